@@ -2,6 +2,7 @@ import js from '@eslint/js';
 import expo from 'eslint-config-expo/flat.js';
 import prettier from 'eslint-config-prettier';
 import globals from 'globals';
+import { fromRoot } from './scripts/lib/paths.js';
 
 const TESTS = ['**/*.test.{js,jsx}', '**/testing/**'];
 
@@ -71,6 +72,9 @@ export default [
     languageOptions: { ecmaVersion: 'latest' },
     settings: {
       react: { version: '19' },
+      'import/resolver': {
+        [fromRoot('scripts/lib/aliasResolver.cjs')]: {},
+      },
       'import/ignore': ['node_modules', 'generated', '\\.(?!jsx?$)\\w+$'],
     },
     rules: {
@@ -82,7 +86,7 @@ export default [
         {
           groups: ['builtin', 'external', 'internal', 'parent', 'sibling'],
           pathGroups: [
-            { pattern: '#domain/**', group: 'internal', patternOptions: { nocomment: true } },
+            { pattern: '#*/**', group: 'internal', patternOptions: { nocomment: true } },
           ],
           pathGroupsExcludedImportTypes: ['builtin'],
           alphabetize: { order: 'asc', caseInsensitive: true },
@@ -117,6 +121,23 @@ export default [
           property,
           message: 'Missing or slow on Hermes.',
         })),
+      ],
+    },
+  },
+  {
+    files: ['app/src/**/*.{js,jsx}'],
+    rules: {
+      'no-restricted-imports': [
+        'error',
+        {
+          patterns: [
+            {
+              // Only tests reach the backend and the scripts, which have no alias.
+              regex: '^(\\.\\./){3,}(?!\\.\\./|server/|scripts/)',
+              message: 'Use #/, or #app/ in code that also runs in Node, which refuses #/.',
+            },
+          ],
+        },
       ],
     },
   },

@@ -17,7 +17,11 @@ const project = (platform) => ({
   rootDir: __dirname,
   testMatch: ['**/*.test.jsx'],
   resolver: 'react-native-reanimated/jest/resolver',
-  moduleNameMapper: { '^#domain/(.*)$': '<rootDir>/../domain/$1' },
+  moduleNameMapper: {
+    '^#/(.*)$': '<rootDir>/src/$1',
+    '^#app/(.*)$': '<rootDir>/$1',
+    '^#domain/(.*)$': '<rootDir>/../domain/$1',
+  },
   setupFilesAfterEnv: ['./testing/setup.js'],
   transform: {
     '\\.[jt]sx?$': [

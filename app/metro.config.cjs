@@ -25,8 +25,11 @@ config.resolver.resolveRequest = (context, name, platform) => {
   if (isSkiaOnWeb && /^react-native-(reanimated|worklets)/.test(name)) {
     return context.resolveRequest(context, `${name}-left-out`, platform);
   }
-  // Metro cannot follow an alias in package.json that leads to another package.
-  const unaliased = name.replace(/^#domain\//, 'process-service-job-domain/');
+  // An alias in package.json would skip the `.web.js` twins, and cannot lead to another package.
+  const unaliased = name
+    .replace(/^#\//, `${__dirname}/src/`)
+    .replace(/^#app\//, `${__dirname}/`)
+    .replace(/^#domain\//, 'process-service-job-domain/');
   return context.resolveRequest(context, unaliased, platform);
 };
 

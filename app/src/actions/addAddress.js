@@ -1,11 +1,11 @@
+import { t } from '#/core/i18n.js';
+import { showToast } from '#/core/toast.js';
+import { newId } from '#/services/device/ids.js';
+import { StorageFullError } from '#/services/storage/errors.js';
+import { currentAccount } from '#/store/runtime.js';
 import { findDoor } from '#domain/attempts/sameDoor.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
 import { LIMITS } from '#domain/limits.js';
-import { t } from '../core/i18n.js';
-import { showToast } from '../core/toast.js';
-import { newId } from '../services/device/ids.js';
-import { StorageFullError } from '../services/storage/errors.js';
-import { currentAccount } from '../store/runtime.js';
 
 /** Queues a typed address for a job, unless the job has it. Gives its `id`, or else a `problem`. */
 export async function addAddress(job, text) {

@@ -1,5 +1,5 @@
-import { currentAccount } from '../store/runtime.js';
-import { endSelection, pickedJobs, pickJobs, useSelectionStore } from '../store/selection.js';
+import { currentAccount } from '#/store/runtime.js';
+import { endSelection, pickedJobs, pickJobs, useSelectionStore } from '#/store/selection.js';
 
 /**
  * Assigns the picked jobs, each at the version that the admin saw, and gives them by what became

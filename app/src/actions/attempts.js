@@ -1,4 +1,4 @@
-import { currentAccount } from '../store/runtime.js';
+import { currentAccount } from '#/store/runtime.js';
 
 export const retryAttempt = (attempt) => currentAccount().queue.retry(attempt.id);
 

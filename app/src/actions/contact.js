@@ -1,7 +1,7 @@
 import { Linking } from 'react-native';
+import { t } from '#/core/i18n.js';
+import { showErrorToast } from '#/core/toast.js';
 import { mailUrl } from '#domain/contactUrls.js';
-import { t } from '../core/i18n.js';
-import { showErrorToast } from '../core/toast.js';
 
 const open = (url, failure) => Linking.openURL(url).catch(() => showErrorToast(failure));
 

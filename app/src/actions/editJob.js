@@ -1,7 +1,7 @@
+import { ignoreFailure } from '#/services/storage/accountStorage.js';
+import { currentAccount } from '#/store/runtime.js';
 import { differingFields } from '#domain/jobs/formValues.js';
 import { isOpen } from '#domain/jobs/status.js';
-import { ignoreFailure } from '../services/storage/accountStorage.js';
-import { currentAccount } from '../store/runtime.js';
 
 const hasFields = (job, fields) => differingFields(job, fields).length === 0;
 

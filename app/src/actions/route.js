@@ -1,10 +1,10 @@
+import { t } from '#/core/i18n.js';
+import { showErrorToast, showToast, showUndoToast } from '#/core/toast.js';
+import { useHereStore } from '#/store/here';
+import { changeRoute } from '#/store/route.js';
 import { leadAddress } from '#domain/jobs/addresses.js';
 import { LIMITS } from '#domain/limits.js';
 import { addJobs, routeOf, withoutJob } from '#domain/route/changeRoute.js';
-import { t } from '../core/i18n.js';
-import { showErrorToast, showToast, showUndoToast } from '../core/toast.js';
-import { useHereStore } from '../store/here';
-import { changeRoute } from '../store/route.js';
 
 /** As `changeRoute`, and tells the user if it could not be stored. */
 export const editRoute = (change) =>

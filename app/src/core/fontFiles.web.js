@@ -1,4 +1,4 @@
-import icons from '../../generated/MaterialDesignIcons.ttf';
+import icons from '#app/generated/MaterialDesignIcons.ttf';
 import { fonts } from './theme.js';
 
 // Trimmed copies, made by scripts/assets/webApp.js and scripts/lib/webIcons.js.

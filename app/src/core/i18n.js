@@ -1,6 +1,6 @@
 import { createInstance } from 'i18next';
+import en from '#app/locales/en.json' with { type: 'json' };
 import shared from '#domain/locales/en.json' with { type: 'json' };
-import en from '../../locales/en.json' with { type: 'json' };
 
 const i18n = createInstance();
 

@@ -2,14 +2,14 @@ import { useDrawerStatus } from '@react-navigation/drawer';
 import { useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Logo } from '../components/atoms/Logo';
-import { Text } from '../components/atoms/Text';
-import { DrawerRow } from '../components/molecules/DrawerRow';
-import { t } from '../core/i18n.js';
-import { colors, space } from '../core/theme.js';
-import { useSession } from '../hooks/session/useSession.js';
-import { SignOutDialog } from '../screens/Auth/SignOutDialog';
-import { layout } from '../styles/layout.js';
+import { Logo } from '#/components/atoms/Logo';
+import { Text } from '#/components/atoms/Text';
+import { DrawerRow } from '#/components/molecules/DrawerRow';
+import { t } from '#/core/i18n.js';
+import { colors, space } from '#/core/theme.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { SignOutDialog } from '#/screens/Auth/SignOutDialog';
+import { layout } from '#/styles/layout.js';
 
 export function DrawerContent({ routes, state, navigation }) {
   const { user, company, isAdmin } = useSession();

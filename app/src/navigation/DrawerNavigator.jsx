@@ -1,5 +1,5 @@
 import { createDrawerNavigator } from '@react-navigation/drawer';
-import { useSession } from '../hooks/session/useSession.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { DrawerContent } from './DrawerContent';
 import { drawerRoutes } from './routes.js';
 

@@ -1,11 +1,11 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { colors } from '../core/theme.js';
-import { markJobOpened } from '../hooks/jobs/useChanges.js';
-import { useKeepOnDevice } from '../hooks/session/useKeepOnDevice.js';
-import { useSession } from '../hooks/session/useSession.js';
-import { NoAccessScreen } from '../screens/Auth/NoAccessScreen';
-import { SignInScreen } from '../screens/Auth/SignInScreen';
+import { colors } from '#/core/theme.js';
+import { markJobOpened } from '#/hooks/jobs/useChanges.js';
+import { useKeepOnDevice } from '#/hooks/session/useKeepOnDevice.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { NoAccessScreen } from '#/screens/Auth/NoAccessScreen';
+import { SignInScreen } from '#/screens/Auth/SignInScreen';
 import { DrawerNavigator } from './DrawerNavigator';
 import { fetchHeavyScreens } from './heavyScreen';
 import { linkingFor } from './linking.js';

@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useState } from 'react';
-import { DoubleTapShield } from '../components/atoms/DoubleTapShield';
+import { DoubleTapShield } from '#/components/atoms/DoubleTapShield';
 
 /** Shields a screen each time that a tap brings it to the front, which the app's start is not. */
 export function ShieldedScreen({ shownAtStart, children }) {

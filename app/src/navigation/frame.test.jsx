@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { StyleSheet } from 'react-native';
-import { freshPhone } from '../../testing/fakePhone.js';
-import { openFromDrawer, openJob, renderApp } from '../../testing/renderApp';
+import { freshPhone } from '#app/testing/fakePhone.js';
+import { openFromDrawer, openJob, renderApp } from '#app/testing/renderApp';
 
 test('every screen asks for a light status bar, over the navy toolbar', async () => {
   const standIn = freshPhone();

@@ -1,7 +1,7 @@
-import { EmptyState } from '../components/molecules/EmptyState';
-import { Screen } from '../components/molecules/Screen';
-import { t } from '../core/i18n.js';
-import { useLoadedOnline } from '../hooks/common/useLoadedOnline.js';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
 
 let fetched = null;
 

@@ -1,5 +1,5 @@
-import { newId } from '../services/device/ids.js';
-import { ignoreFailure } from '../services/storage/accountStorage.js';
+import { newId } from '#/services/device/ids.js';
+import { ignoreFailure } from '#/services/storage/accountStorage.js';
 import { createStoredState } from './storedState.js';
 
 // For each job, the one affidavit that is being prepared, so that closing the app loses nothing:

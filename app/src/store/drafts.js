@@ -1,14 +1,14 @@
 import { create } from 'zustand';
-import { createDrafts } from '../services/attempts/drafts.js';
-import { createLocationFeed } from '../services/attempts/locationFeed.js';
-import { newId } from '../services/device/ids.js';
+import { createDrafts } from '#/services/attempts/drafts.js';
+import { createLocationFeed } from '#/services/attempts/locationFeed.js';
+import { newId } from '#/services/device/ids.js';
 import {
   getLocationAccess,
   requestLocationAccess,
   watchLocation,
-} from '../services/device/location';
-import { compressPhoto } from '../services/device/photo.js';
-import { ignoreFailure } from '../services/storage/accountStorage.js';
+} from '#/services/device/location';
+import { compressPhoto } from '#/services/device/photo.js';
+import { ignoreFailure } from '#/services/storage/accountStorage.js';
 import { jpegQuality } from './photoQuality.js';
 import { currentAccount, onAccountChange } from './runtime.js';
 

@@ -1,7 +1,7 @@
+import { ignoreFailure } from '#/services/storage/accountStorage.js';
 import { NO_FILTERS } from '#domain/filters/filters.js';
 import { restoreFilters } from '#domain/filters/stored.js';
 import { createCatalog } from '#domain/search/catalog.js';
-import { ignoreFailure } from '../services/storage/accountStorage.js';
 import { createStoredState } from './storedState.js';
 
 const stored = createStoredState({

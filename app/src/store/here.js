@@ -1,13 +1,13 @@
 import { create } from 'zustand';
-import { MINUTE_MS } from '#domain/dates.js';
-import { metresBetween } from '#domain/geo/distance.js';
-import { watchForeground } from '../services/device/foreground.js';
+import { watchForeground } from '#/services/device/foreground.js';
 import {
   getLocationAccess,
   requestLocationAccess,
   watchLocation,
-} from '../services/device/location';
-import { allowsLocation } from '../services/device/locationAccess.js';
+} from '#/services/device/location';
+import { allowsLocation } from '#/services/device/locationAccess.js';
+import { MINUTE_MS } from '#domain/dates.js';
+import { metresBetween } from '#domain/geo/distance.js';
 
 const FIX_TIMEOUT_MS = 20_000;
 const MAX_FIX_AGE_MS = 2 * MINUTE_MS;

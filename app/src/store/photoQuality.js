@@ -1,4 +1,4 @@
-import { ignoreFailure } from '../services/storage/accountStorage.js';
+import { ignoreFailure } from '#/services/storage/accountStorage.js';
 import { createStoredState } from './storedState.js';
 
 /** The JPEG quality that each choice starts from. Every photo stays within the size limits. */

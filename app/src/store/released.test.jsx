@@ -1,9 +1,9 @@
 import { screen } from '@testing-library/react-native';
+import { platform } from '#/services/device/platform.js';
+import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
+import { storeReleasedPhone } from '#app/testing/releasedPhone.js';
+import { launchApp, openFromDrawer, openJob, press } from '#app/testing/renderApp';
 import { savedAt } from '../../../server/testing/released/office.json';
-import { freshPhone, setOnline } from '../../testing/fakePhone.js';
-import { storeReleasedPhone } from '../../testing/releasedPhone.js';
-import { launchApp, openFromDrawer, openJob, press } from '../../testing/renderApp';
-import { platform } from '../services/device/platform.js';
 
 beforeEach(async () => {
   jest.useFakeTimers({ now: savedAt, advanceTimers: true });

@@ -1,6 +1,6 @@
 import { create } from 'zustand';
-import { platform } from '../services/device/platform.js';
-import { createSession } from '../services/sync/session.js';
+import { platform } from '#/services/device/platform.js';
+import { createSession } from '#/services/sync/session.js';
 import { useJobsStore } from './jobs.js';
 import { useQueueStore } from './queue.js';
 import { setAccount } from './runtime.js';

@@ -1,4 +1,4 @@
-import { ignoreFailure } from '../services/storage/accountStorage.js';
+import { ignoreFailure } from '#/services/storage/accountStorage.js';
 import { currentAccount } from './runtime.js';
 import { createStoredState } from './storedState.js';
 

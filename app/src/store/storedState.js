@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { ignoreFailure } from '../services/storage/accountStorage.js';
+import { ignoreFailure } from '#/services/storage/accountStorage.js';
 import { currentAccount, onAccountChange } from './runtime.js';
 
 /**

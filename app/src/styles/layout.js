@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native';
-import { space } from '../core/theme.js';
+import { space } from '#/core/theme.js';
 
 export const layout = StyleSheet.create({
   fill: { flex: 1, minWidth: 0 },

@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native';
-import { TOUCH_TARGET, colors, radius, shadows, space } from '../core/theme.js';
+import { TOUCH_TARGET, colors, radius, shadows, space } from '#/core/theme.js';
 
 /** The buttons that float at a map's top right. */
 export const mapControls = StyleSheet.create({

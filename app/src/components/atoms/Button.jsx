@@ -1,5 +1,5 @@
 import { ActivityIndicator, StyleSheet } from 'react-native';
-import { TOUCH_TARGET, colors, radius, space } from '../../core/theme.js';
+import { TOUCH_TARGET, colors, radius, space } from '#/core/theme.js';
 import { Icon } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

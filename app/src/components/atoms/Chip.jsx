@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
-import { formatCount } from '../../core/format.js';
-import { TOUCH_TARGET, colors, radius, space } from '../../core/theme.js';
+import { formatCount } from '#/core/format.js';
+import { TOUCH_TARGET, colors, radius, space } from '#/core/theme.js';
 import { Icon } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
-import { t } from '../../core/i18n.js';
-import { space } from '../../core/theme.js';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
 import { Text } from './Text';
 
 /** `error` is a message key, as the schemas give it. */

@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
+import { colors } from '#/core/theme.js';
 import { highlight } from '#domain/search/highlight.js';
-import { colors } from '../../core/theme.js';
 import { StaticSpan } from './Static';
 
 /** Goes inside a Text, and marks where `text` matches the folded search `words`. */

@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
-import { TOUCH_TARGET } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { TOUCH_TARGET } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from './Icon';
 import { Touchable } from './Touchable';
 

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
-import { space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from './Icon';
 import { Text } from './Text';
 

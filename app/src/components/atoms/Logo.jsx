@@ -1,5 +1,5 @@
 import { Image } from 'expo-image';
-import logo from '../../../assets/brand/logo.png';
+import logo from '#app/assets/brand/logo.png';
 
 export function Logo({ size }) {
   const frame = { width: size, height: size, borderRadius: size / 4.5 };

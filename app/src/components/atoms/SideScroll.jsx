@@ -1,5 +1,5 @@
 import { ScrollView, StyleSheet } from 'react-native';
-import { space } from '../../core/theme.js';
+import { space } from '#/core/theme.js';
 
 /** One line of chips that scrolls sideways. */
 export function SideScroll({ style, ...props }) {

@@ -1,9 +1,9 @@
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { t } from '../../core/i18n.js';
-import { STATUS_LOOKS } from '../../core/statuses.js';
-import { radius, space } from '../../core/theme.js';
-import { stylesByStatus } from '../../styles/byStatus.js';
+import { t } from '#/core/i18n.js';
+import { STATUS_LOOKS } from '#/core/statuses.js';
+import { radius, space } from '#/core/theme.js';
+import { stylesByStatus } from '#/styles/byStatus.js';
 import { Icon } from './Icon';
 import { StaticText, StaticView } from './Static';
 import { textStyle } from './Text';

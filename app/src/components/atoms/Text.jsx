@@ -1,5 +1,5 @@
 import { Text as NativeText, StyleSheet } from 'react-native';
-import { colors, fonts } from '../../core/theme.js';
+import { colors, fonts } from '#/core/theme.js';
 
 const look = (color, weight) => ({
   color: colors[color] ?? color,

@@ -1,6 +1,6 @@
 import { Platform, StyleSheet, TextInput as NativeInput, View } from 'react-native';
 import { TextInput } from 'react-native-paper';
-import { radius } from '../../core/theme.js';
+import { radius } from '#/core/theme.js';
 import { FieldError } from './FieldError';
 
 // Paper cuts the top off a label that is any larger. What is typed still grows to twice its size.

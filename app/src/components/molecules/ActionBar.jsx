@@ -1,7 +1,7 @@
 import { Children } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { colors, space } from '../../core/theme.js';
+import { colors, space } from '#/core/theme.js';
 import { KeyboardStickyView } from '../atoms/nativeFrames';
 
 /** The bottom bar of buttons, above the keyboard. The last one is the main action, and widest. */

@@ -1,4 +1,4 @@
-import { describeError } from '../../core/format.js';
+import { describeError } from '#/core/format.js';
 import { Notice } from './Notice';
 
 /** The banner of a screen whose action needs the backend. `text` outranks the failed call's own. */

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
-import { TOUCH_TARGET, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { TOUCH_TARGET, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from '../atoms/Icon';
 import { Text } from '../atoms/Text';
 import { Touchable } from '../atoms/Touchable';

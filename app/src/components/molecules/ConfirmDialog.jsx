@@ -1,7 +1,7 @@
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Modal, Portal } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { colors, radius, space } from '../../core/theme.js';
+import { colors, radius, space } from '#/core/theme.js';
 import { Button } from '../atoms/Button';
 import { DoubleTapShield } from '../atoms/DoubleTapShield';
 import { Text } from '../atoms/Text';

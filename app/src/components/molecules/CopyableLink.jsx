@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
-import { t } from '../../core/i18n.js';
-import { colors, radius, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { t } from '#/core/i18n.js';
+import { colors, radius, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Button } from '../atoms/Button';
 import { Text } from '../atoms/Text';
 

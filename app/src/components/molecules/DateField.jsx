@@ -2,10 +2,10 @@ import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/d
 import { parseISO } from 'date-fns/parseISO';
 import { useState } from 'react';
 import { Modal, Platform, StyleSheet, View } from 'react-native';
+import { t } from '#/core/i18n.js';
+import { colors, radius, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { formatDay, localDay } from '#domain/dates.js';
-import { t } from '../../core/i18n.js';
-import { colors, radius, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
 import { Button } from '../atoms/Button';
 import { FieldError } from '../atoms/FieldError';
 import { FieldButton } from './FieldButton';

@@ -1,5 +1,5 @@
 import { StyleSheet, View } from 'react-native';
-import { TOUCH_TARGET, colors, fonts, radius, space } from '../../core/theme.js';
+import { TOUCH_TARGET, colors, fonts, radius, space } from '#/core/theme.js';
 import { FieldError } from '../atoms/FieldError';
 import { Text } from '../atoms/Text';
 

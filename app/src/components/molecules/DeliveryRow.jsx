@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
-import { dotted } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { TOUCH_TARGET, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { dotted } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from '../atoms/Icon';
 import { Text } from '../atoms/Text';
 

@@ -1,4 +1,4 @@
-import { t } from '../../core/i18n.js';
+import { t } from '#/core/i18n.js';
 import { ConfirmDialog } from './ConfirmDialog';
 
 /** Asks before typed text is lost. It takes a leave guard, and draws nothing until that asks. */

@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
-import { colors, radius, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { colors, radius, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from '../atoms/Icon';
 import { Text } from '../atoms/Text';
 import { Touchable } from '../atoms/Touchable';

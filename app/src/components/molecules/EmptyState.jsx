@@ -1,6 +1,6 @@
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
-import { colors, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Button } from '../atoms/Button';
 import { Icon } from '../atoms/Icon';
 import { Text } from '../atoms/Text';

@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
-import { dotted, formatRecentTime } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { colors, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { dotted, formatRecentTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from '../atoms/Icon';
 import { Text } from '../atoms/Text';
 

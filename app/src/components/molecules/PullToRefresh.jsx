@@ -1,5 +1,5 @@
 import { RefreshControl } from 'react-native';
-import { colors } from '../../core/theme.js';
+import { colors } from '#/core/theme.js';
 
 /** A list's `refreshControl`. */
 export function PullToRefresh(props) {

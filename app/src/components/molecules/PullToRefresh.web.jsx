@@ -1,8 +1,8 @@
 import { useRef, useState } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
-import { t } from '../../core/i18n.js';
-import { colors, shadows } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { t } from '#/core/i18n.js';
+import { colors, shadows } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from '../atoms/Icon';
 
 const DISC = 40;

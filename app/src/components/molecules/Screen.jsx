@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { colors, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { KeyboardAwareScrollView } from '../atoms/nativeFrames';
 import { ActionBar } from './ActionBar';
 import { Toolbar } from './Toolbar';

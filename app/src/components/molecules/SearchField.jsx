@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
-import { TOUCH_TARGET, colors, fonts, radius, space } from '../../core/theme.js';
+import { TOUCH_TARGET, colors, fonts, radius, space } from '#/core/theme.js';
 import { Icon } from '../atoms/Icon';
 import { IconButton } from '../atoms/IconButton';
 

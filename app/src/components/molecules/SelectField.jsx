@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { space } from '../../core/theme.js';
+import { space } from '#/core/theme.js';
 import { FieldError } from '../atoms/FieldError';
 import { ChoiceRow } from './ChoiceRow';
 import { FieldButton } from './FieldButton';

@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { t } from '../../core/i18n.js';
-import { colors, radius, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { t } from '#/core/i18n.js';
+import { colors, radius, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { IconButton } from '../atoms/IconButton';
 import { KeyboardAwareScrollView } from '../atoms/nativeFrames';
 import { Text } from '../atoms/Text';

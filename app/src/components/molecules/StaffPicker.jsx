@@ -1,4 +1,4 @@
-import { t } from '../../core/i18n.js';
+import { t } from '#/core/i18n.js';
 import { SelectField } from './SelectField';
 
 /** The assignees to choose from, with the user first. With `allowNobody`, null is one too. */

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { t } from '../../core/i18n.js';
-import { colors, space } from '../../core/theme.js';
+import { t } from '#/core/i18n.js';
+import { colors, space } from '#/core/theme.js';
 import { IconButton } from '../atoms/IconButton';
 import { Text } from '../atoms/Text';
 

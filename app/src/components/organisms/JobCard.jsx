@@ -1,8 +1,8 @@
 import { useMemo } from 'react';
 import { StyleSheet } from 'react-native';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
 import { matchReasons } from '#domain/search/reasons.js';
-import { t } from '../../core/i18n.js';
-import { space } from '../../core/theme.js';
 import { Touchable } from '../atoms/Touchable';
 import { CornerButton, CornerMark } from './jobCard/Corner';
 import { jobCardFacts } from './jobCard/facts.js';

@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast from 'react-native-toast-message';
-import { TOUCH_TARGET, colors, radius, shadows, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { TOUCH_TARGET, colors, radius, shadows, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from '../atoms/Icon';
 import { Text } from '../atoms/Text';
 import { Touchable } from '../atoms/Touchable';

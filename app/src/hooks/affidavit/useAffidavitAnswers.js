@@ -1,6 +1,6 @@
 import { useState } from 'react';
+import { setEdits, useAffidavitInProgress } from '#/store/affidavitsInProgress.js';
 import { answersWith, editsOf, recordedAnswers } from '#domain/affidavit/answers.js';
-import { setEdits, useAffidavitInProgress } from '../../store/affidavitsInProgress.js';
 
 /** The record with the signer's changes, and the state of the form in which they make them. */
 export function useAffidavitAnswers(job, user) {

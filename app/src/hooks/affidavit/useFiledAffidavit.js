@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { startOver, useAffidavitInProgress } from '../../store/affidavitsInProgress.js';
+import { startOver, useAffidavitInProgress } from '#/store/affidavitsInProgress.js';
 
 /**
  * The affidavit in progress once it is filed, or null. A pull can show that even if the reply to

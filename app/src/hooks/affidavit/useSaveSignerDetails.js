@@ -1,4 +1,4 @@
-import { currentAccount } from '../../store/runtime.js';
+import { currentAccount } from '#/store/runtime.js';
 import { useAction } from '../common/useAction.js';
 import { useSession } from '../session/useSession.js';
 

@@ -1,4 +1,4 @@
-import { noteFiled, noteSending } from '../../store/affidavitsInProgress.js';
+import { noteFiled, noteSending } from '#/store/affidavitsInProgress.js';
 import { useAction } from '../common/useAction.js';
 import { useSession } from '../session/useSession.js';
 import { useSyncStatus } from '../session/useSyncStatus.js';

@@ -1,6 +1,6 @@
 import { useCallback } from 'react';
-import { keepSignature } from '../../services/documents/signatureFile.js';
-import { currentAccount } from '../../store/runtime.js';
+import { keepSignature } from '#/services/documents/signatureFile.js';
+import { currentAccount } from '#/store/runtime.js';
 import { useLoadedOnline } from '../common/useLoadedOnline.js';
 import { useSession } from '../session/useSession.js';
 

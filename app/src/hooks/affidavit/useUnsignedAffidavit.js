@@ -1,9 +1,9 @@
 import { useCallback, useState } from 'react';
-import { clock } from '../../services/device/clock.js';
-import { newId } from '../../services/device/ids.js';
-import { makeUnsignedAffidavit } from '../../services/documents/unsignedAffidavit.js';
-import { buildPdf } from '../../services/pdf/buildPdf';
-import { currentAccount } from '../../store/runtime.js';
+import { clock } from '#/services/device/clock.js';
+import { newId } from '#/services/device/ids.js';
+import { makeUnsignedAffidavit } from '#/services/documents/unsignedAffidavit.js';
+import { buildPdf } from '#/services/pdf/buildPdf';
+import { currentAccount } from '#/store/runtime.js';
 import { useLoadedOnline } from '../common/useLoadedOnline.js';
 import { useSession } from '../session/useSession.js';
 

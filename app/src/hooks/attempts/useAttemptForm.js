@@ -1,9 +1,9 @@
 import { useFormik, validateYupSchema, yupToFormErrors } from 'formik';
 import { useEffect } from 'react';
+import { clock } from '#/services/device/clock.js';
 import { preselectAddress } from '#domain/attempts/draftRules.js';
 import { placeOf } from '#domain/attempts/outlook.js';
 import { attemptFormSchema } from '#domain/schemas/attempt.js';
-import { clock } from '../../services/device/clock.js';
 import { useLocationReading } from '../location/useLocationReading.js';
 
 /**

@@ -1,4 +1,4 @@
-import { useQueueStore } from '../../store/queue.js';
+import { useQueueStore } from '#/store/queue.js';
 import { useJob } from '../jobs/useJobs.js';
 
 /** An attempt on a job, or one that this phone still holds after the job has gone. */

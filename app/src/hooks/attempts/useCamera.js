@@ -1,10 +1,6 @@
 import { useEffect, useState } from 'react';
-import {
-  capturePhoto,
-  getCameraAccess,
-  requestCameraAccess,
-} from '../../services/device/camera.js';
-import { watchForeground } from '../../services/device/foreground.js';
+import { capturePhoto, getCameraAccess, requestCameraAccess } from '#/services/device/camera.js';
+import { watchForeground } from '#/services/device/foreground.js';
 
 const refused = () => 'denied';
 

@@ -1,6 +1,6 @@
 import { useShallow } from 'zustand/react/shallow';
+import { useDraftsStore } from '#/store/drafts.js';
 import { isWorthKeeping, newestDraftFirst } from '#domain/attempts/draftRules.js';
-import { useDraftsStore } from '../../store/drafts.js';
 
 /** A draft, or undefined until it has something in it. */
 export const useDraft = (id) => useDraftsStore(({ byId }) => byId[id]);

@@ -1,4 +1,4 @@
-import { currentAccount } from '../../store/runtime.js';
+import { currentAccount } from '#/store/runtime.js';
 import { useSaveToDevice } from '../common/useSaveToDevice.js';
 import { useDraftService } from './useDrafts.js';
 

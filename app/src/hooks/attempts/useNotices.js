@@ -1,5 +1,5 @@
-import { newId } from '../../services/device/ids';
-import { currentAccount } from '../../store/runtime.js';
+import { newId } from '#/services/device/ids';
+import { currentAccount } from '#/store/runtime.js';
 import { useAction } from '../common/useAction.js';
 import { useDeliveryWatch } from '../common/useDeliveryWatch.js';
 

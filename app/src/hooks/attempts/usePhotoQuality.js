@@ -1,5 +1,5 @@
-import { t } from '../../core/i18n.js';
-import { JPEG_QUALITY, setQuality, usePhotoQualityStore } from '../../store/photoQuality.js';
+import { t } from '#/core/i18n.js';
+import { JPEG_QUALITY, setQuality, usePhotoQualityStore } from '#/store/photoQuality.js';
 
 /** `choices` are `{ value, label, detail }`. */
 export function usePhotoQuality() {

@@ -1,7 +1,7 @@
 import { useCallback, useEffect, useEffectEvent, useState } from 'react';
-import { photoUri } from '../../services/sync/photoUri.js';
-import { currentAccount } from '../../store/runtime.js';
-import { useSyncStore } from '../../store/sync.js';
+import { photoUri } from '#/services/sync/photoUri.js';
+import { currentAccount } from '#/store/runtime.js';
+import { useSyncStore } from '#/store/sync.js';
 import { useLoaded } from '../common/useLoaded.js';
 
 /**

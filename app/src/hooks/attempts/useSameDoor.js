@@ -1,6 +1,6 @@
 import { useMemo, useState } from 'react';
+import { currentAccount } from '#/store/runtime.js';
 import { othersAtDoor, reusableAttempt } from '#domain/attempts/sameDoor.js';
-import { currentAccount } from '../../store/runtime.js';
 import { useClockCheck } from '../common/useClockCheck.js';
 import { useAllJobs } from '../jobs/useJobs.js';
 

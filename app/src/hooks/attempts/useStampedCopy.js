@@ -1,6 +1,6 @@
+import { t } from '#/core/i18n.js';
+import { currentAccount } from '#/store/runtime.js';
 import { formatStamp } from '#domain/dates.js';
-import { t } from '../../core/i18n.js';
-import { currentAccount } from '../../store/runtime.js';
 import { useSaveToDevice } from '../common/useSaveToDevice.js';
 
 /** Saves the backend's copy of a photo, which has its date, time and coordinates printed on it. */

@@ -1,5 +1,5 @@
 import { useEffect, useRef, useState } from 'react';
-import { useSyncStore } from '../../store/sync.js';
+import { useSyncStore } from '#/store/sync.js';
 
 const IDLE = { busy: false, error: null };
 

@@ -1,6 +1,6 @@
 import { useRef } from 'react';
-import { isRefusal } from '../../services/api/ApiError.js';
-import { newId } from '../../services/device/ids.js';
+import { isRefusal } from '#/services/api/ApiError.js';
+import { newId } from '#/services/device/ids.js';
 
 /**
  * Gives a function that calls `write(id)`. Trying the same `content` again after a failure keeps

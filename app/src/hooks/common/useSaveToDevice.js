@@ -1,7 +1,7 @@
-import { describeError } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { showErrorToast, showToast } from '../../core/toast.js';
-import { saveToDevice } from '../../services/device/saveFile';
+import { describeError } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { showErrorToast, showToast } from '#/core/toast.js';
+import { saveToDevice } from '#/services/device/saveFile';
 import { useAction } from './useAction.js';
 
 async function saveAndTell(getFile, onSaved) {

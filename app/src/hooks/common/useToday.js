@@ -1,7 +1,7 @@
 import { startOfTomorrow } from 'date-fns/startOfTomorrow';
 import { useEffect, useState } from 'react';
+import { watchForeground } from '#/services/device/foreground.js';
 import { localDay, MINUTE_MS } from '#domain/dates.js';
-import { watchForeground } from '../../services/device/foreground.js';
 
 /** The phone's calendar day, which rolls over at midnight. */
 export function useToday() {

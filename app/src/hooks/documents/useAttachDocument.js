@@ -1,9 +1,9 @@
+import { formatFileSize } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { showErrorToast, showToast } from '#/core/toast.js';
+import { pickDocument } from '#/services/device/pickDocument.js';
+import { currentAccount } from '#/store/runtime.js';
 import { LIMITS } from '#domain/limits.js';
-import { formatFileSize } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { showErrorToast, showToast } from '../../core/toast.js';
-import { pickDocument } from '../../services/device/pickDocument.js';
-import { currentAccount } from '../../store/runtime.js';
 import { useAction } from '../common/useAction.js';
 import { useRetryId } from '../common/useRetryId.js';
 

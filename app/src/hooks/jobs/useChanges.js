@@ -1,7 +1,7 @@
 import memoizeOne from 'memoize-one';
 import { useEffect, useState } from 'react';
-import { useJobsStore } from '../../store/jobs.js';
-import { currentAccount } from '../../store/runtime.js';
+import { useJobsStore } from '#/store/jobs.js';
+import { currentAccount } from '#/store/runtime.js';
 
 const asSet = memoizeOne((ids) => new Set(ids));
 

@@ -1,6 +1,6 @@
 import memoizeOne from 'memoize-one';
+import { useJobsStore } from '#/store/jobs.js';
 import { countAtDoors } from '#domain/jobs/addresses.js';
-import { useJobsStore } from '../../store/jobs.js';
 
 const doorCountsOf = memoizeOne(countAtDoors);
 

@@ -1,8 +1,8 @@
 import { useFormik, yupToFormErrors } from 'formik';
 import { useState } from 'react';
+import { addJob, editJob } from '#/actions/editJob.js';
 import { differingFields, jobFields, jobValues, uncheckedFields } from '#domain/jobs/formValues.js';
 import { jobSchema } from '#domain/schemas/job.js';
-import { addJob, editJob } from '../../actions/editJob.js';
 import { useAction } from '../common/useAction.js';
 import { useLeaveGuard } from '../common/useLeaveGuard.js';
 

@@ -1,9 +1,9 @@
 import { useMemo, useState } from 'react';
+import { useFiltersStore } from '#/store/filters.js';
+import { useJobsStore } from '#/store/jobs.js';
+import { useSessionStore } from '#/store/session.js';
 import { timeOfDayAt } from '#domain/attempts/triedTimes.js';
 import { createFinder } from '#domain/search/finder.js';
-import { useFiltersStore } from '../../store/filters.js';
-import { useJobsStore } from '../../store/jobs.js';
-import { useSessionStore } from '../../store/session.js';
 import { useClockCheck } from '../common/useClockCheck.js';
 import { useHeld } from '../common/useHeld.js';
 

@@ -1,6 +1,6 @@
+import { useFiltersStore } from '#/store/filters.js';
+import { useJobsStore } from '#/store/jobs.js';
 import { prepareTexts } from '#domain/search/words.js';
-import { useFiltersStore } from '../../store/filters.js';
-import { useJobsStore } from '../../store/jobs.js';
 
 export {
   changeFilters,
@@ -9,7 +9,7 @@ export {
   setSort,
   setText,
   setView,
-} from '../../store/filters.js';
+} from '#/store/filters.js';
 
 /** The Jobs screen's `{ restored, text, filters, view, sort, showsOlder }`, or a part of it. */
 export const useJobSearch = useFiltersStore;

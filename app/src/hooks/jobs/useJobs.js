@@ -1,6 +1,6 @@
 import { useMemo } from 'react';
-import { withPhotos } from '../../services/sync/jobs/withPhotos.js';
-import { useJobsStore } from '../../store/jobs.js';
+import { withPhotos } from '#/services/sync/jobs/withPhotos.js';
+import { useJobsStore } from '#/store/jobs.js';
 
 /** The job, or null while the cache is loading and once the job is no longer the user's. */
 export function useJob(id) {

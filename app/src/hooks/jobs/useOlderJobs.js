@@ -1,6 +1,6 @@
 import { useCallback, useState } from 'react';
-import { useJobsStore } from '../../store/jobs.js';
-import { currentAccount } from '../../store/runtime.js';
+import { useJobsStore } from '#/store/jobs.js';
+import { currentAccount } from '#/store/runtime.js';
 import { useLoadedOnline } from '../common/useLoadedOnline.js';
 
 /** What the phone lacks of the user's jobs. See `coverageOf`. */

@@ -1,10 +1,8 @@
 import { useEffect } from 'react';
-import { leadAddress } from '#domain/jobs/addresses.js';
-import { jobsOf } from '#domain/map/pins.js';
-import { addToRoute } from '../../actions/route.js';
-import { useFiltersStore } from '../../store/filters.js';
-import { useHereStore } from '../../store/here';
-import { useJobsStore } from '../../store/jobs.js';
+import { addToRoute } from '#/actions/route.js';
+import { useFiltersStore } from '#/store/filters.js';
+import { useHereStore } from '#/store/here';
+import { useJobsStore } from '#/store/jobs.js';
 import {
   endSelection,
   pickedJobs,
@@ -13,7 +11,9 @@ import {
   startSelecting,
   toggleJobs,
   useSelectionStore,
-} from '../../store/selection.js';
+} from '#/store/selection.js';
+import { leadAddress } from '#domain/jobs/addresses.js';
+import { jobsOf } from '#domain/map/pins.js';
 
 export { endSelection, pickJobs, startSelecting, toggleJobs };
 

@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { followHere, locateHere, refreshHere, useHereStore } from '../../store/here';
+import { followHere, locateHere, refreshHere, useHereStore } from '#/store/here';
 
 /** The user's rough position. Only `locate` prompts; it and `refresh` resolve to the position. */
 export function useHere() {

@@ -1,7 +1,7 @@
 import { useState } from 'react';
-import { t } from '../../core/i18n.js';
-import { showErrorToast } from '../../core/toast.js';
-import { useHereStore } from '../../store/here';
+import { t } from '#/core/i18n.js';
+import { showErrorToast } from '#/core/toast.js';
+import { useHereStore } from '#/store/here';
 import { useHere } from './useHere.js';
 
 /** `useHere` for a button: `locate` shows that it is busy, and says why when it finds nothing. */

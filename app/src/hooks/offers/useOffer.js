@@ -1,10 +1,5 @@
-import {
-  acceptOffer,
-  declineOffer,
-  resendOfferAnswer,
-  useOffersStore,
-} from '../../store/offers.js';
-import { currentAccount } from '../../store/runtime.js';
+import { acceptOffer, declineOffer, resendOfferAnswer, useOffersStore } from '#/store/offers.js';
+import { currentAccount } from '#/store/runtime.js';
 
 /** One offer from the loaded inbox, and what an admin can do with it. */
 export function useOffer(offerId) {

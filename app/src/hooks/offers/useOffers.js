@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect } from 'react';
-import { loadOffers, useOffersStore } from '../../store/offers.js';
+import { loadOffers, useOffersStore } from '#/store/offers.js';
 import { useAction } from '../common/useAction.js';
 import { useDeliveryWatch } from '../common/useDeliveryWatch.js';
 import { useSyncStatus } from '../session/useSyncStatus.js';

@@ -1,8 +1,8 @@
 import { useMemo } from 'react';
+import { useJobsStore } from '#/store/jobs.js';
+import { useRouteStore } from '#/store/route.js';
 import { planRoute } from '#domain/route/planRoute.js';
 import { stopsLeft, stopsOf } from '#domain/route/stops.js';
-import { useJobsStore } from '../../store/jobs.js';
-import { useRouteStore } from '../../store/route.js';
 import { useToday } from '../common/useToday.js';
 import { useHere } from '../location/useHere.js';
 import { useSession } from '../session/useSession.js';

@@ -1,4 +1,4 @@
-import { useSessionStore } from '../../store/session.js';
+import { useSessionStore } from '#/store/session.js';
 
 export function useSession() {
   const session = useSessionStore();

@@ -1,6 +1,6 @@
 import { useEffect } from 'react';
-import { loadStaff, useStaffStore } from '../../store/staff.js';
-import { useSyncStore } from '../../store/sync.js';
+import { loadStaff, useStaffStore } from '#/store/staff.js';
+import { useSyncStore } from '#/store/sync.js';
 
 export function useStaff() {
   const online = useSyncStore((state) => state.online);

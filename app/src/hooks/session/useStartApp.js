@@ -1,6 +1,6 @@
 import { hide as hideSplash } from 'expo-splash-screen';
 import { useEffect } from 'react';
-import { startApp } from '../../store/session.js';
+import { startApp } from '#/store/session.js';
 import { useSession } from './useSession.js';
 
 /** Restores the session, and keeps the splash up until it and the fonts are there. */

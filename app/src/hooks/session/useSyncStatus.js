@@ -1,6 +1,6 @@
-import { useQueueStore } from '../../store/queue.js';
-import { currentAccount } from '../../store/runtime.js';
-import { useSyncStore } from '../../store/sync.js';
+import { useQueueStore } from '#/store/queue.js';
+import { currentAccount } from '#/store/runtime.js';
+import { useSyncStore } from '#/store/sync.js';
 
 const syncNow = () => currentAccount().syncNow();
 const hasFailed = (attempt) => attempt.syncState === 'failed';

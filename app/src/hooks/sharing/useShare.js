@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { currentAccount } from '../../store/runtime.js';
+import { currentAccount } from '#/store/runtime.js';
 import { useAction } from '../common/useAction.js';
 import { useRetryId } from '../common/useRetryId.js';
 

@@ -1,5 +1,5 @@
+import { currentAccount } from '#/store/runtime.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
-import { currentAccount } from '../../store/runtime.js';
 import { useLoadedOnline } from '../common/useLoadedOnline.js';
 import { useSession } from '../session/useSession.js';
 import { useStaff } from '../session/useStaff.js';

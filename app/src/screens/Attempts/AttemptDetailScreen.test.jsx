@@ -2,7 +2,7 @@ import { act, fireEvent, screen, userEvent, waitFor } from '@testing-library/rea
 import { fakeFileSystem } from 'expo-file-system';
 import { sharedFiles } from 'expo-sharing';
 import { Platform } from 'react-native';
-import { press } from '../../../testing/renderApp';
+import { press } from '#app/testing/renderApp';
 import { finishNotServed, nearDoor, openForm, takePhoto } from './testing/steps.js';
 
 async function recordAndOpen(door) {

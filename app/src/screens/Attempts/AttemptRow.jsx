@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
-import { Text } from '../../components/atoms/Text';
-import { Touchable } from '../../components/atoms/Touchable';
-import { TOUCH_TARGET } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { TOUCH_TARGET } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Thumbnail } from './photos/Thumbnail';
 import { STRUCK_THROUGH } from './wording.js';
 

@@ -1,8 +1,8 @@
 import { useState } from 'react';
-import { Button } from '../../components/atoms/Button';
-import { Panel } from '../../components/molecules/Panel';
-import { t } from '../../core/i18n.js';
-import { useDrafts } from '../../hooks/attempts/useDrafts.js';
+import { Button } from '#/components/atoms/Button';
+import { Panel } from '#/components/molecules/Panel';
+import { t } from '#/core/i18n.js';
+import { useDrafts } from '#/hooks/attempts/useDrafts.js';
 import { DraftRow } from './DraftRow';
 import { TimelineRow } from './TimelineRow';
 

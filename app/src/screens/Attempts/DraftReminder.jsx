@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
-import { Strip } from '../../components/molecules/Strip';
-import { t } from '../../core/i18n.js';
-import { useDrafts } from '../../hooks/attempts/useDrafts.js';
+import { Strip } from '#/components/molecules/Strip';
+import { t } from '#/core/i18n.js';
+import { useDrafts } from '#/hooks/attempts/useDrafts.js';
 
 /** Offers unfinished attempts again where the app opens. It draws nothing when there are none. */
 export function DraftReminder() {

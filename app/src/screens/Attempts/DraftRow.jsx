@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
-import { IconLabel } from '../../components/atoms/IconLabel';
-import { dotted } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
+import { IconLabel } from '#/components/atoms/IconLabel';
+import { dotted } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { AttemptRow } from './AttemptRow';
 import { startTime } from './wording.js';
 

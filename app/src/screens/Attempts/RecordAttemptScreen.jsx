@@ -1,16 +1,16 @@
 import { useState } from 'react';
-import { jobOfDraft } from '#domain/attempts/draftRules.js';
-import { acceptsAttempts } from '#domain/jobs/status.js';
-import { EmptyState } from '../../components/molecules/EmptyState';
-import { Screen } from '../../components/molecules/Screen';
-import { t } from '../../core/i18n.js';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
 import {
   useDraft,
   useDraftService,
   useDrafts,
   useDraftsLoaded,
-} from '../../hooks/attempts/useDrafts.js';
-import { useJob, useJobsLoaded } from '../../hooks/jobs/useJobs.js';
+} from '#/hooks/attempts/useDrafts.js';
+import { useJob, useJobsLoaded } from '#/hooks/jobs/useJobs.js';
+import { jobOfDraft } from '#domain/attempts/draftRules.js';
+import { acceptsAttempts } from '#domain/jobs/status.js';
 import { AttemptForm } from './record/AttemptForm';
 import { NoNewAttempts } from './record/NoNewAttempts';
 

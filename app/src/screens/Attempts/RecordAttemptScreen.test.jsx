@@ -2,8 +2,8 @@ import { screen, userEvent, waitFor } from '@testing-library/react-native';
 import { fakeCamera } from 'expo-camera';
 import { fakeLocation } from 'expo-location';
 import { act } from 'react';
-import { setOnline } from '../../../testing/fakePhone.js';
-import { launchApp, press } from '../../../testing/renderApp';
+import { setOnline } from '#app/testing/fakePhone.js';
+import { launchApp, press } from '#app/testing/renderApp';
 import {
   finishNotServed,
   nearDoor,

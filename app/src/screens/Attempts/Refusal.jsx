@@ -1,15 +1,15 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { dismissAttempt, retryAttempt } from '#/actions/attempts.js';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { Notice } from '#/components/molecules/Notice';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { useExportAttempt } from '#/hooks/attempts/useExportAttempt.js';
+import { layout } from '#/styles/layout.js';
 import { isStuck } from '#domain/jobs/withUnsent.js';
-import { dismissAttempt, retryAttempt } from '../../actions/attempts.js';
-import { Button } from '../../components/atoms/Button';
-import { Text } from '../../components/atoms/Text';
-import { ConfirmDialog } from '../../components/molecules/ConfirmDialog';
-import { Notice } from '../../components/molecules/Notice';
-import { t } from '../../core/i18n.js';
-import { space } from '../../core/theme.js';
-import { useExportAttempt } from '../../hooks/attempts/useExportAttempt.js';
-import { layout } from '../../styles/layout.js';
 
 /** Why the backend has not taken an attempt, and what can be done. Dismiss is offered after Export. */
 export function Refusal({ attempt, onDismissed }) {

@@ -1,5 +1,5 @@
-import { IconLabel } from '../../components/atoms/IconLabel';
-import { t } from '../../core/i18n.js';
+import { IconLabel } from '#/components/atoms/IconLabel';
+import { t } from '#/core/i18n.js';
 
 const LOOKS = {
   local: { icon: 'cloud-clock-outline', color: 'warning' },

@@ -1,11 +1,11 @@
+import { IconLabel } from '#/components/atoms/IconLabel';
+import { Text } from '#/components/atoms/Text';
+import { formatAttemptStamp } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { streetLine } from '#domain/geo/address.js';
 import { doorKey } from '#domain/geo/door.js';
 import { isUnsent } from '#domain/jobs/withUnsent.js';
-import { IconLabel } from '../../components/atoms/IconLabel';
-import { Text } from '../../components/atoms/Text';
-import { formatAttemptStamp } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { useSession } from '../../hooks/session/useSession.js';
 import { AttemptRow } from './AttemptRow';
 import { SyncLabel } from './SyncLabel';
 import { VerificationLabel } from './VerificationLabel';

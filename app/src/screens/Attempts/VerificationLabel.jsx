@@ -1,5 +1,5 @@
-import { IconLabel } from '../../components/atoms/IconLabel';
-import { dotted, formatDistance } from '../../core/format.js';
+import { IconLabel } from '#/components/atoms/IconLabel';
+import { dotted, formatDistance } from '#/core/format.js';
 import { VERIFICATION_ICONS, describeVerdict } from './wording.js';
 
 /** "Verified · 130 ft", or "Unverified" with its reason. */

@@ -5,7 +5,7 @@ import { fakeFileSystem } from 'expo-file-system';
 import { fakeManipulator } from 'expo-image-manipulator';
 import { fakeLocation } from 'expo-location';
 import { AppState, Linking } from 'react-native';
-import { launchApp, press } from '../../../testing/renderApp';
+import { launchApp, press } from '#app/testing/renderApp';
 import {
   finishNotServed,
   holdBack,

@@ -1,7 +1,7 @@
+import { dotted, formatDistance, formatRecentTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { earliestPhoto } from '#domain/attempts/draftRules.js';
 import { formatStamp, localDay } from '#domain/dates.js';
-import { dotted, formatDistance, formatRecentTime } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
 
 export const VERIFICATION_ICONS = { verified: 'shield-check', unverified: 'shield-off-outline' };
 

@@ -1,10 +1,10 @@
 import { StatusBar } from 'expo-status-bar';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Logo } from '../../components/atoms/Logo';
-import { Text } from '../../components/atoms/Text';
-import { colors, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { Logo } from '#/components/atoms/Logo';
+import { Text } from '#/components/atoms/Text';
+import { colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 
 export function AuthLayout({ heading, lead, children }) {
   const { top, bottom } = useSafeAreaInsets();

@@ -1,11 +1,11 @@
+import { IconLabel } from '#/components/atoms/IconLabel';
+import { Notice } from '#/components/molecules/Notice';
+import { dotted, formatStampTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useUnsent } from '#/hooks/attempts/useAttempts.js';
+import { useDrafts } from '#/hooks/attempts/useDrafts.js';
+import { useExportAttempt } from '#/hooks/attempts/useExportAttempt.js';
 import { earliestPhoto } from '#domain/attempts/draftRules.js';
-import { IconLabel } from '../../components/atoms/IconLabel';
-import { Notice } from '../../components/molecules/Notice';
-import { dotted, formatStampTime } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { useUnsent } from '../../hooks/attempts/useAttempts.js';
-import { useDrafts } from '../../hooks/attempts/useDrafts.js';
-import { useExportAttempt } from '../../hooks/attempts/useExportAttempt.js';
 import { AttemptRow } from '../Attempts/AttemptRow';
 import { describeJob } from '../Attempts/wording.js';
 

@@ -1,10 +1,10 @@
 import { useState } from 'react';
-import { Button } from '../../components/atoms/Button';
-import { Notice } from '../../components/molecules/Notice';
-import { describeError } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { useAction } from '../../hooks/common/useAction.js';
-import { useSession } from '../../hooks/session/useSession.js';
+import { Button } from '#/components/atoms/Button';
+import { Notice } from '#/components/molecules/Notice';
+import { describeError } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { AuthLayout } from './AuthLayout';
 import { KeptAttempts } from './KeptAttempts';
 

@@ -1,8 +1,8 @@
-import { Button } from '../../components/atoms/Button';
-import { Notice } from '../../components/molecules/Notice';
-import { t } from '../../core/i18n.js';
-import { useSession } from '../../hooks/session/useSession.js';
-import { useSignIn } from '../../hooks/session/useSignIn.js';
+import { Button } from '#/components/atoms/Button';
+import { Notice } from '#/components/molecules/Notice';
+import { t } from '#/core/i18n.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { useSignIn } from '#/hooks/session/useSignIn.js';
 import { AuthLayout } from './AuthLayout';
 
 export function SignInScreen() {

@@ -1,8 +1,8 @@
-import { ConfirmDialog } from '../../components/molecules/ConfirmDialog';
-import { t } from '../../core/i18n.js';
-import { useDrafts } from '../../hooks/attempts/useDrafts.js';
-import { useSession } from '../../hooks/session/useSession.js';
-import { useSyncStatus } from '../../hooks/session/useSyncStatus.js';
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { t } from '#/core/i18n.js';
+import { useDrafts } from '#/hooks/attempts/useDrafts.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 
 export function SignOutDialog({ onDismiss }) {
   const { signOut } = useSession();

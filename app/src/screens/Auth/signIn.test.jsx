@@ -1,9 +1,9 @@
 import { createHash } from 'node:crypto';
 import { screen, waitFor } from '@testing-library/react-native';
 import { openAuthSessionAsync } from 'expo-web-browser';
-import { freshPhone } from '../../../testing/fakePhone.js';
-import { launchApp, press } from '../../../testing/renderApp';
-import { platform } from '../../services/device/platform.js';
+import { platform } from '#/services/device/platform.js';
+import { freshPhone } from '#app/testing/fakePhone.js';
+import { launchApp, press } from '#app/testing/renderApp';
 
 jest.mock('expo-web-browser', () => ({ openAuthSessionAsync: jest.fn() }));
 

@@ -2,13 +2,13 @@ import './testing/bundledAssets.js';
 import { randomUUID } from 'node:crypto';
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { openedPdfs } from 'react-native-webview';
+import { pageTexts, photoPages } from '#/services/pdf/testing/poppler.js';
+import { currentAccount } from '#/store/runtime.js';
+import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
+import { openJob, press, renderApp } from '#app/testing/renderApp';
 import { attemptOf, servingAttempt } from '#domain/affidavit/testing/servedJob.js';
 import { localStamp } from '#domain/dates.js';
 import { makePhoto } from '../../../../server/testing/photos.js';
-import { freshPhone, setOnline } from '../../../testing/fakePhone.js';
-import { openJob, press, renderApp } from '../../../testing/renderApp';
-import { pageTexts, photoPages } from '../../services/pdf/testing/poppler.js';
-import { currentAccount } from '../../store/runtime.js';
 import { drawSignature } from './testing/pad.js';
 
 const JOB_ID = randomUUID();

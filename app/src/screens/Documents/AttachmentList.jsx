@@ -1,13 +1,13 @@
 import { StyleSheet, View } from 'react-native';
-import { Icon } from '../../components/atoms/Icon';
-import { Text } from '../../components/atoms/Text';
-import { Touchable } from '../../components/atoms/Touchable';
-import { Panel } from '../../components/molecules/Panel';
-import { dotted, formatFileSize } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { TOUCH_TARGET, space } from '../../core/theme.js';
-import { useKeptDocuments } from '../../hooks/documents/useKeptDocuments.js';
-import { layout } from '../../styles/layout.js';
+import { Icon } from '#/components/atoms/Icon';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { Panel } from '#/components/molecules/Panel';
+import { dotted, formatFileSize } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, space } from '#/core/theme.js';
+import { useKeptDocuments } from '#/hooks/documents/useKeptDocuments.js';
+import { layout } from '#/styles/layout.js';
 import { describeSigning } from './describeSigning.js';
 import { viewerFor } from './viewerFor.js';
 

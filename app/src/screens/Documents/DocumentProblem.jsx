@@ -1,6 +1,6 @@
 import { ScrollView, StyleSheet } from 'react-native';
-import { EmptyState } from '../../components/molecules/EmptyState';
-import { t } from '../../core/i18n.js';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { t } from '#/core/i18n.js';
 
 const LOOKS = {
   gone: { icon: 'file-remove-outline' },

@@ -5,8 +5,8 @@ import { Directory, fakeFileSystem, File } from 'expo-file-system';
 import { sharedFiles } from 'expo-sharing';
 import { Platform } from 'react-native';
 import { openedPdfs } from 'react-native-webview';
-import { freshPhone, setOnline } from '../../../testing/fakePhone.js';
-import { launchApp, openJob, press, renderApp } from '../../../testing/renderApp';
+import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
+import { launchApp, openJob, press, renderApp } from '#app/testing/renderApp';
 
 // Large enough to reach the page in several parts.
 const PDF = Buffer.concat([Buffer.from('%PDF-1.7\n'), Buffer.alloc(1_700_000, 'Summons')]);

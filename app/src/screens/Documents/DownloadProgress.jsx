@@ -1,10 +1,10 @@
 import { StyleSheet, View } from 'react-native';
 import { ProgressBar } from 'react-native-paper';
-import { Text } from '../../components/atoms/Text';
-import { formatFileSize } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { colors, radius, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { Text } from '#/components/atoms/Text';
+import { formatFileSize } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { colors, radius, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 
 /** Covers the viewer, which starts up beneath it. */
 export function DownloadProgress({ receivedBytes, sizeBytes }) {

@@ -2,7 +2,7 @@ import { Image } from 'expo-image';
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { fitContainer, ResumableZoom } from 'react-native-zoom-toolkit';
-import { colors } from '../../core/theme.js';
+import { colors } from '#/core/theme.js';
 import { DocumentProblem } from './DocumentProblem';
 import { PageBar } from './PageBar';
 

@@ -1,9 +1,9 @@
 import { StyleSheet, View } from 'react-native';
-import { IconButton } from '../../components/atoms/IconButton';
-import { Text } from '../../components/atoms/Text';
-import { t } from '../../core/i18n.js';
-import { colors, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
+import { IconButton } from '#/components/atoms/IconButton';
+import { Text } from '#/components/atoms/Text';
+import { t } from '#/core/i18n.js';
+import { colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 
 const ZOOM_STEP = 1.6;
 

@@ -2,7 +2,7 @@ import { Asset } from 'expo-asset';
 import { File } from 'expo-file-system';
 import { useImperativeHandle, useRef } from 'react';
 import { WebView } from 'react-native-webview';
-import viewerPage from '../../../generated/pdfViewer.html';
+import viewerPage from '#app/generated/pdfViewer.html';
 
 export const locatePage = async () => (await Asset.fromModule(viewerPage).downloadAsync()).localUri;
 

@@ -1,6 +1,6 @@
 import { Asset } from 'expo-asset';
 import { useImperativeHandle, useLayoutEffect, useRef } from 'react';
-import viewerPage from '../../../generated/pdfViewer.html';
+import viewerPage from '#app/generated/pdfViewer.html';
 
 // A frame reports no failure to load, so the page is fetched first. That also caches it.
 export async function locatePage() {

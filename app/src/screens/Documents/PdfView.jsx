@@ -1,10 +1,10 @@
 import { strFromU8 } from 'fflate';
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { EmptyState } from '../../components/molecules/EmptyState';
-import { colors } from '../../core/theme.js';
-import { useLoadedOnline } from '../../hooks/common/useLoadedOnline.js';
-import { layout } from '../../styles/layout.js';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { colors } from '#/core/theme.js';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { layout } from '#/styles/layout.js';
 import { DocumentProblem } from './DocumentProblem';
 import { PageBar } from './PageBar';
 import { locatePage, openFile, PdfFrame } from './PdfFrame';

@@ -1,11 +1,11 @@
 import { Image } from 'expo-image';
 import { StyleSheet, View } from 'react-native';
-import { Button } from '../../components/atoms/Button';
-import { Text } from '../../components/atoms/Text';
-import { t } from '../../core/i18n.js';
-import { space } from '../../core/theme.js';
-import { useSignature } from '../../hooks/affidavit/useSignature.js';
-import { layout } from '../../styles/layout.js';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { useSignature } from '#/hooks/affidavit/useSignature.js';
+import { layout } from '#/styles/layout.js';
 
 export function SavedSignature({ onRedraw }) {
   const { exists, uri, error } = useSignature();

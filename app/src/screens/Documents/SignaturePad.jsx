@@ -1,7 +1,7 @@
 import { useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { t } from '../../core/i18n.js';
-import { colors, radius, space } from '../../core/theme.js';
+import { t } from '#/core/i18n.js';
+import { colors, radius, space } from '#/core/theme.js';
 
 /** Turns touches into strokes, which `children` draw. `onChange` takes an updater of the strokes. */
 export function SignaturePad({ invalid, onChange, onLayout, children }) {

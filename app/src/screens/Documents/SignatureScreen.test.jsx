@@ -1,9 +1,9 @@
 import { fakeSkia } from '@shopify/react-native-skia';
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { fakeFileSystem } from 'expo-file-system';
+import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
+import { openFromDrawer, press, renderApp } from '#app/testing/renderApp';
 import { fitToImage, svgPathOf } from '#domain/signature/strokes.js';
-import { freshPhone, setOnline } from '../../../testing/fakePhone.js';
-import { openFromDrawer, press, renderApp } from '../../../testing/renderApp';
 import { drawSignature, drawStroke, touchPad } from './testing/pad.js';
 
 let standIn;

@@ -1,7 +1,7 @@
+import { Button } from '#/components/atoms/Button';
+import { Fact } from '#/components/molecules/Fact';
+import { t } from '#/core/i18n.js';
 import { SIGNER_DETAILS } from '#domain/affidavit/facts.js';
-import { Button } from '../../components/atoms/Button';
-import { Fact } from '../../components/molecules/Fact';
-import { t } from '../../core/i18n.js';
 
 /** What prints under the user's signature, for a panel in Settings. */
 export function SignerDetails({ user, onEdit }) {

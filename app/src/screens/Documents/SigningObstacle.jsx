@@ -1,8 +1,8 @@
-import { EmptyState } from '../../components/molecules/EmptyState';
-import { OfflineBanner } from '../../components/molecules/OfflineBanner';
-import { Screen } from '../../components/molecules/Screen';
-import { t } from '../../core/i18n.js';
-import { useSyncStatus } from '../../hooks/session/useSyncStatus.js';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { OfflineBanner } from '#/components/molecules/OfflineBanner';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 
 function describe({ name, refusal, retry }, navigation) {
   const tryAgain = { label: t('action.retry'), onPress: retry };

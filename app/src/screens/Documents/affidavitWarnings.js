@@ -1,11 +1,11 @@
+import { formatAttemptStamp } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { EXHIBIT } from '#domain/affidavit/exhibit.js';
 import { blankFacts, exhibitPhotoIds, unprintableTexts } from '#domain/affidavit/facts.js';
 import { signableAttempts } from '#domain/affidavit/rules.js';
 import { signedAffidavits } from '#domain/affidavit/signed.js';
 import { clockStatement } from '#domain/attempts/clock.js';
 import { standingAttempts } from '#domain/attempts/standing.js';
-import { formatAttemptStamp } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
 
 const MANNERS_WITH_MAILING = ['substitute', 'posted'];
 

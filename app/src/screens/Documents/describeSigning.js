@@ -1,6 +1,6 @@
+import { formatRecentTime, formatStampTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { listsWithdrawn, signedAffidavits } from '#domain/affidavit/signed.js';
-import { formatRecentTime, formatStampTime } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
 
 /** What tells one of a job's affidavits from the others, and a `warning` if it is no longer true. */
 export function describeSigning(job, affidavit) {

@@ -1,4 +1,4 @@
-import canvasKit from '../../../generated/canvasKit.json';
+import canvasKit from '#app/generated/canvasKit.json';
 
 // Skia reads its engine as it is imported, and never tries again after a failed download of its own.
 export async function loadInk() {

@@ -1,7 +1,7 @@
 import { Canvas, PaintStyle, Path, Skia, StrokeCap, StrokeJoin } from '@shopify/react-native-skia';
 import { memo } from 'react';
+import { layout } from '#/styles/layout.js';
 import { fitToImage, SIGNATURE_IMAGE, svgPathOf } from '#domain/signature/strokes.js';
-import { layout } from '../../styles/layout.js';
 
 const INK = '#000000';
 

@@ -1,8 +1,8 @@
 import { act, screen } from '@testing-library/react-native';
 import { Linking } from 'react-native';
-import { freshPhone } from '../../../testing/fakePhone.js';
-import { openJob, press, renderApp } from '../../../testing/renderApp';
-import { currentAccount } from '../../store/runtime.js';
+import { currentAccount } from '#/store/runtime.js';
+import { freshPhone } from '#app/testing/fakePhone.js';
+import { openJob, press, renderApp } from '#app/testing/renderApp';
 
 const CLIENT = {
   id: 'client',

@@ -1,9 +1,9 @@
 import { act, fireEvent, screen, userEvent } from '@testing-library/react-native';
 import { BackHandler, Platform } from 'react-native';
+import { useJobsStore } from '#/store/jobs.js';
+import { freshPhone } from '#app/testing/fakePhone.js';
+import { openFromDrawer, press, renderApp } from '#app/testing/renderApp';
 import { addDays, localDay } from '#domain/dates.js';
-import { freshPhone } from '../../../testing/fakePhone.js';
-import { openFromDrawer, press, renderApp } from '../../../testing/renderApp';
-import { useJobsStore } from '../../store/jobs.js';
 
 const card = (name, role = 'button') => screen.getByRole(role, { name: new RegExp(`^${name}, `) });
 

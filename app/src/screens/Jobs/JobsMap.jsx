@@ -1,4 +1,4 @@
-import { MapFrame } from '../../components/organisms/MapSurface/MapFrame';
+import { MapFrame } from '#/components/organisms/MapSurface/MapFrame';
 import { MapOfJobs } from './map/MapOfJobs';
 
 /** The matching `jobs` on a map. `resultKey` changes with the search or the filters, not a sync. */

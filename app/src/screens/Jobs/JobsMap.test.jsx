@@ -4,9 +4,9 @@ import { fakeLocation } from 'expo-location';
 import { AccessibilityInfo, BackHandler, Keyboard, Linking, Platform } from 'react-native';
 import { useKeyboardState } from 'react-native-keyboard-controller';
 import { fakeMap } from 'react-native-maps';
-import { isOpen, JOB_STATUSES } from '#domain/jobs/status.js';
-import { MISSION, NOWHERE, offset } from '#domain/map/testing/places.js';
-import { MARKER_IMAGES } from '../../../generated/markers.js';
+import { lookName, roundedLook } from '#/core/markerLooks.js';
+import { currentAccount } from '#/store/runtime.js';
+import { MARKER_IMAGES } from '#app/generated/markers.js';
 import {
   addJobAt,
   expectImages,
@@ -16,10 +16,10 @@ import {
   openMapOf,
   phoneWithMap,
   tapMarker,
-} from '../../../testing/map.js';
-import { press, renderApp } from '../../../testing/renderApp';
-import { lookName, roundedLook } from '../../core/markerLooks.js';
-import { currentAccount } from '../../store/runtime.js';
+} from '#app/testing/map.js';
+import { press, renderApp } from '#app/testing/renderApp';
+import { isOpen, JOB_STATUSES } from '#domain/jobs/status.js';
+import { MISSION, NOWHERE, offset } from '#domain/map/testing/places.js';
 
 let standIn;
 beforeEach(() => {

@@ -1,10 +1,10 @@
 import { memo } from 'react';
 import { Keyboard } from 'react-native';
-import { OfflineBanner } from '../../components/molecules/OfflineBanner';
-import { Screen } from '../../components/molecules/Screen';
-import { t } from '../../core/i18n.js';
-import { useJobSearch } from '../../hooks/jobs/useJobSearch.js';
-import { useSyncStatus } from '../../hooks/session/useSyncStatus.js';
+import { OfflineBanner } from '#/components/molecules/OfflineBanner';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
+import { useJobSearch } from '#/hooks/jobs/useJobSearch.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { DraftReminder } from '../Attempts/DraftReminder';
 import { SearchRow } from './controls/SearchRow';
 import { SyncMark } from './controls/SyncMark';

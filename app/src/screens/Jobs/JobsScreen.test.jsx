@@ -2,9 +2,9 @@ import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { act, fireEvent, screen, userEvent, waitFor } from '@testing-library/react-native';
 import { parseISO } from 'date-fns/parseISO';
 import { Platform } from 'react-native';
+import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
+import { launchApp, press, renderApp } from '#app/testing/renderApp';
 import { addDays, localDay } from '#domain/dates.js';
-import { freshPhone, setOnline } from '../../../testing/fakePhone.js';
-import { launchApp, press, renderApp } from '../../../testing/renderApp';
 
 const dueIn = (days) => addDays(localDay(Date.now()), days);
 

@@ -1,7 +1,7 @@
 import { act, screen, userEvent } from '@testing-library/react-native';
 import { fakePicker } from 'expo-document-picker';
-import { freshPhone, setOnline } from '../../../testing/fakePhone.js';
-import { openJob, press, renderApp } from '../../../testing/renderApp';
+import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
+import { openJob, press, renderApp } from '#app/testing/renderApp';
 
 let standIn;
 let job;

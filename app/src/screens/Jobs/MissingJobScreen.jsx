@@ -1,10 +1,10 @@
 import { useRoute } from '@react-navigation/native';
-import { EmptyState } from '../../components/molecules/EmptyState';
-import { Screen } from '../../components/molecules/Screen';
-import { describeError } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { useJobFetch } from '../../hooks/jobs/useOlderJobs.js';
-import { useSyncStatus } from '../../hooks/session/useSyncStatus.js';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { Screen } from '#/components/molecules/Screen';
+import { describeError } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useJobFetch } from '#/hooks/jobs/useOlderJobs.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 
 function Gone({ navigation }) {
   const { unsentCount } = useSyncStatus();

@@ -1,6 +1,6 @@
 import { cloneElement, useMemo } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
-import { useHeld } from '../../hooks/common/useHeld.js';
+import { useHeld } from '#/hooks/common/useHeld.js';
 
 /**
  * One of the screen's two views, which is told whether it is `active`. It mounts when first shown.

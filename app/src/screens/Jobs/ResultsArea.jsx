@@ -1,11 +1,11 @@
 import { useMemo, useState } from 'react';
 import { View } from 'react-native';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
-import { ChangeShield } from '../../components/atoms/ChangeShield';
-import { useHeld } from '../../hooks/common/useHeld.js';
-import { useChanges } from '../../hooks/jobs/useChanges.js';
-import { useSelecting } from '../../hooks/jobs/useSelection.js';
-import { layout } from '../../styles/layout.js';
+import { ChangeShield } from '#/components/atoms/ChangeShield';
+import { useHeld } from '#/hooks/common/useHeld.js';
+import { useChanges } from '#/hooks/jobs/useChanges.js';
+import { useSelecting } from '#/hooks/jobs/useSelection.js';
+import { layout } from '#/styles/layout.js';
 import { ChangesStrip } from './changes/ChangesStrip';
 
 /**

@@ -1,12 +1,12 @@
 import { useState } from 'react';
-import { Panel } from '../../components/molecules/Panel';
-import { StaffPicker } from '../../components/molecules/StaffPicker';
-import { t } from '../../core/i18n.js';
-import { showErrorToast, showToast } from '../../core/toast.js';
-import { useAction } from '../../hooks/common/useAction.js';
-import { useOffer } from '../../hooks/offers/useOffer.js';
-import { useSession } from '../../hooks/session/useSession.js';
-import { useStaff } from '../../hooks/session/useStaff.js';
+import { Panel } from '#/components/molecules/Panel';
+import { StaffPicker } from '#/components/molecules/StaffPicker';
+import { t } from '#/core/i18n.js';
+import { showErrorToast, showToast } from '#/core/toast.js';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useOffer } from '#/hooks/offers/useOffer.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { useStaff } from '#/hooks/session/useStaff.js';
 import { AnswerScreen } from './AnswerScreen';
 import { OfferDetails } from './OfferDetails';
 

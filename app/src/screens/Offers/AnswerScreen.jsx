@@ -1,10 +1,10 @@
-import { Button } from '../../components/atoms/Button';
-import { ActionProblem } from '../../components/molecules/ActionProblem';
-import { EmptyState } from '../../components/molecules/EmptyState';
-import { Panel } from '../../components/molecules/Panel';
-import { Screen } from '../../components/molecules/Screen';
-import { t } from '../../core/i18n.js';
-import { useSyncStatus } from '../../hooks/session/useSyncStatus.js';
+import { Button } from '#/components/atoms/Button';
+import { ActionProblem } from '#/components/molecules/ActionProblem';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { Panel } from '#/components/molecules/Panel';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { OfferSummary } from './OfferSummary';
 
 /** The frame of accepting and of declining. `answer` is the running action. */

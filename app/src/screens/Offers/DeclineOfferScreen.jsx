@@ -1,15 +1,15 @@
 import { useFormik } from 'formik';
 import { useRef } from 'react';
+import { Text } from '#/components/atoms/Text';
+import { TextField } from '#/components/atoms/TextField';
+import { DiscardDialog } from '#/components/molecules/DiscardDialog';
+import { Panel } from '#/components/molecules/Panel';
+import { t } from '#/core/i18n.js';
+import { showErrorToast, showToast } from '#/core/toast.js';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
+import { useOffer } from '#/hooks/offers/useOffer.js';
 import { declineOfferSchema } from '#domain/schemas/offer.js';
-import { Text } from '../../components/atoms/Text';
-import { TextField } from '../../components/atoms/TextField';
-import { DiscardDialog } from '../../components/molecules/DiscardDialog';
-import { Panel } from '../../components/molecules/Panel';
-import { t } from '../../core/i18n.js';
-import { showErrorToast, showToast } from '../../core/toast.js';
-import { useAction } from '../../hooks/common/useAction.js';
-import { useLeaveGuard } from '../../hooks/common/useLeaveGuard.js';
-import { useOffer } from '../../hooks/offers/useOffer.js';
 import { AnswerScreen } from './AnswerScreen';
 
 export function DeclineOfferScreen({ navigation, route }) {

@@ -1,17 +1,17 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Button } from '../../components/atoms/Button';
-import { Icon } from '../../components/atoms/Icon';
-import { Text } from '../../components/atoms/Text';
-import { Touchable } from '../../components/atoms/Touchable';
-import { Notice } from '../../components/molecules/Notice';
-import { Panel } from '../../components/molecules/Panel';
-import { describeError } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { TOUCH_TARGET, space } from '../../core/theme.js';
-import { useAction } from '../../hooks/common/useAction.js';
-import { useOffer } from '../../hooks/offers/useOffer.js';
-import { layout } from '../../styles/layout.js';
+import { Button } from '#/components/atoms/Button';
+import { Icon } from '#/components/atoms/Icon';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { Notice } from '#/components/molecules/Notice';
+import { Panel } from '#/components/molecules/Panel';
+import { describeError } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, space } from '#/core/theme.js';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useOffer } from '#/hooks/offers/useOffer.js';
+import { layout } from '#/styles/layout.js';
 import { OfferSummary } from './OfferSummary';
 
 const CLOSED_LOOKS = {

@@ -1,7 +1,7 @@
-import { Fact } from '../../components/molecules/Fact';
-import { Panel } from '../../components/molecules/Panel';
-import { t } from '../../core/i18n.js';
-import { useOffer } from '../../hooks/offers/useOffer.js';
+import { Fact } from '#/components/molecules/Fact';
+import { Panel } from '#/components/molecules/Panel';
+import { t } from '#/core/i18n.js';
+import { useOffer } from '#/hooks/offers/useOffer.js';
 import { OfferDocument } from './OfferDocument';
 
 export function OfferDetails({ offerId }) {

@@ -1,10 +1,10 @@
 import { View } from 'react-native';
-import { IconButton } from '../../components/atoms/IconButton';
-import { Text } from '../../components/atoms/Text';
-import { formatFileSize } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { useSaveToDevice } from '../../hooks/common/useSaveToDevice.js';
-import { layout } from '../../styles/layout.js';
+import { IconButton } from '#/components/atoms/IconButton';
+import { Text } from '#/components/atoms/Text';
+import { formatFileSize } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useSaveToDevice } from '#/hooks/common/useSaveToDevice.js';
+import { layout } from '#/styles/layout.js';
 
 export function OfferDocument({ document, download }) {
   const { save, saving } = useSaveToDevice();

@@ -1,7 +1,7 @@
-import { EmptyState } from '../../components/molecules/EmptyState';
-import { Screen } from '../../components/molecules/Screen';
-import { t } from '../../core/i18n.js';
-import { useOffers } from '../../hooks/offers/useOffers.js';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
+import { useOffers } from '#/hooks/offers/useOffers.js';
 import { OfferCard } from './OfferCard';
 import { OfferDetails } from './OfferDetails';
 

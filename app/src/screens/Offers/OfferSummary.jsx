@@ -1,12 +1,12 @@
 import { StyleSheet, View } from 'react-native';
+import { IconLabel } from '#/components/atoms/IconLabel';
+import { Text } from '#/components/atoms/Text';
+import { formatDate } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { fullAddress } from '#domain/geo/address.js';
 import { formatFee } from '#domain/offers/fee.js';
-import { IconLabel } from '../../components/atoms/IconLabel';
-import { Text } from '../../components/atoms/Text';
-import { formatDate } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
 
 export function OfferSummary({ offer }) {
   const count = offer.documents.length;

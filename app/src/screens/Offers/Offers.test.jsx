@@ -1,7 +1,7 @@
 import { act, screen, userEvent } from '@testing-library/react-native';
 import { setStringAsync } from 'expo-clipboard';
-import { freshPhone, setOnline } from '../../../testing/fakePhone.js';
-import { openFromDrawer, press, renderApp } from '../../../testing/renderApp';
+import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
+import { openFromDrawer, press, renderApp } from '#app/testing/renderApp';
 
 jest.mock('expo-clipboard', () => ({ setStringAsync: jest.fn(async () => true) }));
 

@@ -1,11 +1,11 @@
-import { IconButton } from '../../components/atoms/IconButton';
-import { EmptyState } from '../../components/molecules/EmptyState';
-import { OfflineBanner } from '../../components/molecules/OfflineBanner';
-import { Screen } from '../../components/molecules/Screen';
-import { describeError } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { useOffers } from '../../hooks/offers/useOffers.js';
-import { useSyncStatus } from '../../hooks/session/useSyncStatus.js';
+import { IconButton } from '#/components/atoms/IconButton';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { OfflineBanner } from '#/components/molecules/OfflineBanner';
+import { Screen } from '#/components/molecules/Screen';
+import { describeError } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useOffers } from '#/hooks/offers/useOffers.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { OfferList } from './OfferList';
 
 function NotLoaded({ online, error, refresh }) {

@@ -1,11 +1,11 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { fakeLocation } from 'expo-location';
 import { Linking } from 'react-native';
+import { addToRoute } from '#/actions/route.js';
+import { currentAccount } from '#/store/runtime.js';
+import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
+import { launchApp, openFromDrawer, press, renderApp } from '#app/testing/renderApp';
 import { jobAt, MISSION, offset } from '#domain/map/testing/places.js';
-import { freshPhone, setOnline } from '../../../testing/fakePhone.js';
-import { launchApp, openFromDrawer, press, renderApp } from '../../../testing/renderApp';
-import { addToRoute } from '../../actions/route.js';
-import { currentAccount } from '../../store/runtime.js';
 
 let standIn;
 let jobs;

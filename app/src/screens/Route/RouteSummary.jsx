@@ -1,12 +1,12 @@
 import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { Notice } from '#/components/molecules/Notice';
+import { joinFacts } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { stopsLeft } from '#domain/route/stops.js';
-import { Button } from '../../components/atoms/Button';
-import { Text } from '../../components/atoms/Text';
-import { Notice } from '../../components/molecules/Notice';
-import { joinFacts } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { TOUCH_TARGET, colors, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
 import { describeDrive } from './describeStop.js';
 
 function describeLeft({ stops, unroutable, totalMeters, totalSeconds }) {

@@ -1,10 +1,10 @@
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { editRoute } from '#/actions/route.js';
+import { Text } from '#/components/atoms/Text';
+import { SortableList } from '#/components/organisms/SortableList/SortableList';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
 import { moveStop } from '#domain/route/changeRoute.js';
-import { editRoute } from '../../actions/route.js';
-import { Text } from '../../components/atoms/Text';
-import { SortableList } from '../../components/organisms/SortableList/SortableList';
-import { t } from '../../core/i18n.js';
-import { space } from '../../core/theme.js';
 import { nameStop } from './describeStop.js';
 import { RouteBasis, RouteTotals } from './RouteSummary';
 import { stopHeight, StopRow } from './StopRow';

@@ -1,9 +1,9 @@
+import { navigateTo } from '#/actions/navigateTo.js';
+import { editRoute, removeStop } from '#/actions/route.js';
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { t } from '#/core/i18n.js';
 import { fullAddress } from '#domain/geo/address.js';
 import { makeNext } from '#domain/route/changeRoute.js';
-import { navigateTo } from '../../actions/navigateTo.js';
-import { editRoute, removeStop } from '../../actions/route.js';
-import { ConfirmDialog } from '../../components/molecules/ConfirmDialog';
-import { t } from '../../core/i18n.js';
 import { jobToAttempt, nameStop } from './describeStop.js';
 
 export function StopMenu({ plan, stop, onOpen, onRecord, onClose }) {

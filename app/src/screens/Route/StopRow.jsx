@@ -1,12 +1,12 @@
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { Icon } from '#/components/atoms/Icon';
+import { IconButton } from '#/components/atoms/IconButton';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { t } from '#/core/i18n.js';
+import { colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { streetLine } from '#domain/geo/address.js';
-import { Icon } from '../../components/atoms/Icon';
-import { IconButton } from '../../components/atoms/IconButton';
-import { Text } from '../../components/atoms/Text';
-import { Touchable } from '../../components/atoms/Touchable';
-import { t } from '../../core/i18n.js';
-import { colors, space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
 import { describeProgress, jobToAttempt, nameStop } from './describeStop.js';
 
 // With very large text the street needs the camera's room. The stop's menu has Record attempt too.

@@ -1,7 +1,7 @@
+import { formatDistance, joinFacts } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { formatStamp } from '#domain/dates.js';
 import { isOpen } from '#domain/jobs/status.js';
-import { formatDistance, joinFacts } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
 
 /** `['4.2 mi', '18 min']` */
 export function describeDrive({ metres, seconds }) {

@@ -1,9 +1,9 @@
 import { View } from 'react-native';
-import { Text } from '../../components/atoms/Text';
-import { ChoiceRow } from '../../components/molecules/ChoiceRow';
-import { Panel } from '../../components/molecules/Panel';
-import { t } from '../../core/i18n.js';
-import { usePhotoQuality } from '../../hooks/attempts/usePhotoQuality.js';
+import { Text } from '#/components/atoms/Text';
+import { ChoiceRow } from '#/components/molecules/ChoiceRow';
+import { Panel } from '#/components/molecules/Panel';
+import { t } from '#/core/i18n.js';
+import { usePhotoQuality } from '#/hooks/attempts/usePhotoQuality.js';
 
 export function PhotoQualityPanel() {
   const { quality, choices, setQuality } = usePhotoQuality();

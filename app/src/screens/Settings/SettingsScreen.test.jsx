@@ -1,6 +1,6 @@
 import { screen, waitFor } from '@testing-library/react-native';
-import { freshPhone } from '../../../testing/fakePhone.js';
-import { launchApp, openFromDrawer, press, renderApp } from '../../../testing/renderApp';
+import { freshPhone } from '#app/testing/fakePhone.js';
+import { launchApp, openFromDrawer, press, renderApp } from '#app/testing/renderApp';
 
 let standIn;
 beforeEach(async () => {

@@ -1,10 +1,10 @@
-import { Button } from '../../components/atoms/Button';
-import { Text } from '../../components/atoms/Text';
-import { Fact } from '../../components/molecules/Fact';
-import { Notice } from '../../components/molecules/Notice';
-import { Panel } from '../../components/molecules/Panel';
-import { describeError, formatRecentTime } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { Fact } from '#/components/molecules/Fact';
+import { Notice } from '#/components/molecules/Notice';
+import { Panel } from '#/components/molecules/Panel';
+import { describeError, formatRecentTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { UploadNotice } from '../Attempts/UploadNotice';
 
 export function SyncPanel({ status, onSeeUnsent }) {

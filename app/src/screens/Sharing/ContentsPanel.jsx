@@ -1,10 +1,10 @@
+import { ChoiceRow } from '#/components/molecules/ChoiceRow';
+import { Panel } from '#/components/molecules/Panel';
+import { dotted, formatAttemptStamp } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { signedAffidavits } from '#domain/affidavit/signed.js';
 import { SUMMARY_FACTS } from '#domain/sharing/shares.js';
 import { toggled } from '#domain/toggled.js';
-import { ChoiceRow } from '../../components/molecules/ChoiceRow';
-import { Panel } from '../../components/molecules/Panel';
-import { dotted, formatAttemptStamp } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
 import { describeSigning } from '../Documents/describeSigning.js';
 
 function describeAttempt(attempt) {

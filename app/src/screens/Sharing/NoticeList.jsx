@@ -1,14 +1,14 @@
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { DeliveryRow } from '#/components/molecules/DeliveryRow';
+import { Notice } from '#/components/molecules/Notice';
+import { Panel } from '#/components/molecules/Panel';
+import { describeError, formatRecentTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useNotices } from '#/hooks/attempts/useNotices.js';
+import { useJob } from '#/hooks/jobs/useJobs.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { isNoticeHeld, mailableContacts } from '#domain/notices/recipients.js';
-import { Button } from '../../components/atoms/Button';
-import { Text } from '../../components/atoms/Text';
-import { DeliveryRow } from '../../components/molecules/DeliveryRow';
-import { Notice } from '../../components/molecules/Notice';
-import { Panel } from '../../components/molecules/Panel';
-import { describeError, formatRecentTime } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { useNotices } from '../../hooks/attempts/useNotices.js';
-import { useJob } from '../../hooks/jobs/useJobs.js';
-import { useSession } from '../../hooks/session/useSession.js';
 
 /** What to say, and the button to offer, while an attempt has no notices. Null for nothing. */
 function beforeAnyNotice(attempt, { client, isAdmin }) {

@@ -1,18 +1,18 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { copyLink } from '#/actions/copyLink.js';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { CopyableLink } from '#/components/molecules/CopyableLink';
+import { DeliveryRow } from '#/components/molecules/DeliveryRow';
+import { Notice } from '#/components/molecules/Notice';
+import { describeError, formatDate } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { useShareActions } from '#/hooks/sharing/useShareActions.js';
+import { layout } from '#/styles/layout.js';
 import { localDay } from '#domain/dates.js';
-import { copyLink } from '../../actions/copyLink.js';
-import { Button } from '../../components/atoms/Button';
-import { Text } from '../../components/atoms/Text';
-import { ConfirmDialog } from '../../components/molecules/ConfirmDialog';
-import { CopyableLink } from '../../components/molecules/CopyableLink';
-import { DeliveryRow } from '../../components/molecules/DeliveryRow';
-import { Notice } from '../../components/molecules/Notice';
-import { describeError, formatDate } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
-import { space } from '../../core/theme.js';
-import { useShareActions } from '../../hooks/sharing/useShareActions.js';
-import { layout } from '../../styles/layout.js';
 
 /** An open share: its mails, its link, and what can still be done about it. */
 export function OpenShare({ share }) {

@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Button } from '../../components/atoms/Button';
-import { Text } from '../../components/atoms/Text';
-import { ChoiceRow } from '../../components/molecules/ChoiceRow';
-import { t } from '../../core/i18n.js';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { ChoiceRow } from '#/components/molecules/ChoiceRow';
+import { t } from '#/core/i18n.js';
 
 const SHOWN_AT_FIRST = 4;
 

@@ -1,12 +1,12 @@
 import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/atoms/Button';
+import { TextField } from '#/components/atoms/TextField';
+import { Panel } from '#/components/molecules/Panel';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { recipientSchema } from '#domain/schemas/share.js';
 import { toggled } from '#domain/toggled.js';
-import { Button } from '../../components/atoms/Button';
-import { TextField } from '../../components/atoms/TextField';
-import { Panel } from '../../components/molecules/Panel';
-import { t } from '../../core/i18n.js';
-import { space } from '../../core/theme.js';
-import { layout } from '../../styles/layout.js';
 import { RecipientGroup } from './RecipientGroup';
 
 export function RecipientsPanel({ groups, form }) {

@@ -1,8 +1,8 @@
 import { useState } from 'react';
+import { Text } from '#/components/atoms/Text';
+import { dotted, formatRecentTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { shareState } from '#domain/sharing/shares.js';
-import { Text } from '../../components/atoms/Text';
-import { dotted, formatRecentTime } from '../../core/format.js';
-import { t } from '../../core/i18n.js';
 import { OpenShare } from './OpenShare';
 
 function contentsOf({ attachmentIds = [], includeSummary, attemptIds, includePhotos }) {

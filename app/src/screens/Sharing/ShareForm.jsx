@@ -1,14 +1,14 @@
 import { useFormik } from 'formik';
+import { Button } from '#/components/atoms/Button';
+import { ActionProblem } from '#/components/molecules/ActionProblem';
+import { DiscardDialog } from '#/components/molecules/DiscardDialog';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
+import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
+import { useShareRecipients } from '#/hooks/sharing/useShareRecipients.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
 import { shareFormSchema } from '#domain/schemas/share.js';
-import { Button } from '../../components/atoms/Button';
-import { ActionProblem } from '../../components/molecules/ActionProblem';
-import { DiscardDialog } from '../../components/molecules/DiscardDialog';
-import { Screen } from '../../components/molecules/Screen';
-import { t } from '../../core/i18n.js';
-import { useLeaveGuard } from '../../hooks/common/useLeaveGuard.js';
-import { useSyncStatus } from '../../hooks/session/useSyncStatus.js';
-import { useShareRecipients } from '../../hooks/sharing/useShareRecipients.js';
 import { ContentsPanel } from './ContentsPanel';
 import { RecipientsPanel } from './RecipientsPanel';
 

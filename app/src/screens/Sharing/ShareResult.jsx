@@ -1,8 +1,8 @@
-import { Button } from '../../components/atoms/Button';
-import { Text } from '../../components/atoms/Text';
-import { Panel } from '../../components/molecules/Panel';
-import { Screen } from '../../components/molecules/Screen';
-import { t } from '../../core/i18n.js';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { Panel } from '#/components/molecules/Panel';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
 import { ShareDetails } from './ShareDetails';
 
 export function ShareResult({ share, title, onBack }) {

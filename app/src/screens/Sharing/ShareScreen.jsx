@@ -1,6 +1,6 @@
-import { t } from '../../core/i18n.js';
-import { useJob } from '../../hooks/jobs/useJobs.js';
-import { useShare } from '../../hooks/sharing/useShare.js';
+import { t } from '#/core/i18n.js';
+import { useJob } from '#/hooks/jobs/useJobs.js';
+import { useShare } from '#/hooks/sharing/useShare.js';
 import { MissingJobScreen } from '../Jobs/MissingJobScreen';
 import { ShareForm } from './ShareForm';
 import { ShareResult } from './ShareResult';

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
-import { Panel } from '../../components/molecules/Panel';
-import { t } from '../../core/i18n.js';
-import { colors, space } from '../../core/theme.js';
+import { Panel } from '#/components/molecules/Panel';
+import { t } from '#/core/i18n.js';
+import { colors, space } from '#/core/theme.js';
 import { ShareDetails } from './ShareDetails';
 
 /** A job's shares, newest first. It draws nothing when there are none. */

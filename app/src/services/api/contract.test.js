@@ -1,11 +1,11 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { after, before, describe, test } from 'node:test';
+import { startBackendForPhones } from '#app/testing/nodePhone/backend.js';
+import { createStandIn } from '#app/testing/standIn/standIn.js';
 import { localStamp } from '#domain/dates.js';
 import { attemptOn } from '../../../../server/testing/client.js';
 import { makePhoto } from '../../../../server/testing/photos.js';
-import { startBackendForPhones } from '../../../testing/nodePhone/backend.js';
-import { createStandIn } from '../../../testing/standIn/standIn.js';
 import { clock } from '../device/clock.js';
 import { createApi } from './api.js';
 

@@ -3,7 +3,7 @@ import assert from 'node:assert/strict';
 import { createHash, randomBytes } from 'node:crypto';
 import { test } from 'node:test';
 import sharp from 'sharp';
-import { slowPhoneFor } from '../../../testing/nodePhone/slowPhone.js';
+import { slowPhoneFor } from '#app/testing/nodePhone/slowPhone.js';
 import { documentFiles } from '../documents/documentFiles.js';
 import { photoUri } from '../sync/photoUri.js';
 

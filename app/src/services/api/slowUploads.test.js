@@ -2,9 +2,9 @@
 import assert from 'node:assert/strict';
 import { randomBytes } from 'node:crypto';
 import { test } from 'node:test';
+import { assertDelivered } from '#app/testing/nodePhone/assertions.js';
+import { slowPhoneFor } from '#app/testing/nodePhone/slowPhone.js';
 import { MINUTE_MS } from '#domain/dates.js';
-import { assertDelivered } from '../../../testing/nodePhone/assertions.js';
-import { slowPhoneFor } from '../../../testing/nodePhone/slowPhone.js';
 
 const uploadsOf = (phone) => phone.link.count('POST /api/attachments');
 

@@ -1,5 +1,5 @@
-import bold from '../../../generated/affidavit-bold.ttf';
-import regular from '../../../generated/affidavit-regular.ttf';
+import bold from '#app/generated/affidavit-bold.ttf';
+import regular from '#app/generated/affidavit-regular.ttf';
 import { readAsset } from '../device/readAsset';
 import { buildAffidavitPdf } from './affidavitPdf.js';
 

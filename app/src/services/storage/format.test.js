@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { createDisk } from '../../../testing/nodePhone/disk.js';
+import { createDisk } from '#app/testing/nodePhone/disk.js';
 import { openArea } from './area.js';
 import { NewerFormatError, decode, encode } from './format.js';
 

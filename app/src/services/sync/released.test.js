@@ -1,12 +1,12 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { injectInto } from '#app/testing/nodePhone/backend.js';
+import { createDisk } from '#app/testing/nodePhone/disk.js';
+import { createPhone } from '#app/testing/nodePhone/phone.js';
+import { createScheduler } from '#app/testing/nodePhone/scheduler.js';
+import { storeReleasedPhone } from '#app/testing/releasedPhone.js';
 import { accepted } from '../../../../server/testing/client.js';
 import { startOnReleasedData } from '../../../../server/testing/releasedBackend.js';
-import { injectInto } from '../../../testing/nodePhone/backend.js';
-import { createDisk } from '../../../testing/nodePhone/disk.js';
-import { createPhone } from '../../../testing/nodePhone/phone.js';
-import { createScheduler } from '../../../testing/nodePhone/scheduler.js';
-import { storeReleasedPhone } from '../../../testing/releasedPhone.js';
 
 test('a released phone opens offline, and its queue uploads to the upgraded backend', async (t) => {
   let app;

@@ -1,6 +1,10 @@
 import assert from 'node:assert/strict';
 import fs from 'node:fs/promises';
 import { test } from 'node:test';
+import { assertDelivered, assertPhotosOnPhone } from '#app/testing/nodePhone/assertions.js';
+import { addAddress } from '#app/testing/nodePhone/atTheDoor.js';
+import { injectInto, startBackendForPhones } from '#app/testing/nodePhone/backend.js';
+import { setUpPhone } from '#app/testing/nodePhone/fixture.js';
 import { DAY_MS, MINUTE_MS } from '#domain/dates.js';
 import { noteHistory } from '../../../../server/attempts/notes.js';
 import { startBackend } from '../../../../server/backend.js';
@@ -9,10 +13,6 @@ import { importJobs } from '../../../../server/import/importJobs.js';
 import { jobRow, writeCsv } from '../../../../server/import/testing/jobsFile.js';
 import { readJob } from '../../../../server/jobs/read.js';
 import { temporaryFolder } from '../../../../server/testing/backend.js';
-import { assertDelivered, assertPhotosOnPhone } from '../../../testing/nodePhone/assertions.js';
-import { addAddress } from '../../../testing/nodePhone/atTheDoor.js';
-import { injectInto, startBackendForPhones } from '../../../testing/nodePhone/backend.js';
-import { setUpPhone } from '../../../testing/nodePhone/fixture.js';
 import { decode, encode } from '../storage/format.js';
 
 async function setUp(t) {

@@ -1,10 +1,10 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { assertDelivered } from '#app/testing/nodePhone/assertions.js';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { revokeToken } from '../../../../server/accounts/sessions.js';
 import { addUser, setRole } from '../../../../server/accounts/users.js';
 import { removeUser } from '../../../../server/jobs/removeUser.js';
-import { assertDelivered } from '../../../testing/nodePhone/assertions.js';
-import { phonesOnOneBackend } from '../../../testing/nodePhone/fixture.js';
 
 const setUp = phonesOnOneBackend();
 

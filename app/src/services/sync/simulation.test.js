@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { simulate } from '../../../testing/simulation/simulate.js';
+import { simulate } from '#app/testing/simulation/simulate.js';
 
 test('whatever goes wrong, a saved attempt arrives once or is visibly refused', async (t) => {
   const tally = await simulate({ seed: 1, schedules: 100 });

@@ -1,11 +1,11 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { standingAttempts } from '#domain/attempts/standing.js';
 import { JOB_STATUSES, mayReopen, statusesToSet } from '#domain/jobs/status.js';
 import { withdrawAttempt } from '../../../../server/attempts/withdraw.js';
 import { reopenJob } from '../../../../server/jobs/edits.js';
-import { phonesOnOneBackend } from '../../../testing/nodePhone/fixture.js';
 
 const setUpPhone = phonesOnOneBackend();
 

@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { Image, Platform } from 'react-native';
 import { Marker } from 'react-native-maps';
-import { MARKER_IMAGES } from '../../../../generated/markers.js';
-import { markerSide } from '../../../core/markerArt.js';
-import { DIMMED_OPACITY, layerOf, lookName, roundedLook } from '../../../core/markerLooks.js';
+import { markerSide } from '#/core/markerArt.js';
+import { DIMMED_OPACITY, layerOf, lookName, roundedLook } from '#/core/markerLooks.js';
+import { MARKER_IMAGES } from '#app/generated/markers.js';
 import { isAppleMap } from './hasMap.js';
 import { markerName } from './markerName.js';
 

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { t } from '../../../core/i18n.js';
+import { t } from '#/core/i18n.js';
 import { EmptyState } from '../../molecules/EmptyState';
 import { hasMap } from './hasMap.js';
 

@@ -1,11 +1,11 @@
 import { useEffect, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import MapView, { Polyline, PROVIDER_GOOGLE } from 'react-native-maps';
+import { t } from '#/core/i18n.js';
+import { ROUTE_COLOR } from '#/core/markerArt.js';
 import { cameraOfRegion, MAX_ZOOM, MIN_ZOOM, panDown, placeAt } from '#domain/map/camera.js';
 import { markerNear } from '#domain/map/markers.js';
 import { worldMetres, worldPixels } from '#domain/map/projection.js';
-import { t } from '../../../core/i18n.js';
-import { ROUTE_COLOR } from '../../../core/markerArt.js';
 import { isAppleMap } from './hasMap.js';
 import { ImageMarker } from './ImageMarker';
 import { useScreenReader } from './useScreenReader.js';

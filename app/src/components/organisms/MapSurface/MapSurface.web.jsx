@@ -1,7 +1,7 @@
 import 'leaflet/dist/leaflet.css';
 import './web/map.css';
 import { useLayoutEffect, useRef } from 'react';
-import { t } from '../../../core/i18n.js';
+import { t } from '#/core/i18n.js';
 import { createLeafletMap } from './web/leafletMap.js';
 
 const NONE = [];

@@ -1,8 +1,8 @@
+import { t } from '#/core/i18n.js';
 import { streetLine } from '#domain/geo/address.js';
 import { JOB_STATUSES } from '#domain/jobs/status.js';
 import { pinsIn, sharedPlace } from '#domain/map/markers.js';
 import { jobsOf } from '#domain/map/pins.js';
-import { t } from '../../../core/i18n.js';
 
 function describeMix(pins) {
   const statuses = jobsOf(pins).map(({ status }) => status);

@@ -2,9 +2,9 @@ import { StyleSheet, View } from 'react-native';
 import { GestureDetector, usePanGesture } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, withTiming } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
-import { t } from '../../../core/i18n.js';
-import { colors } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
+import { t } from '#/core/i18n.js';
+import { colors } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from '../../atoms/Icon';
 
 const SLIDE = { duration: 150 };

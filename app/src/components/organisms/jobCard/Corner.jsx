@@ -1,8 +1,8 @@
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { t } from '../../../core/i18n.js';
-import { colors, radius } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
+import { t } from '#/core/i18n.js';
+import { colors, radius } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Icon } from '../../atoms/Icon';
 import { StaticView } from '../../atoms/Static';
 import { Text } from '../../atoms/Text';

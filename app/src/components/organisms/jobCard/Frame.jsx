@@ -1,5 +1,5 @@
-import { colors, radius, shadows } from '../../../core/theme.js';
-import { stylesByStatus } from '../../../styles/byStatus.js';
+import { colors, radius, shadows } from '#/core/theme.js';
+import { stylesByStatus } from '#/styles/byStatus.js';
 import { StaticView } from '../../atoms/Static';
 
 export const STRIPE_WIDTH = 8;

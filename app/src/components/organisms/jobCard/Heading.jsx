@@ -1,6 +1,6 @@
 import { PixelRatio, StyleSheet } from 'react-native';
-import { t } from '../../../core/i18n.js';
-import { colors, space } from '../../../core/theme.js';
+import { t } from '#/core/i18n.js';
+import { colors, space } from '#/core/theme.js';
 import { Highlighted } from '../../atoms/Highlighted';
 import { StaticText, StaticView } from '../../atoms/Static';
 import { StatusPill } from '../../atoms/StatusPill';

@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
 import { Highlighted } from '../../atoms/Highlighted';
 import { Icon } from '../../atoms/Icon';
 import { StaticSpan, StaticText, StaticView } from '../../atoms/Static';

@@ -1,8 +1,8 @@
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
+import { t } from '#/core/i18n.js';
+import { colors, space } from '#/core/theme.js';
 import { TRIED_TIMES } from '#domain/attempts/triedTimes.js';
-import { t } from '../../../core/i18n.js';
-import { colors, space } from '../../../core/theme.js';
 import { IconLabel } from '../../atoms/IconLabel';
 import { StaticSpan, StaticText, StaticView } from '../../atoms/Static';
 import { textStyle } from '../../atoms/Text';

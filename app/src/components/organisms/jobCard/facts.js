@@ -1,3 +1,6 @@
+import { describeDue } from '#/core/describeDue.js';
+import { dotted, formatDate, formatDistance, joinFacts } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { needsAffidavit } from '#domain/affidavit/signed.js';
 import { standingAttempts } from '#domain/attempts/standing.js';
 import { TRIED_TIMES, wasTriedAt } from '#domain/attempts/triedTimes.js';
@@ -8,9 +11,6 @@ import { doorKey } from '#domain/geo/door.js';
 import { isBadAddress, leadAddress } from '#domain/jobs/addresses.js';
 import { dueSection, isRush, WEEK_DAYS } from '#domain/jobs/due.js';
 import { acceptsAttempts, isOpen } from '#domain/jobs/status.js';
-import { describeDue } from '../../../core/describeDue.js';
-import { dotted, formatDate, formatDistance, joinFacts } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
 
 export const describeAttempts = (count) =>
   count === 0 ? t('jobCard.noAttempts') : t('jobCard.attempts', { count });

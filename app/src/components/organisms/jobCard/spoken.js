@@ -1,5 +1,5 @@
+import { t } from '#/core/i18n.js';
 import { TRIED_TIMES } from '#domain/attempts/triedTimes.js';
-import { t } from '../../../core/i18n.js';
 
 /** A card's words in their order, as voice control needs; then what its marks show by color. */
 export function speakCard(job, facts, { isNew, reasons }) {

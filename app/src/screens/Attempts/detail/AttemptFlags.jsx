@@ -1,6 +1,6 @@
+import { Notice } from '#/components/molecules/Notice';
+import { t } from '#/core/i18n.js';
 import { clockStatement } from '#domain/attempts/clock.js';
-import { Notice } from '../../../components/molecules/Notice';
-import { t } from '../../../core/i18n.js';
 
 /** What the backend found unusual when the attempt arrived. */
 export function AttemptFlags({ attempt }) {

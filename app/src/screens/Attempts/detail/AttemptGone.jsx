@@ -1,6 +1,6 @@
-import { EmptyState } from '../../../components/molecules/EmptyState';
-import { Screen } from '../../../components/molecules/Screen';
-import { t } from '../../../core/i18n.js';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
 
 export function AttemptGone({ onBack }) {
   return (

@@ -1,9 +1,9 @@
+import { Fact } from '#/components/molecules/Fact';
+import { Panel } from '#/components/molecules/Panel';
+import { formatBothUnits } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { VERIFIED_ACCURACY_M, VERIFIED_WITHIN_M } from '#domain/attempts/verification.js';
 import { fullAddress } from '#domain/geo/address.js';
-import { Fact } from '../../../components/molecules/Fact';
-import { Panel } from '../../../components/molecules/Panel';
-import { formatBothUnits } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
 import { describeCoordinates } from '../wording.js';
 
 export function LocationPanel({ attempt }) {

@@ -1,14 +1,14 @@
 import { useFormik } from 'formik';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { editNotes } from '#/actions/attempts.js';
+import { Button } from '#/components/atoms/Button';
+import { DiscardDialog } from '#/components/molecules/DiscardDialog';
+import { Notice } from '#/components/molecules/Notice';
+import { t } from '#/core/i18n.js';
+import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
+import { layout } from '#/styles/layout.js';
 import { noteFormSchema } from '#domain/schemas/attempt.js';
-import { editNotes } from '../../../actions/attempts.js';
-import { Button } from '../../../components/atoms/Button';
-import { DiscardDialog } from '../../../components/molecules/DiscardDialog';
-import { Notice } from '../../../components/molecules/Notice';
-import { t } from '../../../core/i18n.js';
-import { useLeaveGuard } from '../../../hooks/common/useLeaveGuard.js';
-import { layout } from '../../../styles/layout.js';
 import { NotesField } from '../NotesField';
 
 export function NotesEditor({ attempt, onDone }) {

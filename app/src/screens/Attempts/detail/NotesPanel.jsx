@@ -1,14 +1,14 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { Panel } from '#/components/molecules/Panel';
+import { formatStampTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useClockCheck } from '#/hooks/common/useClockCheck.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { layout } from '#/styles/layout.js';
 import { mayEditNotes } from '#domain/attempts/noteWindow.js';
-import { Button } from '../../../components/atoms/Button';
-import { Text } from '../../../components/atoms/Text';
-import { Panel } from '../../../components/molecules/Panel';
-import { formatStampTime } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { useClockCheck } from '../../../hooks/common/useClockCheck.js';
-import { useSession } from '../../../hooks/session/useSession.js';
-import { layout } from '../../../styles/layout.js';
 import { NotesEditor } from './NotesEditor';
 
 export function NotesPanel({ attempt }) {

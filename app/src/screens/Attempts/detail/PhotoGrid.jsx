@@ -1,9 +1,9 @@
 import { StyleSheet, View } from 'react-native';
-import { Text } from '../../../components/atoms/Text';
-import { Touchable } from '../../../components/atoms/Touchable';
-import { t } from '../../../core/i18n.js';
-import { radius } from '../../../core/theme.js';
-import { usePhotoSource } from '../../../hooks/attempts/usePhotoSource.js';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { t } from '#/core/i18n.js';
+import { radius } from '#/core/theme.js';
+import { usePhotoSource } from '#/hooks/attempts/usePhotoSource.js';
 import { PhotoTile } from '../photos/Thumbnail';
 
 const GUTTER = 3;

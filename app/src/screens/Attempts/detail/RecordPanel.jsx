@@ -1,8 +1,8 @@
+import { Fact } from '#/components/molecules/Fact';
+import { Panel } from '#/components/molecules/Panel';
+import { t } from '#/core/i18n.js';
 import { localStamp } from '#domain/dates.js';
 import { formatAttemptTime, localZone } from '#domain/timeZones.js';
-import { Fact } from '../../../components/molecules/Fact';
-import { Panel } from '../../../components/molecules/Panel';
-import { t } from '../../../core/i18n.js';
 import { FULL_TIME } from '../wording.js';
 
 const onReadersClock = (time) =>

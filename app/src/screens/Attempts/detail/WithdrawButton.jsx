@@ -1,9 +1,9 @@
+import { Button } from '#/components/atoms/Button';
+import { t } from '#/core/i18n.js';
+import { useClockCheck } from '#/hooks/common/useClockCheck.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { mayWithdraw } from '#domain/attempts/withdrawal.js';
 import { isRefused } from '#domain/jobs/withUnsent.js';
-import { Button } from '../../../components/atoms/Button';
-import { t } from '../../../core/i18n.js';
-import { useClockCheck } from '../../../hooks/common/useClockCheck.js';
-import { useSession } from '../../../hooks/session/useSession.js';
 
 /** Draws nothing unless the user may withdraw the attempt now. */
 export function WithdrawButton({ attempt, onPress }) {

@@ -1,8 +1,8 @@
 import { StyleSheet } from 'react-native';
-import { Notice } from '../../../components/molecules/Notice';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
-import { useSyncStatus } from '../../../hooks/session/useSyncStatus.js';
+import { Notice } from '#/components/molecules/Notice';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 
 /** Lies over the gallery, and says why the photo in view is not there in full. */
 export function FullPhotoNotice({ failed, retry }) {

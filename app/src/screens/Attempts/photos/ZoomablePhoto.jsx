@@ -2,12 +2,12 @@ import { Image } from 'expo-image';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { fitContainer } from 'react-native-zoom-toolkit';
-import { Icon } from '../../../components/atoms/Icon';
-import { Text } from '../../../components/atoms/Text';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
-import { usePhotoSource } from '../../../hooks/attempts/usePhotoSource.js';
-import { layout } from '../../../styles/layout.js';
+import { Icon } from '#/components/atoms/Icon';
+import { Text } from '#/components/atoms/Text';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { usePhotoSource } from '#/hooks/attempts/usePhotoSource.js';
+import { layout } from '#/styles/layout.js';
 
 /**
  * One page of the gallery, sized to the photo so that panning stops at its edges. It shows the

@@ -1,15 +1,15 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/atoms/Button';
+import { FieldError } from '#/components/atoms/FieldError';
+import { Icon } from '#/components/atoms/Icon';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { ChoiceRow } from '#/components/molecules/ChoiceRow';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { localityLine, streetLine } from '#domain/geo/address.js';
-import { Button } from '../../../components/atoms/Button';
-import { FieldError } from '../../../components/atoms/FieldError';
-import { Icon } from '../../../components/atoms/Icon';
-import { Text } from '../../../components/atoms/Text';
-import { Touchable } from '../../../components/atoms/Touchable';
-import { ChoiceRow } from '../../../components/molecules/ChoiceRow';
-import { t } from '../../../core/i18n.js';
-import { TOUCH_TARGET, space } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
 
 /**
  * The attempt's address: plain text for a job with one, and a choice for a job with more.

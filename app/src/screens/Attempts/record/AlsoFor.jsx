@@ -1,12 +1,12 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Button } from '../../../components/atoms/Button';
-import { IconLabel } from '../../../components/atoms/IconLabel';
-import { Text } from '../../../components/atoms/Text';
-import { ChoiceRow } from '../../../components/molecules/ChoiceRow';
-import { dotted } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
+import { Button } from '#/components/atoms/Button';
+import { IconLabel } from '#/components/atoms/IconLabel';
+import { Text } from '#/components/atoms/Text';
+import { ChoiceRow } from '#/components/molecules/ChoiceRow';
+import { dotted } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
 
 // A registered agent's office can have dozens of jobs.
 const SHOWN_AT_FIRST = 3;

@@ -1,10 +1,10 @@
 import { StyleSheet } from 'react-native';
+import { Chip } from '#/components/atoms/Chip';
+import { Text } from '#/components/atoms/Text';
+import { SwitchRow } from '#/components/molecules/SwitchRow';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
 import { notesFitting, phrasesFor, withPhrase } from '#domain/attempts/phrases.js';
-import { Chip } from '../../../components/atoms/Chip';
-import { Text } from '../../../components/atoms/Text';
-import { SwitchRow } from '../../../components/molecules/SwitchRow';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
 import { NotesField } from '../NotesField';
 import { AlsoFor } from './AlsoFor';
 import { ChipStrip } from './ChipStrip';

@@ -1,14 +1,14 @@
 import { useState } from 'react';
 import { ScrollView, StyleSheet, View, useWindowDimensions } from 'react-native';
+import { Icon } from '#/components/atoms/Icon';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { zoneSuffix } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { standingAttempts } from '#domain/attempts/standing.js';
 import { DAY_MS, formatStamp } from '#domain/dates.js';
-import { Icon } from '../../../components/atoms/Icon';
-import { Text } from '../../../components/atoms/Text';
-import { Touchable } from '../../../components/atoms/Touchable';
-import { zoneSuffix } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { TOUCH_TARGET, colors, space } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
 
 // About as many letters as the smallest phone's toolbar has room for, beside the job's number.
 const PAPERS_IN_TOOLBAR = 24;

@@ -1,9 +1,9 @@
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
+import { IconLabel } from '#/components/atoms/IconLabel';
+import { t } from '#/core/i18n.js';
+import { radius, space } from '#/core/theme.js';
+import { useClockCheck } from '#/hooks/common/useClockCheck.js';
 import { isCapturing, isClosed } from '#domain/attempts/draftRules.js';
-import { IconLabel } from '../../../components/atoms/IconLabel';
-import { t } from '../../../core/i18n.js';
-import { radius, space } from '../../../core/theme.js';
-import { useClockCheck } from '../../../hooks/common/useClockCheck.js';
 import { photoColors } from '../photoColors.js';
 import { startTime } from '../wording.js';
 import { PaneMessage } from './PaneMessage';

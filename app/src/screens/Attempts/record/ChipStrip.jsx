@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
-import { SideScroll } from '../../../components/atoms/SideScroll';
-import { space } from '../../../core/theme.js';
+import { SideScroll } from '#/components/atoms/SideScroll';
+import { space } from '#/core/theme.js';
 
 /** A line of chips that runs out through the form's margins, to the screen's edges. */
 export const ChipStrip = (props) => <SideScroll style={styles.strip} {...props} />;

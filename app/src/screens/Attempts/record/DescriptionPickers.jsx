@@ -1,11 +1,11 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Chip } from '#/components/atoms/Chip';
+import { DoubleTapShield } from '#/components/atoms/DoubleTapShield';
+import { t } from '#/core/i18n.js';
+import { colors, radius, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { pickedPhrase, withPick } from '#domain/attempts/description.js';
-import { Chip } from '../../../components/atoms/Chip';
-import { DoubleTapShield } from '../../../components/atoms/DoubleTapShield';
-import { t } from '../../../core/i18n.js';
-import { colors, radius, space } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
 
 const TRAITS = ['sex', 'age', 'height', 'weight', 'hair', 'race'];
 

@@ -1,7 +1,7 @@
+import { Notice } from '#/components/molecules/Notice';
+import { t } from '#/core/i18n.js';
+import { useCramped } from '#/hooks/common/useCramped.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
-import { Notice } from '../../../components/molecules/Notice';
-import { t } from '../../../core/i18n.js';
-import { useCramped } from '../../../hooks/common/useCramped.js';
 import { Briefing } from './Briefing';
 
 /** What stays in sight above the form: a failure, else the job's fate, else its briefing. */

@@ -1,6 +1,6 @@
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { t } from '#/core/i18n.js';
 import { isCapturing } from '#domain/attempts/draftRules.js';
-import { ConfirmDialog } from '../../../components/molecules/ConfirmDialog';
-import { t } from '../../../core/i18n.js';
 
 export function LeaveDialog({ draft, guard, onDiscard }) {
   // On Android, closing the camera cancels a shot that is still being written.

@@ -1,15 +1,15 @@
 import { CameraView } from 'expo-camera';
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Icon } from '#/components/atoms/Icon';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, colors, radius, space } from '#/core/theme.js';
+import { useClockCheck } from '#/hooks/common/useClockCheck.js';
+import { layout } from '#/styles/layout.js';
 import { takesPhoto } from '#domain/attempts/draftRules.js';
 import { LIMITS } from '#domain/limits.js';
-import { Icon } from '../../../components/atoms/Icon';
-import { Text } from '../../../components/atoms/Text';
-import { Touchable } from '../../../components/atoms/Touchable';
-import { t } from '../../../core/i18n.js';
-import { TOUCH_TARGET, colors, radius, space } from '../../../core/theme.js';
-import { useClockCheck } from '../../../hooks/common/useClockCheck.js';
-import { layout } from '../../../styles/layout.js';
 import { photoColors } from '../photoColors.js';
 
 /** The preview, filling its parent, with the controls as its siblings. */

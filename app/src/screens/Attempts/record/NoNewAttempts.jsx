@@ -1,16 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
+import { copyText } from '#/actions/copyText.js';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { DiscardDialog } from '#/components/molecules/DiscardDialog';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { Notice } from '#/components/molecules/Notice';
+import { Panel } from '#/components/molecules/Panel';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
+import { useDraftService } from '#/hooks/attempts/useDrafts.js';
 import { isWorthKeeping, typedTexts } from '#domain/attempts/draftRules.js';
-import { copyText } from '../../../actions/copyText.js';
-import { Button } from '../../../components/atoms/Button';
-import { Text } from '../../../components/atoms/Text';
-import { DiscardDialog } from '../../../components/molecules/DiscardDialog';
-import { EmptyState } from '../../../components/molecules/EmptyState';
-import { Notice } from '../../../components/molecules/Notice';
-import { Panel } from '../../../components/molecules/Panel';
-import { Screen } from '../../../components/molecules/Screen';
-import { t } from '../../../core/i18n.js';
-import { useDraftService } from '../../../hooks/attempts/useDrafts.js';
 
 /** Stands in for the form of a job that was canceled or has gone, with any text typed for it. */
 export function NoNewAttempts({ job, draft }) {

@@ -1,9 +1,9 @@
 import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/atoms/Button';
+import { FieldError } from '#/components/atoms/FieldError';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
 import { OUTCOMES } from '#domain/attempts/outcomes.js';
-import { Button } from '../../../components/atoms/Button';
-import { FieldError } from '../../../components/atoms/FieldError';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
 
 export function OutcomePicker({ value, error, onChange }) {
   return (

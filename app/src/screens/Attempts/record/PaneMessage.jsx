@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
-import { Button } from '../../../components/atoms/Button';
-import { Text } from '../../../components/atoms/Text';
-import { space } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 
 /** Stands in for the camera. `action` holds a Button's props; `photos` stay within reach. */
 export function PaneMessage({ title, hint, action, photos }) {

@@ -1,11 +1,11 @@
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { Icon } from '#/components/atoms/Icon';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, colors, radius } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { isCapturing } from '#domain/attempts/draftRules.js';
-import { Icon } from '../../../components/atoms/Icon';
-import { Text } from '../../../components/atoms/Text';
-import { Touchable } from '../../../components/atoms/Touchable';
-import { t } from '../../../core/i18n.js';
-import { TOUCH_TARGET, colors, radius } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
 import { photoColors } from '../photoColors.js';
 import { Thumbnail } from '../photos/Thumbnail';
 

@@ -1,7 +1,7 @@
+import { Chip } from '#/components/atoms/Chip';
+import { t } from '#/core/i18n.js';
+import { useReusableAttempt } from '#/hooks/attempts/useSameDoor.js';
 import { findDoor } from '#domain/attempts/sameDoor.js';
-import { Chip } from '../../../components/atoms/Chip';
-import { t } from '../../../core/i18n.js';
-import { useReusableAttempt } from '../../../hooks/attempts/useSameDoor.js';
 import { startTime } from '../wording.js';
 
 /** Offers the photos that the user took at one of `addresses` in the last ten minutes. */

@@ -1,5 +1,5 @@
-import { Button } from '../../../components/atoms/Button';
-import { t } from '../../../core/i18n.js';
+import { Button } from '#/components/atoms/Button';
+import { t } from '#/core/i18n.js';
 import { Verdict } from './Verdict';
 
 /** The GPS verdict over the button that saves `count` attempts. */

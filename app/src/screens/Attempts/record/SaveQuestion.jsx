@@ -1,7 +1,7 @@
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { formatDistance } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { streetLine } from '#domain/geo/address.js';
-import { ConfirmDialog } from '../../../components/molecules/ConfirmDialog';
-import { formatDistance } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
 import { startTime } from '../wording.js';
 
 /** The one question before Save, about everything that `doubtsBeforeSave` found. */

@@ -1,12 +1,12 @@
 import { StyleSheet, View } from 'react-native';
+import { Chip } from '#/components/atoms/Chip';
+import { DoubleTapShield } from '#/components/atoms/DoubleTapShield';
+import { Text } from '#/components/atoms/Text';
+import { TextField } from '#/components/atoms/TextField';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { MANNERS, isThroughAnother } from '#domain/attempts/outcomes.js';
-import { Chip } from '../../../components/atoms/Chip';
-import { DoubleTapShield } from '../../../components/atoms/DoubleTapShield';
-import { Text } from '../../../components/atoms/Text';
-import { TextField } from '../../../components/atoms/TextField';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
 import { DescriptionPickers } from './DescriptionPickers';
 
 const caption = (key) => (

@@ -1,16 +1,16 @@
 import { Linking, Platform, StyleSheet, View } from 'react-native';
+import { IconButton } from '#/components/atoms/IconButton';
+import { IconLabel } from '#/components/atoms/IconLabel';
+import { Text } from '#/components/atoms/Text';
+import { dotted, formatDistance } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { useClockCheck } from '#/hooks/common/useClockCheck.js';
+import { useCramped } from '#/hooks/common/useCramped.js';
+import { useLocationReading } from '#/hooks/location/useLocationReading.js';
+import { layout } from '#/styles/layout.js';
 import { isClosed } from '#domain/attempts/draftRules.js';
 import { verificationOutlook } from '#domain/attempts/outlook.js';
-import { IconButton } from '../../../components/atoms/IconButton';
-import { IconLabel } from '../../../components/atoms/IconLabel';
-import { Text } from '../../../components/atoms/Text';
-import { dotted, formatDistance } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
-import { useClockCheck } from '../../../hooks/common/useClockCheck.js';
-import { useCramped } from '../../../hooks/common/useCramped.js';
-import { useLocationReading } from '../../../hooks/location/useLocationReading.js';
-import { layout } from '../../../styles/layout.js';
 import { VERIFICATION_ICONS, describeAccuracy, describeVerdict } from '../wording.js';
 
 const LOOKS = {

@@ -1,8 +1,8 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useState } from 'react';
 import { Linking, Platform } from 'react-native';
-import { t } from '../../../core/i18n.js';
-import { useCamera } from '../../../hooks/attempts/useCamera.js';
+import { t } from '#/core/i18n.js';
+import { useCamera } from '#/hooks/attempts/useCamera.js';
 import { LiveCamera } from './LiveCamera';
 import { PaneMessage } from './PaneMessage';
 

@@ -1,7 +1,7 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { fakeLocation } from 'expo-location';
-import { freshPhone } from '../../../../testing/fakePhone.js';
-import { press, renderApp } from '../../../../testing/renderApp';
+import { freshPhone } from '#app/testing/fakePhone.js';
+import { press, renderApp } from '#app/testing/renderApp';
 
 const METRES_PER_DEGREE = 111_195.08;
 

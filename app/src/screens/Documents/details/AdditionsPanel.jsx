@@ -1,7 +1,7 @@
-import { DateField } from '../../../components/molecules/DateField';
-import { Panel } from '../../../components/molecules/Panel';
-import { SwitchRow } from '../../../components/molecules/SwitchRow';
-import { t } from '../../../core/i18n.js';
+import { DateField } from '#/components/molecules/DateField';
+import { Panel } from '#/components/molecules/Panel';
+import { SwitchRow } from '#/components/molecules/SwitchRow';
+import { t } from '#/core/i18n.js';
 import { AnswerField } from './PrintedField';
 
 /** What only the signer knows: a mailing, and a paragraph of their own. */

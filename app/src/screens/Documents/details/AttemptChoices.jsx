@@ -1,16 +1,16 @@
 import { Fragment } from 'react';
+import { FieldError } from '#/components/atoms/FieldError';
+import { Text } from '#/components/atoms/Text';
+import { ChoiceRow } from '#/components/molecules/ChoiceRow';
+import { Panel } from '#/components/molecules/Panel';
+import { SelectField } from '#/components/molecules/SelectField';
+import { SwitchRow } from '#/components/molecules/SwitchRow';
+import { formatAttemptStamp } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { isServing } from '#domain/affidavit/rules.js';
 import { isThroughAnother, MANNERS } from '#domain/attempts/outcomes.js';
 import { streetLine } from '#domain/geo/address.js';
 import { toggled } from '#domain/toggled.js';
-import { FieldError } from '../../../components/atoms/FieldError';
-import { Text } from '../../../components/atoms/Text';
-import { ChoiceRow } from '../../../components/molecules/ChoiceRow';
-import { Panel } from '../../../components/molecules/Panel';
-import { SelectField } from '../../../components/molecules/SelectField';
-import { SwitchRow } from '../../../components/molecules/SwitchRow';
-import { formatAttemptStamp } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
 import { PhotoChoices } from './PhotoChoices';
 import { PrintedField } from './PrintedField';
 

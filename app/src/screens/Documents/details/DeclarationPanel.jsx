@@ -1,9 +1,9 @@
+import { Button } from '#/components/atoms/Button';
+import { Panel } from '#/components/molecules/Panel';
+import { SelectField } from '#/components/molecules/SelectField';
+import { SwitchRow } from '#/components/molecules/SwitchRow';
+import { t } from '#/core/i18n.js';
 import { FEDERAL, STATES } from '#domain/affidavit/laws.js';
-import { Button } from '../../../components/atoms/Button';
-import { Panel } from '../../../components/molecules/Panel';
-import { SelectField } from '../../../components/molecules/SelectField';
-import { SwitchRow } from '../../../components/molecules/SwitchRow';
-import { t } from '../../../core/i18n.js';
 
 const lawOptions = () => [
   { value: FEDERAL, label: t('affidavit.form.federal') },

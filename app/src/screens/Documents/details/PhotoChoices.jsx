@@ -1,10 +1,10 @@
 import { StyleSheet, View } from 'react-native';
-import { Icon } from '../../../components/atoms/Icon';
-import { Touchable } from '../../../components/atoms/Touchable';
-import { formatAttemptStamp } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { colors, radius, space } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
+import { Icon } from '#/components/atoms/Icon';
+import { Touchable } from '#/components/atoms/Touchable';
+import { formatAttemptStamp } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { colors, radius, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Thumbnail } from '../../Attempts/photos/Thumbnail';
 
 /** An attempt's photos, each a checkbox. */

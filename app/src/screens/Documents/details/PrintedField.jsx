@@ -1,6 +1,6 @@
+import { TextField } from '#/components/atoms/TextField';
+import { t } from '#/core/i18n.js';
 import { isPrintable } from '#domain/affidavit/printable.js';
-import { TextField } from '../../../components/atoms/TextField';
-import { t } from '../../../core/i18n.js';
 
 /** A field whose text goes on the paper. It says at once if that text cannot be printed. */
 export function PrintedField({ value, error, multiline, ...props }) {

@@ -1,9 +1,9 @@
 // Under Jest every asset is the number 1. Here the generated ones are their names, and "downloading"
 // one copies it into the fake cache folder, as a phone does.
 
-jest.mock('../../../../generated/pdfViewer.html', () => 'pdfViewer.html');
-jest.mock('../../../../generated/affidavit-regular.ttf', () => 'affidavit-regular.ttf');
-jest.mock('../../../../generated/affidavit-bold.ttf', () => 'affidavit-bold.ttf');
+jest.mock('#app/generated/pdfViewer.html', () => 'pdfViewer.html');
+jest.mock('#app/generated/affidavit-regular.ttf', () => 'affidavit-regular.ttf');
+jest.mock('#app/generated/affidavit-bold.ttf', () => 'affidavit-bold.ttf');
 
 jest.mock('expo-asset', () => {
   const { readFileSync } = require('node:fs');

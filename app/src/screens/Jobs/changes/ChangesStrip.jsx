@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
+import { Strip } from '#/components/molecules/Strip';
+import { formatCount, formatRecentTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { CHANGE_KINDS } from '#domain/jobs/changes.js';
-import { Strip } from '../../../components/molecules/Strip';
-import { formatCount, formatRecentTime } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
 
 /** "2 new, 1 canceled since 8:10 AM", which opens those jobs. */
 export function ChangesStrip({ changes: { since, unseen }, style }) {

@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
-import { Text } from '../../../components/atoms/Text';
-import { formatCount } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { colors, radius, space } from '../../../core/theme.js';
+import { Text } from '#/components/atoms/Text';
+import { formatCount } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { colors, radius, space } from '#/core/theme.js';
 import { SectionHeading } from '../list/SectionHeading';
 
 const MOST_NAMED = 200;

@@ -1,12 +1,12 @@
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
+import { Chip } from '#/components/atoms/Chip';
+import { SideScroll } from '#/components/atoms/SideScroll';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET } from '#/core/theme.js';
+import { changeFilters, setFilters } from '#/hooks/jobs/useJobSearch.js';
+import { useStaff } from '#/hooks/session/useStaff.js';
 import { activeFilters, withoutFilter } from '#domain/filters/filters.js';
-import { Chip } from '../../../components/atoms/Chip';
-import { SideScroll } from '../../../components/atoms/SideScroll';
-import { t } from '../../../core/i18n.js';
-import { TOUCH_TARGET } from '../../../core/theme.js';
-import { changeFilters, setFilters } from '../../../hooks/jobs/useJobSearch.js';
-import { useStaff } from '../../../hooks/session/useStaff.js';
 import { describeFilter } from '../filters/describeFilter.js';
 import { countingChips, withChipToggled } from './countingChips.js';
 import { useChipInView } from './useChipInView.js';

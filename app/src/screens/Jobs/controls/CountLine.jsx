@@ -1,14 +1,14 @@
 import { memo } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
-import { Icon } from '../../../components/atoms/Icon';
-import { Text } from '../../../components/atoms/Text';
-import { Touchable } from '../../../components/atoms/Touchable';
-import { formatCount } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { TOUCH_TARGET, colors, space } from '../../../core/theme.js';
-import { useTimeOfDay } from '../../../hooks/jobs/useJobResults.js';
-import { setShowsOlder, useJobSearch } from '../../../hooks/jobs/useJobSearch.js';
-import { useSyncStatus } from '../../../hooks/session/useSyncStatus.js';
+import { Icon } from '#/components/atoms/Icon';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { formatCount } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, colors, space } from '#/core/theme.js';
+import { useTimeOfDay } from '#/hooks/jobs/useJobResults.js';
+import { setShowsOlder, useJobSearch } from '#/hooks/jobs/useJobSearch.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 
 const LINE_HEIGHT = 28;
 const LINK_PADDING = 7;

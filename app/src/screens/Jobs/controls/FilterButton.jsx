@@ -1,5 +1,5 @@
-import { IconButton } from '../../../components/atoms/IconButton';
-import { t } from '../../../core/i18n.js';
+import { IconButton } from '#/components/atoms/IconButton';
+import { t } from '#/core/i18n.js';
 import { Badge } from './Badge';
 
 export function FilterButton({ count, onPress }) {

@@ -1,11 +1,11 @@
 import { memo } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
-import { ChoiceRow } from '../../../components/molecules/ChoiceRow';
-import { Notice } from '../../../components/molecules/Notice';
-import { t } from '../../../core/i18n.js';
-import { colors, radius, shadows, space } from '../../../core/theme.js';
-import { setSort } from '../../../hooks/jobs/useJobSearch.js';
-import { useHere } from '../../../hooks/location/useHere.js';
+import { ChoiceRow } from '#/components/molecules/ChoiceRow';
+import { Notice } from '#/components/molecules/Notice';
+import { t } from '#/core/i18n.js';
+import { colors, radius, shadows, space } from '#/core/theme.js';
+import { setSort } from '#/hooks/jobs/useJobSearch.js';
+import { useHere } from '#/hooks/location/useHere.js';
 import { CountLineLink } from './CountLine';
 
 const SORTS = ['due', 'nearest'];

@@ -1,7 +1,7 @@
-import { IconButton } from '../../../components/atoms/IconButton';
-import { formatRecentTime } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { useSyncStatus } from '../../../hooks/session/useSyncStatus.js';
+import { IconButton } from '#/components/atoms/IconButton';
+import { formatRecentTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { Badge } from './Badge';
 
 function describe({ online, syncing, lastSyncAt, error, waitingCount, failedCount, retrying }) {

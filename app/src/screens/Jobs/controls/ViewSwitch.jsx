@@ -1,10 +1,10 @@
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { Icon } from '../../../components/atoms/Icon';
-import { Text } from '../../../components/atoms/Text';
-import { Touchable } from '../../../components/atoms/Touchable';
-import { t } from '../../../core/i18n.js';
-import { TOUCH_TARGET, colors, radius, space } from '../../../core/theme.js';
-import { setView, useJobSearch } from '../../../hooks/jobs/useJobSearch.js';
+import { Icon } from '#/components/atoms/Icon';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, colors, radius, space } from '#/core/theme.js';
+import { setView, useJobSearch } from '#/hooks/jobs/useJobSearch.js';
 
 const ICONS = { list: 'format-list-bulleted', map: 'map-outline' };
 // On a narrower screen, or with larger text, the title needs the icons' room.

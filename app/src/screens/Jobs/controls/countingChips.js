@@ -1,8 +1,8 @@
+import { t } from '#/core/i18n.js';
+import { STATUS_LOOKS } from '#/core/statuses.js';
+import { colors } from '#/core/theme.js';
 import { TASKS } from '#domain/filters/filters.js';
 import { toggled } from '#domain/toggled.js';
-import { t } from '../../../core/i18n.js';
-import { STATUS_LOOKS } from '../../../core/statuses.js';
-import { colors } from '../../../core/theme.js';
 
 // Each task stands before the statuses that it concerns.
 const ORDER = [

@@ -1,5 +1,5 @@
 import { useEffect, useRef } from 'react';
-import { space } from '../../../core/theme.js';
+import { space } from '#/core/theme.js';
 
 /**
  * Scrolls a row to the chip that holds `chipRef`, or to its start when none does, whenever the

@@ -1,15 +1,15 @@
 import { StyleSheet, View } from 'react-native';
+import { navigateTo } from '#/actions/navigateTo.js';
+import { Button } from '#/components/atoms/Button';
+import { Panel } from '#/components/molecules/Panel';
+import { formatDistance, joinFacts } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { useHere } from '#/hooks/location/useHere.js';
+import { layout } from '#/styles/layout.js';
 import { localityLine, streetLine } from '#domain/geo/address.js';
 import { hasCoordinates, metresBetween } from '#domain/geo/distance.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
-import { navigateTo } from '../../../actions/navigateTo.js';
-import { Button } from '../../../components/atoms/Button';
-import { Panel } from '../../../components/molecules/Panel';
-import { formatDistance, joinFacts } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
-import { useHere } from '../../../hooks/location/useHere.js';
-import { layout } from '../../../styles/layout.js';
 import { PlacePinButton } from '../pin/PlacePinButton';
 import { DetailRow } from './DetailRow';
 

@@ -1,9 +1,9 @@
 import { useState } from 'react';
+import { call } from '#/actions/contact.js';
+import { IconButton } from '#/components/atoms/IconButton';
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { t } from '#/core/i18n.js';
 import { phoneNumbersIn } from '#domain/contactUrls.js';
-import { call } from '../../../actions/contact.js';
-import { IconButton } from '../../../components/atoms/IconButton';
-import { ConfirmDialog } from '../../../components/molecules/ConfirmDialog';
-import { t } from '../../../core/i18n.js';
 
 /** Calls the number in a contact's `phone` text, asks which if it has several, and hides if none. */
 export function CallButton({ name, phone }) {

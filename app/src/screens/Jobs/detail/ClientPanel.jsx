@@ -1,7 +1,7 @@
-import { write } from '../../../actions/contact.js';
-import { IconButton } from '../../../components/atoms/IconButton';
-import { Panel } from '../../../components/molecules/Panel';
-import { t } from '../../../core/i18n.js';
+import { write } from '#/actions/contact.js';
+import { IconButton } from '#/components/atoms/IconButton';
+import { Panel } from '#/components/molecules/Panel';
+import { t } from '#/core/i18n.js';
 import { CallButton } from './CallButton';
 import { DetailRow } from './DetailRow';
 

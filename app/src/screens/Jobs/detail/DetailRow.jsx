@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
-import { Text } from '../../../components/atoms/Text';
-import { layout } from '../../../styles/layout.js';
+import { Text } from '#/components/atoms/Text';
+import { layout } from '#/styles/layout.js';
 
 /** A title over lines of detail, with its actions at the right, or beneath when text is large. */
 export function DetailRow({ title, lines, children }) {

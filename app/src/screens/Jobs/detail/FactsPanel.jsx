@@ -1,7 +1,7 @@
-import { Fact } from '../../../components/molecules/Fact';
-import { Panel } from '../../../components/molecules/Panel';
-import { formatRecentTime } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
+import { Fact } from '#/components/molecules/Fact';
+import { Panel } from '#/components/molecules/Panel';
+import { formatRecentTime } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 
 export function FactsPanel({ job }) {
   return (

@@ -1,9 +1,9 @@
+import { navigateTo } from '#/actions/navigateTo.js';
+import { Notice } from '#/components/molecules/Notice';
+import { formatDistance, joinFacts } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useRoutePlan } from '#/hooks/route/useRouteStops.js';
 import { streetLine } from '#domain/geo/address.js';
-import { navigateTo } from '../../../actions/navigateTo.js';
-import { Notice } from '../../../components/molecules/Notice';
-import { formatDistance, joinFacts } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { useRoutePlan } from '../../../hooks/route/useRouteStops.js';
 
 /** Where to drive after an attempt on a job of today's route. It draws nothing for any other job. */
 export function NextStop({ jobId }) {

@@ -1,15 +1,15 @@
 import { StyleSheet, View } from 'react-native';
+import { StatusPill } from '#/components/atoms/StatusPill';
+import { Text } from '#/components/atoms/Text';
+import { Notice } from '#/components/molecules/Notice';
+import { Panel } from '#/components/molecules/Panel';
+import { describeDue } from '#/core/describeDue.js';
+import { formatDate } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { useToday } from '#/hooks/common/useToday.js';
+import { layout } from '#/styles/layout.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
-import { StatusPill } from '../../../components/atoms/StatusPill';
-import { Text } from '../../../components/atoms/Text';
-import { Notice } from '../../../components/molecules/Notice';
-import { Panel } from '../../../components/molecules/Panel';
-import { describeDue } from '../../../core/describeDue.js';
-import { formatDate } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
-import { useToday } from '../../../hooks/common/useToday.js';
-import { layout } from '../../../styles/layout.js';
 
 export function SummaryPanel({ job }) {
   const today = useToday();

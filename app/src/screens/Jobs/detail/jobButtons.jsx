@@ -1,9 +1,9 @@
 import { View } from 'react-native';
+import { addToRoute, removeFromRoute } from '#/actions/route.js';
+import { Button } from '#/components/atoms/Button';
+import { ChangeShield } from '#/components/atoms/ChangeShield';
+import { t } from '#/core/i18n.js';
 import { acceptsAttempts, takesAffidavit } from '#domain/jobs/status.js';
-import { addToRoute, removeFromRoute } from '../../../actions/route.js';
-import { Button } from '../../../components/atoms/Button';
-import { ChangeShield } from '../../../components/atoms/ChangeShield';
-import { t } from '../../../core/i18n.js';
 
 /** The bottom bar's buttons. The last is the next step: an attempt, or once it is closed, the affidavit. */
 export function jobButtons(job, onRoute, open) {

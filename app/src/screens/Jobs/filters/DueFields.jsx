@@ -1,7 +1,7 @@
+import { Chip } from '#/components/atoms/Chip';
+import { DateField } from '#/components/molecules/DateField';
+import { t } from '#/core/i18n.js';
 import { DUE_PRESETS } from '#domain/filters/filters.js';
-import { Chip } from '../../../components/atoms/Chip';
-import { DateField } from '../../../components/molecules/DateField';
-import { t } from '../../../core/i18n.js';
 import { ChipGroup, FieldPair } from './FieldGroup';
 
 /** A job must pass the preset and the days both, so that neither can widen the other. */

@@ -1,8 +1,8 @@
 import { Children } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { Text } from '../../../components/atoms/Text';
-import { space } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
+import { Text } from '#/components/atoms/Text';
+import { space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 
 /** Chips under a title. */
 export function ChipGroup({ title, children }) {

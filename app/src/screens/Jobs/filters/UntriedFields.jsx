@@ -1,7 +1,7 @@
+import { Chip } from '#/components/atoms/Chip';
+import { t } from '#/core/i18n.js';
 import { UNTRIED } from '#domain/filters/filters.js';
 import { toggled } from '#domain/toggled.js';
-import { Chip } from '../../../components/atoms/Chip';
-import { t } from '../../../core/i18n.js';
 import { ChipGroup } from './FieldGroup';
 
 export function UntriedFields({ form: { values, setFieldValue } }) {

@@ -1,7 +1,7 @@
+import { describeAttempts } from '#/components/organisms/jobCard/facts.js';
+import { t } from '#/core/i18n.js';
 import { formatDay } from '#domain/dates.js';
 import { MOST_ATTEMPTS, UNASSIGNED } from '#domain/filters/filters.js';
-import { describeAttempts } from '../../../components/organisms/jobCard/facts.js';
-import { t } from '../../../core/i18n.js';
 
 function describeDueRange({ dueFrom, dueTo }, { today }) {
   const short = (day) =>

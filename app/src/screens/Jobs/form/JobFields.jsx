@@ -1,15 +1,15 @@
 import { getIn } from 'formik';
 import { Fragment } from 'react';
+import { Button } from '#/components/atoms/Button';
+import { FieldError } from '#/components/atoms/FieldError';
+import { DateField } from '#/components/molecules/DateField';
+import { Panel } from '#/components/molecules/Panel';
+import { StaffPicker } from '#/components/molecules/StaffPicker';
+import { SwitchRow } from '#/components/molecules/SwitchRow';
+import { t } from '#/core/i18n.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { useStaff } from '#/hooks/session/useStaff.js';
 import { addressValues, contactValues } from '#domain/jobs/formValues.js';
-import { Button } from '../../../components/atoms/Button';
-import { FieldError } from '../../../components/atoms/FieldError';
-import { DateField } from '../../../components/molecules/DateField';
-import { Panel } from '../../../components/molecules/Panel';
-import { StaffPicker } from '../../../components/molecules/StaffPicker';
-import { SwitchRow } from '../../../components/molecules/SwitchRow';
-import { t } from '../../../core/i18n.js';
-import { useSession } from '../../../hooks/session/useSession.js';
-import { useStaff } from '../../../hooks/session/useStaff.js';
 
 const WORDS = { autoCapitalize: 'words' };
 const CAPITALS = { autoCapitalize: 'characters' };

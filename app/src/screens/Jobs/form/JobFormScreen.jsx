@@ -1,15 +1,15 @@
 import { getIn } from 'formik';
 import { useRef } from 'react';
-import { Button } from '../../../components/atoms/Button';
-import { TextField } from '../../../components/atoms/TextField';
-import { ActionProblem } from '../../../components/molecules/ActionProblem';
-import { DiscardDialog } from '../../../components/molecules/DiscardDialog';
-import { Screen } from '../../../components/molecules/Screen';
-import { t } from '../../../core/i18n.js';
-import { showToast } from '../../../core/toast.js';
-import { useJobForm } from '../../../hooks/jobs/useJobForm.js';
-import { useJob } from '../../../hooks/jobs/useJobs.js';
-import { useSyncStatus } from '../../../hooks/session/useSyncStatus.js';
+import { Button } from '#/components/atoms/Button';
+import { TextField } from '#/components/atoms/TextField';
+import { ActionProblem } from '#/components/molecules/ActionProblem';
+import { DiscardDialog } from '#/components/molecules/DiscardDialog';
+import { Screen } from '#/components/molecules/Screen';
+import { t } from '#/core/i18n.js';
+import { showToast } from '#/core/toast.js';
+import { useJobForm } from '#/hooks/jobs/useJobForm.js';
+import { useJob } from '#/hooks/jobs/useJobs.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { MissingJobScreen } from '../MissingJobScreen';
 import { JobFields } from './JobFields';
 

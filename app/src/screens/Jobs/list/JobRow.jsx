@@ -1,10 +1,10 @@
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { StaticView } from '../../../components/atoms/Static';
-import { JobCard } from '../../../components/organisms/JobCard';
-import { space } from '../../../core/theme.js';
-import { useIsNew } from '../../../hooks/jobs/useChanges.js';
-import { toggleJobs, useIsPicked } from '../../../hooks/jobs/useSelection.js';
+import { StaticView } from '#/components/atoms/Static';
+import { JobCard } from '#/components/organisms/JobCard';
+import { space } from '#/core/theme.js';
+import { useIsNew } from '#/hooks/jobs/useChanges.js';
+import { toggleJobs, useIsPicked } from '#/hooks/jobs/useSelection.js';
 
 /** A card in a list. In one that is `selectable`, a long press starts selecting. */
 export const JobRow = memo(function JobRow({ job, selectable, onOpenJob, ...card }) {

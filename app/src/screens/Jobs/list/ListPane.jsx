@@ -1,7 +1,7 @@
 import { useMemo, useState } from 'react';
 import { ScrollView } from 'react-native';
-import { PullToRefresh } from '../../../components/molecules/PullToRefresh';
-import { useSyncStatus } from '../../../hooks/session/useSyncStatus.js';
+import { PullToRefresh } from '#/components/molecules/PullToRefresh';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { JobList } from './JobList';
 import { NoJobs } from './NoJobs';
 import { NoMatches } from './NoMatches';

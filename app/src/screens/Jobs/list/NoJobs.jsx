@@ -1,7 +1,7 @@
-import { EmptyState } from '../../../components/molecules/EmptyState';
-import { describeError } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { useSyncStatus } from '../../../hooks/session/useSyncStatus.js';
+import { EmptyState } from '#/components/molecules/EmptyState';
+import { describeError } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 
 /** An empty cache only means "no jobs" once a sync has said so. */
 export function NoJobs() {

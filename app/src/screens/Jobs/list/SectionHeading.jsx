@@ -1,10 +1,10 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { StaticText } from '../../../components/atoms/Static';
-import { textStyle } from '../../../components/atoms/Text';
-import { formatCount } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { colors, space } from '../../../core/theme.js';
+import { StaticText } from '#/components/atoms/Static';
+import { textStyle } from '#/components/atoms/Text';
+import { formatCount } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { colors, space } from '#/core/theme.js';
 
 /** The copy that is `stuck` to the top is hidden from screen readers, which find the original. */
 export const SectionHeading = memo(function SectionHeading({ name, count, stuck }) {

@@ -1,7 +1,7 @@
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { formatAttemptStamp } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import { standingServices } from '#domain/attempts/standing.js';
-import { ConfirmDialog } from '../../../components/molecules/ConfirmDialog';
-import { formatAttemptStamp } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
 
 function describeStakes(job, kind) {
   const service = standingServices(job).at(-1);

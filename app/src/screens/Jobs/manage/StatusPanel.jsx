@@ -1,11 +1,11 @@
 import { View } from 'react-native';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { Notice } from '#/components/molecules/Notice';
+import { Panel } from '#/components/molecules/Panel';
+import { t } from '#/core/i18n.js';
+import { layout } from '#/styles/layout.js';
 import { isOpen, mayReopen, statusesToSet } from '#domain/jobs/status.js';
-import { Button } from '../../../components/atoms/Button';
-import { Text } from '../../../components/atoms/Text';
-import { Notice } from '../../../components/molecules/Notice';
-import { Panel } from '../../../components/molecules/Panel';
-import { t } from '../../../core/i18n.js';
-import { layout } from '../../../styles/layout.js';
 
 /** `onChoose` gets 'reopen', or a status. */
 export function StatusPanel({ job, disabled, onChoose }) {

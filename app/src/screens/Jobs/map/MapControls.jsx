@@ -1,9 +1,9 @@
 import { ActivityIndicator, View } from 'react-native';
-import { IconButton } from '../../../components/atoms/IconButton';
-import { t } from '../../../core/i18n.js';
-import { TOUCH_TARGET, colors, space } from '../../../core/theme.js';
-import { layout } from '../../../styles/layout.js';
-import { mapControls } from '../../../styles/mapControls.js';
+import { IconButton } from '#/components/atoms/IconButton';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
+import { mapControls } from '#/styles/mapControls.js';
 
 /** How far down the map the buttons reach. */
 export const CONTROLS_HEIGHT = space.md + 2 * TOUCH_TARGET + 10;

@@ -1,13 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { SideScroll } from '#/components/atoms/SideScroll';
+import { Text } from '#/components/atoms/Text';
+import { Touchable } from '#/components/atoms/Touchable';
+import { formatCount } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { TOUCH_TARGET, colors, radius, shadows, space } from '#/core/theme.js';
 import { isOnMap } from '#domain/map/pins.js';
-import { SideScroll } from '../../../components/atoms/SideScroll';
-import { Text } from '../../../components/atoms/Text';
-import { Touchable } from '../../../components/atoms/Touchable';
-import { formatCount } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { TOUCH_TARGET, colors, radius, shadows, space } from '../../../core/theme.js';
 
 function Link({ label, count, onPress }) {
   const text = t(label, { shown: formatCount(count) });

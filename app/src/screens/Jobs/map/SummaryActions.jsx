@@ -1,13 +1,13 @@
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { navigateTo } from '#/actions/navigateTo.js';
+import { addToRoute, removeFromRoute } from '#/actions/route.js';
+import { Button } from '#/components/atoms/Button';
+import { ChangeShield } from '#/components/atoms/ChangeShield';
+import { t } from '#/core/i18n.js';
+import { space } from '#/core/theme.js';
+import { useIsOnRoute } from '#/hooks/route/useRouteStops.js';
 import { needsAffidavit } from '#domain/affidavit/signed.js';
 import { acceptsAttempts, isOpen } from '#domain/jobs/status.js';
-import { navigateTo } from '../../../actions/navigateTo.js';
-import { addToRoute, removeFromRoute } from '../../../actions/route.js';
-import { Button } from '../../../components/atoms/Button';
-import { ChangeShield } from '../../../components/atoms/ChangeShield';
-import { t } from '../../../core/i18n.js';
-import { space } from '../../../core/theme.js';
-import { useIsOnRoute } from '../../../hooks/route/useRouteStops.js';
 
 // On a narrower screen, or with larger text, the labels need the icons' room.
 const WIDTH_FOR_ICONS = 340;

@@ -1,14 +1,14 @@
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { IconButton } from '#/components/atoms/IconButton';
+import { Text } from '#/components/atoms/Text';
+import { JobCard } from '#/components/organisms/JobCard';
+import { t } from '#/core/i18n.js';
+import { colors, radius, shadows, space } from '#/core/theme.js';
+import { useIsNew } from '#/hooks/jobs/useChanges.js';
+import { layout } from '#/styles/layout.js';
 import { hasCoordinates } from '#domain/geo/distance.js';
 import { sharedPlace } from '#domain/map/markers.js';
-import { IconButton } from '../../../components/atoms/IconButton';
-import { Text } from '../../../components/atoms/Text';
-import { JobCard } from '../../../components/organisms/JobCard';
-import { t } from '../../../core/i18n.js';
-import { colors, radius, shadows, space } from '../../../core/theme.js';
-import { useIsNew } from '../../../hooks/jobs/useChanges.js';
-import { layout } from '../../../styles/layout.js';
 import { SummaryActions } from './SummaryActions';
 
 // At the card's foot, which is the only edge that stays put from one job to the next.

@@ -1,7 +1,6 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { Platform } from 'react-native';
 import { fakeMap } from 'react-native-maps';
-import { jobAt, MISSION, offset } from '#domain/map/testing/places.js';
 import {
   addJobAt,
   expectImages,
@@ -11,8 +10,9 @@ import {
   openMapOf,
   phoneWithMap,
   tapMarker,
-} from '../../../../testing/map.js';
-import { press } from '../../../../testing/renderApp';
+} from '#app/testing/map.js';
+import { press } from '#app/testing/renderApp';
+import { jobAt, MISSION, offset } from '#domain/map/testing/places.js';
 
 let standIn;
 beforeEach(() => {

@@ -1,7 +1,7 @@
 import { useCallback, useRef, useState } from 'react';
+import { useKeyboardState } from '#/hooks/common/useKeyboardState';
 import { frame, panDown, zoomLevel } from '#domain/map/camera.js';
 import { gridFor, sameGrid } from '#domain/map/grid.js';
-import { useKeyboardState } from '../../../hooks/common/useKeyboardState';
 
 const NEVER = Symbol('never framed');
 const MOST_HIDDEN = 0.75;

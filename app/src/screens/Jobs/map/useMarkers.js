@@ -1,12 +1,12 @@
 import { useCallback, useMemo } from 'react';
+import { usePicked, usePinsInView } from '#/hooks/jobs/useSelection.js';
+import { useRoutePlan } from '#/hooks/route/useRouteStops.js';
 import { boundsInView } from '#domain/map/camera.js';
 import { gridFor } from '#domain/map/grid.js';
 import { markersOf, MAX_MARKERS, pinsIn } from '#domain/map/markers.js';
 import { boundsOf, overlap } from '#domain/map/projection.js';
 import { withBadDoors, withFocus, withPicks } from '#domain/map/selection.js';
 import { stopMarkers } from '#domain/map/stops.js';
-import { usePicked, usePinsInView } from '../../../hooks/jobs/useSelection.js';
-import { useRoutePlan } from '../../../hooks/route/useRouteStops.js';
 
 /** The jobs' `markers` as they are to be drawn, and the numbered `stops` of today's route. */
 export function useMarkers({ pins, size, clusteredAt, cameraNow, selecting, focused }) {

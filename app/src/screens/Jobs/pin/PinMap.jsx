@@ -1,17 +1,17 @@
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Icon } from '#/components/atoms/Icon';
+import { IconButton } from '#/components/atoms/IconButton';
+import { MapSurface } from '#/components/organisms/MapSurface/MapSurface';
+import { t } from '#/core/i18n.js';
+import { useAllJobs } from '#/hooks/jobs/useJobs.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { layout } from '#/styles/layout.js';
+import { mapControls } from '#/styles/mapControls.js';
 import { metresBetween } from '#domain/geo/distance.js';
 import { MAX_ZOOM, MIN_ZOOM } from '#domain/map/camera.js';
 import { cameraToPlace } from '#domain/map/placing.js';
 import { clamp } from '#domain/map/projection.js';
-import { Icon } from '../../../components/atoms/Icon';
-import { IconButton } from '../../../components/atoms/IconButton';
-import { MapSurface } from '../../../components/organisms/MapSurface/MapSurface';
-import { t } from '../../../core/i18n.js';
-import { useAllJobs } from '../../../hooks/jobs/useJobs.js';
-import { useSession } from '../../../hooks/session/useSession.js';
-import { layout } from '../../../styles/layout.js';
-import { mapControls } from '../../../styles/mapControls.js';
 
 const PIN_SIZE = 48;
 // The glyph's point stands a twelfth of its size above its lower edge.

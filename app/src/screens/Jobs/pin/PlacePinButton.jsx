@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
+import { Button } from '#/components/atoms/Button';
+import { t } from '#/core/i18n.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { streetLine } from '#domain/geo/address.js';
 import { hasCoordinates } from '#domain/geo/distance.js';
-import { Button } from '../../../components/atoms/Button';
-import { t } from '../../../core/i18n.js';
-import { useSession } from '../../../hooks/session/useSession.js';
 
 /** Draws nothing for a server, or for an address that the backend does not have yet. */
 export function PlacePinButton({ jobId, address, style }) {

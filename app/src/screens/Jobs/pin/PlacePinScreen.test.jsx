@@ -1,9 +1,9 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { fakeMap } from 'react-native-maps';
+import { addJobAt, phoneWithMap } from '#app/testing/map.js';
+import { openJob, press, renderApp } from '#app/testing/renderApp';
 import { metresBetween } from '#domain/geo/distance.js';
 import { MISSION, NOWHERE, offset } from '#domain/map/testing/places.js';
-import { addJobAt, phoneWithMap } from '../../../../testing/map.js';
-import { openJob, press, renderApp } from '../../../../testing/renderApp';
 
 const UNLOCATED = { ...NOWHERE, area: MISSION, geocodeStatus: 'failed' };
 const DOOR = offset(300, -200);

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
+import { space } from '#/core/theme.js';
 import { hasCoordinates } from '#domain/geo/distance.js';
-import { space } from '../../../core/theme.js';
 import { JobRow } from '../list/JobRow';
 import { PlacePinButton } from './PlacePinButton';
 

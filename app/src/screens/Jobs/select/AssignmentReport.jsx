@@ -1,11 +1,11 @@
 import { View } from 'react-native';
-import { Button } from '../../../components/atoms/Button';
-import { Text } from '../../../components/atoms/Text';
-import { Notice } from '../../../components/molecules/Notice';
-import { Sheet } from '../../../components/molecules/Sheet';
-import { dotted, formatCount } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
-import { layout } from '../../../styles/layout.js';
+import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
+import { Notice } from '#/components/molecules/Notice';
+import { Sheet } from '#/components/molecules/Sheet';
+import { dotted, formatCount } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
+import { layout } from '#/styles/layout.js';
 
 const LEFT_OUT = ['changed', 'closed', 'missing'];
 const MOST_NAMED = 20;

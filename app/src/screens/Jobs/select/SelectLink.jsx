@@ -1,10 +1,10 @@
-import { t } from '../../../core/i18n.js';
+import { t } from '#/core/i18n.js';
 import {
   pickJobs,
   pickJobsInView,
   startSelecting,
   useSelecting,
-} from '../../../hooks/jobs/useSelection.js';
+} from '#/hooks/jobs/useSelection.js';
 import { CountLineLink } from '../controls/CountLine';
 
 /** Starts selecting; and then picks all of `jobs`, or `onMap` those that are in view. */

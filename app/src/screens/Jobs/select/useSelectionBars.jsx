@@ -1,17 +1,17 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { BackHandler, Keyboard, Platform } from 'react-native';
-import { isOpen } from '#domain/jobs/status.js';
-import { Button } from '../../../components/atoms/Button';
-import { formatCount } from '../../../core/format.js';
-import { t } from '../../../core/i18n.js';
+import { Button } from '#/components/atoms/Button';
+import { formatCount } from '#/core/format.js';
+import { t } from '#/core/i18n.js';
 import {
   endSelection,
   routePickedJobs,
   usePickedCount,
   useSelecting,
-} from '../../../hooks/jobs/useSelection.js';
-import { useSession } from '../../../hooks/session/useSession.js';
+} from '#/hooks/jobs/useSelection.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { isOpen } from '#domain/jobs/status.js';
 
 function endOnAndroidBack() {
   const back = BackHandler.addEventListener('hardwareBackPress', () => {

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { setImmediate as nextTurn } from 'node:timers/promises';
-import { createDisk } from '../../../../testing/nodePhone/disk.js';
+import { createDisk } from '#app/testing/nodePhone/disk.js';
 import { openAccountStorage } from '../../storage/accountStorage.js';
 import { createDrafts } from '../drafts.js';
 import { createLocationFeed } from '../locationFeed.js';

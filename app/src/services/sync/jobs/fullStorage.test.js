@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { assertDelivered } from '../../../../testing/nodePhone/assertions.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
+import { assertDelivered } from '#app/testing/nodePhone/assertions.js';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { StorageFullError } from '../../storage/errors.js';
 import { addJobs, restartOffline, shardsOn } from './testing/office.js';
 

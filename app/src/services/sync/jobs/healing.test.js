@@ -1,10 +1,10 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { JOB_STATUSES } from '#domain/jobs/status.js';
 import { changeJobs } from '../../../../../server/jobs/changes.js';
 import { updateJobs } from '../../../../../server/jobs/update.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
 import { ignoreFailure } from '../../storage/accountStorage.js';
 import { addJobs, pullEverything, restartOffline, shardsOn } from './testing/office.js';
 

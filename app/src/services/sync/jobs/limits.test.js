@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { LIMITS } from '#domain/limits.js';
 import { changeJobs } from '../../../../../server/jobs/changes.js';
 import { updateJobs } from '../../../../../server/jobs/update.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
 import { addJobs, bytesOf, closedOf, openOf, shardsOn } from './testing/office.js';
 
 const setUp = phonesOnOneBackend();

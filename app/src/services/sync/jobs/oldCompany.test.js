@@ -1,12 +1,12 @@
 import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
+import { startBackendForPhones } from '#app/testing/nodePhone/backend.js';
+import { createPhone } from '#app/testing/nodePhone/phone.js';
+import { createScheduler } from '#app/testing/nodePhone/scheduler.js';
 import { closedRank } from '#domain/jobs/closedRank.js';
 import { LIMITS } from '#domain/limits.js';
 import { renewSyncEpoch } from '../../../../../server/jobs/changes.js';
 import { seedOldCompany } from '../../../../../server/testing/oldCompany.js';
-import { startBackendForPhones } from '../../../../testing/nodePhone/backend.js';
-import { createPhone } from '../../../../testing/nodePhone/phone.js';
-import { createScheduler } from '../../../../testing/nodePhone/scheduler.js';
 import { encode } from '../../storage/format.js';
 import {
   addJobs,

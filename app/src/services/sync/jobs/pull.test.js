@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { DAY_MS } from '#domain/dates.js';
 import { setRole } from '../../../../../server/accounts/users.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
 import { FIRST_PAGE_SIZE as PAGE_SIZE } from './pacing.js';
 import { addJobs, restartOffline } from './testing/office.js';
 

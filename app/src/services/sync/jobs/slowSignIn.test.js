@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { slowPhoneFor } from '#app/testing/nodePhone/slowPhone.js';
 import { MINUTE_MS } from '#domain/dates.js';
 import { seedOldCompany } from '../../../../../server/testing/oldCompany.js';
-import { slowPhoneFor } from '../../../../testing/nodePhone/slowPhone.js';
 import { closedOf, openOf } from './testing/office.js';
 
 test('at 40 kbit/s a server’s 41 open jobs come first, alone, in under 34 KB', async (t) => {

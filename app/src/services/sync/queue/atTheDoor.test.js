@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { assertDelivered } from '#app/testing/nodePhone/assertions.js';
+import { addAddress, shareShots } from '#app/testing/nodePhone/atTheDoor.js';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { MINUTE_MS } from '#domain/dates.js';
-import { assertDelivered } from '../../../../testing/nodePhone/assertions.js';
-import { addAddress, shareShots } from '../../../../testing/nodePhone/atTheDoor.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
 
 const setUp = phonesOnOneBackend();
 

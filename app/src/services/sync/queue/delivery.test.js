@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { assertDelivered, assertPhotosOnPhone } from '#app/testing/nodePhone/assertions.js';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { DAY_MS, MINUTE_MS } from '#domain/dates.js';
-import { assertDelivered, assertPhotosOnPhone } from '../../../../testing/nodePhone/assertions.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
 
 const setUp = phonesOnOneBackend();
 

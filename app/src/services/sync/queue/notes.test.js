@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { DAY_MS, HOUR_MS } from '#domain/dates.js';
 import { noteHistory } from '../../../../../server/attempts/notes.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
 
 const setUpPhone = phonesOnOneBackend();
 

@@ -2,8 +2,8 @@ import assert from 'node:assert/strict';
 import { createHash } from 'node:crypto';
 import { test } from 'node:test';
 import { strFromU8, unzipSync } from 'fflate';
-import { assertDelivered, assertPhotosOnPhone } from '../../../../testing/nodePhone/assertions.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
+import { assertDelivered, assertPhotosOnPhone } from '#app/testing/nodePhone/assertions.js';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 
 const setUp = phonesOnOneBackend();
 

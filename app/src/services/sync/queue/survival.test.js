@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { assertDelivered, assertPhotosOnPhone } from '../../../../testing/nodePhone/assertions.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
-import { createPhone } from '../../../../testing/nodePhone/phone.js';
+import { assertDelivered, assertPhotosOnPhone } from '#app/testing/nodePhone/assertions.js';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
+import { createPhone } from '#app/testing/nodePhone/phone.js';
 import { StorageFullError } from '../../storage/errors.js';
 
 const setUp = phonesOnOneBackend();

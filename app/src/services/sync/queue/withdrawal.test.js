@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { DAY_MS } from '#domain/dates.js';
 import { setRole } from '../../../../../server/accounts/users.js';
-import { phonesOnOneBackend } from '../../../../testing/nodePhone/fixture.js';
 
 const SERVED = { outcome: 'served', personServed: 'Maria Núñez', notifyClient: true };
 

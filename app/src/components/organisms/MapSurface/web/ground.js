@@ -1,6 +1,6 @@
 import L from 'leaflet';
+import { t } from '#/core/i18n.js';
 import { MAX_ZOOM } from '#domain/map/camera.js';
-import { t } from '../../../../core/i18n.js';
 
 // Built by scripts/assets/mapPainter.js, and loaded only when a map first opens.
 const PAINTER_URL = '/generated/mapPainter.js';

@@ -1,8 +1,8 @@
 import glyphs from '@react-native-vector-icons/material-design-icons/glyphmaps/MaterialDesignIcons.json';
 import L from 'leaflet';
-import { markerSvg, ROUTE_COLOR } from '../../../../core/markerArt.js';
-import { DIMMED_OPACITY, exactLook, layerOf, lookName } from '../../../../core/markerLooks.js';
-import { fonts } from '../../../../core/theme.js';
+import { markerSvg, ROUTE_COLOR } from '#/core/markerArt.js';
+import { DIMMED_OPACITY, exactLook, layerOf, lookName } from '#/core/markerLooks.js';
+import { fonts } from '#/core/theme.js';
 import { markerName } from '../markerName.js';
 import { keyedLayers } from './keyedLayers.js';
 

@@ -1,6 +1,6 @@
-import { t } from '../../../../core/i18n.js';
-import { ApiError } from '../../../api/ApiError.js';
-import { MissingFileError } from '../../../storage/errors.js';
+import { t } from '#app/src/core/i18n.js';
+import { ApiError } from '#app/src/services/api/ApiError.js';
+import { MissingFileError } from '#app/src/services/storage/errors.js';
 import { attemptFacts } from '../attemptFacts.js';
 import { copyOn } from './amendment.js';
 import { sendPhoto } from './sendPhoto.js';

@@ -1,7 +1,7 @@
+import { t } from '#app/src/core/i18n.js';
 import { mayEditNotes } from '#domain/attempts/noteWindow.js';
 import { localStamp } from '#domain/dates.js';
 import { noteEditSchema } from '#domain/schemas/attempt.js';
-import { t } from '../../../../core/i18n.js';
 import { amendmentOf, copyOn } from './amendment.js';
 
 export class NotesLockedError extends Error {

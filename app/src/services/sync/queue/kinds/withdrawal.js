@@ -1,7 +1,7 @@
+import { t } from '#app/src/core/i18n.js';
 import { mayWithdraw } from '#domain/attempts/withdrawal.js';
 import { localStamp } from '#domain/dates.js';
 import { withdrawalSchema } from '#domain/schemas/attempt.js';
-import { t } from '../../../../core/i18n.js';
 import { amendmentOf, copyOn } from './amendment.js';
 
 export class WithdrawalLockedError extends Error {
