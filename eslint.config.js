@@ -6,6 +6,8 @@ import { fromRoot } from './scripts/lib/paths.js';
 
 const TESTS = ['**/*.test.{js,jsx}', '**/testing/**'];
 
+const ONLY_ACTIONS_REQUEST = 'Only actions/ calls the API or the queue.';
+
 // Each app layer, and the layers that it may import besides core and domain.
 const APP_LAYERS = {
   navigation: ['screens', 'hooks', 'components', 'styles'],
@@ -46,22 +48,37 @@ const SERVER_LAYERS = [
   'cli',
 ];
 
-const importDirection = [
+// A hook that one screen uses sits beside that screen, and may import what any hook may.
+const SCREEN_HOOKS = 'app/src/screens/**/use*.{js,jsx}';
+
+const importDirection = (appLayers) => [
   ...SERVER_LAYERS.map((layer, index) => ({
     target: `./server/${layer}`,
     from: './server',
     except: SERVER_LAYERS.slice(0, index + 1).map((name) => `./${name}`),
     message: 'See SERVER_LAYERS in eslint.config.js.',
   })),
-  ...Object.entries(APP_LAYERS).map(([layer, allowed]) => ({
+  ...Object.entries(appLayers).map(([layer, allowed]) => ({
     target: `./app/src/${layer}`,
     from: './app/src',
     except: [...new Set([layer, 'core', ...allowed])].map((name) => `./${name}`),
   })),
+  {
+    target: ['./app/src/hooks', './app/src/screens'],
+    from: './app/src/store/runtime.js',
+    message: ONLY_ACTIONS_REQUEST,
+  },
   { target: './app', from: './server' },
   { target: './server', from: './app' },
   { target: './domain', from: ['./app', './server'] },
 ];
+
+const layerRules = (appLayers) => ({
+  'import/no-restricted-paths': [
+    'error',
+    { basePath: import.meta.dirname, zones: importDirection(appLayers) },
+  ],
+});
 
 export default [
   { ignores: ['build/', 'data/', 'app/{generated,public/generated,android,ios,.expo}/'] },
@@ -104,9 +121,24 @@ export default [
     files: ['{app,domain,server}/**/*.{js,jsx}'],
     ignores: TESTS,
     rules: {
-      'import/no-restricted-paths': [
+      ...layerRules(APP_LAYERS),
+      'import/no-extraneous-dependencies': ['error', { devDependencies: false }],
+    },
+  },
+  {
+    files: [SCREEN_HOOKS],
+    rules: layerRules({ screens: [...APP_LAYERS.screens, ...APP_LAYERS.hooks] }),
+  },
+  {
+    files: ['app/src/{store,hooks,screens}/**/*.{js,jsx}'],
+    ignores: TESTS,
+    rules: {
+      'no-restricted-syntax': [
         'error',
-        { basePath: import.meta.dirname, zones: importDirection },
+        ...['MemberExpression > .property', 'ObjectPattern > Property > .key'].map((place) => ({
+          selector: `${place}[name=/^(api|queue)$/]`,
+          message: ONLY_ACTIONS_REQUEST,
+        })),
       ],
     },
   },

@@ -4,11 +4,11 @@ import { assertAccessible } from './testing/accessibility.js';
 import { atTheDoor, northOf, storedJob } from './testing/atTheDoor.js';
 import { setUpCompany } from './testing/fixtures.js';
 
-async function arrive(t, metresAway) {
+async function arrive(t, metersAway) {
   const { backend, phoneOf } = await setUpCompany(t);
   const job = await backend.addJob();
   const phone = await phoneOf(backend.server);
-  if (metresAway !== undefined) await phone.standAt(northOf(job.addresses[0], metresAway));
+  if (metersAway !== undefined) await phone.standAt(northOf(job.addresses[0], metersAway));
   return { backend, phoneOf, job, phone, door: atTheDoor(phone) };
 }
 

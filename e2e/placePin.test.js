@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { metresBetween } from '#domain/geo/distance.js';
+import { metersBetween } from '#domain/geo/distance.js';
 import { assertAccessible } from './testing/accessibility.js';
 import { setUpCompany } from './testing/fixtures.js';
 import { addJobAt, openMap } from './testing/map.js';
@@ -25,7 +25,7 @@ test('an admin places a missing pin from the map, and moves it from Job detail',
   await phone.button('Save pin').click();
   await phone.text('Every matching job is on the map').waitFor();
   const placed = await addressNow();
-  assert.ok(metresBetween(placed, neighbor.addresses[0]) < 2000, 'it starts among the other jobs');
+  assert.ok(metersBetween(placed, neighbor.addresses[0]) < 2000, 'it starts among the other jobs');
 
   await phone.page.goto(`${backend.url}/?job=${job.id}`);
   await phone.button('Move pin for 9 Lost Ln').click();
@@ -39,8 +39,8 @@ test('an admin places a missing pin from the map, and moves it from Job detail',
   await phone.setOffline(false);
   await phone.button('Save pin').click();
   await phone.button('Move pin for 9 Lost Ln').waitFor();
-  const moved = metresBetween(placed, await addressNow());
+  const moved = metersBetween(placed, await addressNow());
   assert.ok(moved > 2 && moved < 200, `${moved} m`);
-  const slid = metresBetween((await firstTry).postDataJSON(), await addressNow());
+  const slid = metersBetween((await firstTry).postDataJSON(), await addressNow());
   assert.ok(slid < 2, `a smaller map moved the pin by ${slid} m`);
 });

@@ -97,7 +97,7 @@ export default function MapView({ ref, children, ...props }) {
       Platform.OS === 'android' && !isFocused,
     'no key in this build': !inExpoGo() && !Constants.expoConfig.extra.hasMapsKey[Platform.OS],
     'a region can crash Android': props.region || props.initialRegion,
-    'Android would recentre on each tap': props.moveOnMarkerPress !== false,
+    'Android would recenter on each tap': props.moveOnMarkerPress !== false,
     "Android would show Google's toolbar":
       ready && (props.toolbarEnabled !== false || firstProps.toolbarEnabled === false),
     'padding leaves no map': props.mapPadding?.bottom >= fakeMap.size.height,

@@ -7,7 +7,7 @@ import { platform } from '../src/services/device/platform.js';
 import { openSavedSession } from '../src/services/storage/savedSession.js';
 import { createStandIn } from './standIn/standIn.js';
 
-// Jest has Node's FormData where a phone has this one. The tag lets axios recognise it.
+// Jest has Node's FormData where a phone has this one. The tag lets axios recognize it.
 class PhoneFormData extends NativeFormData {
   get [Symbol.toStringTag]() {
     return 'FormData';

@@ -1,5 +1,5 @@
 import { MINUTE_MS } from '../dates.js';
-import { hasCoordinates, metresBetween } from '../geo/distance.js';
+import { hasCoordinates, metersBetween } from '../geo/distance.js';
 import { LIMITS } from '../limits.js';
 import { VERIFIED_WITHIN_M } from './verification.js';
 
@@ -34,7 +34,7 @@ export function preselectAddress(addresses, fix) {
   if (addresses.length === 1) return addresses[0];
   if (!hasCoordinates(fix)) return null;
   const near = addresses.filter(
-    (address) => hasCoordinates(address) && metresBetween(fix, address) <= VERIFIED_WITHIN_M,
+    (address) => hasCoordinates(address) && metersBetween(fix, address) <= VERIFIED_WITHIN_M,
   );
   return near.length === 1 ? near[0] : null;
 }

@@ -1,4 +1,4 @@
-import { hasCoordinates, metresBetween } from '../geo/distance.js';
+import { hasCoordinates, metersBetween } from '../geo/distance.js';
 
 export const VERIFIED_WITHIN_M = 150;
 export const VERIFIED_ACCURACY_M = 50;
@@ -22,7 +22,7 @@ function reasonAgainst(fix, address, distanceM, locationIssue) {
 /** Judges a fix, `{ lat, lng, accuracyM, mocked }` or null, against an address. */
 export function verifyLocation(fix, address, locationIssue = null) {
   const distanceM =
-    hasCoordinates(fix) && hasCoordinates(address) ? metresBetween(fix, address) : null;
+    hasCoordinates(fix) && hasCoordinates(address) ? metersBetween(fix, address) : null;
   const unverifiedReason = reasonAgainst(fix, address, distanceM, locationIssue);
   return { distanceM, gpsVerified: unverifiedReason === null, unverifiedReason };
 }

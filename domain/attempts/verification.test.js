@@ -3,10 +3,10 @@ import { test } from 'node:test';
 import { verifyLocation } from './verification.js';
 
 const DOOR = { lat: 37.7525, lng: -122.4141 };
-const METRES_PER_DEGREE = (6_371_008.8 * Math.PI) / 180;
-const north = (metres, accuracyM = 10) => ({
+const METERS_PER_DEGREE = (6_371_008.8 * Math.PI) / 180;
+const north = (meters, accuracyM = 10) => ({
   ...DOOR,
-  lat: DOOR.lat + metres / METRES_PER_DEGREE,
+  lat: DOOR.lat + meters / METERS_PER_DEGREE,
   accuracyM,
 });
 const reason = (...args) => verifyLocation(...args).unverifiedReason;

@@ -1,12 +1,12 @@
 const EARTH_RADIUS_M = 6_371_008.8;
 const RADIANS = Math.PI / 180;
 
-export const METRES_PER_MILE = 1609.344;
+export const METERS_PER_MILE = 1609.344;
 
 export const hasCoordinates = (place) => Number.isFinite(place?.lat) && Number.isFinite(place?.lng);
 
 /** The haversine distance between two `{ lat, lng }` points. */
-export function metresBetween(a, b) {
+export function metersBetween(a, b) {
   const northing = Math.sin(((b.lat - a.lat) * RADIANS) / 2);
   const easting = Math.sin(((b.lng - a.lng) * RADIANS) / 2);
   const chord =

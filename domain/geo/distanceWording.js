@@ -1,6 +1,6 @@
 import { formatCount } from '../formatCount.js';
-import { METRES_PER_MILE } from './distance.js';
-import { wholeMetres } from './wholeMetres.js';
+import { METERS_PER_MILE } from './distance.js';
+import { wholeMeters } from './wholeMeters.js';
 
 const METERS_PER_FOOT = 0.3048;
 
@@ -11,7 +11,7 @@ const roundFeet = (feet) => (feet < 100 ? Math.round(feet) : 10 * Math.round(fee
 export function distanceWording(t) {
   /** "0.4 mi", or "130 ft" below a tenth of a mile. */
   function formatDistance(meters) {
-    const miles = meters / METRES_PER_MILE;
+    const miles = meters / METERS_PER_MILE;
     if (miles < 0.1) return t('unit.feet', { value: roundFeet(meters / METERS_PER_FOOT) });
     return t('unit.miles', {
       value: miles < 99.95 ? miles.toFixed(1) : formatCount(Math.round(miles)),
@@ -20,7 +20,7 @@ export function distanceWording(t) {
 
   /** "130 ft (40 m)", for records: the GPS rule is in meters. */
   const formatBothUnits = (meters) =>
-    t('unit.both', { distance: formatDistance(meters), meters: formatCount(wholeMetres(meters)) });
+    t('unit.both', { distance: formatDistance(meters), meters: formatCount(wholeMeters(meters)) });
 
   return { formatDistance, formatBothUnits };
 }

@@ -1,6 +1,6 @@
 import { standingAttempts } from '../attempts/standing.js';
 import { addressMatches } from '../filters/match.js';
-import { hasCoordinates, metresBetween } from '../geo/distance.js';
+import { hasCoordinates, metersBetween } from '../geo/distance.js';
 import { doorKey } from '../geo/door.js';
 import { isOpen } from './status.js';
 
@@ -30,7 +30,7 @@ export function leadAddress(job, { filters, here, pickedIds } = {}) {
   ].reduce(preferring, job.addresses);
   if (!here) return candidates[0];
   return candidates.reduce((nearest, address) =>
-    metresBetween(here, address) < metresBetween(here, nearest) ? address : nearest,
+    metersBetween(here, address) < metersBetween(here, nearest) ? address : nearest,
   );
 }
 

@@ -1,4 +1,4 @@
-import { hasCoordinates, metresBetween } from '../geo/distance.js';
+import { hasCoordinates, metersBetween } from '../geo/distance.js';
 import { leadAddress } from './addresses.js';
 import { closedTime, dueSection, isRush } from './due.js';
 import { countSections } from './sections.js';
@@ -51,9 +51,9 @@ export function sortByDistance(itemsByDue, here, filters) {
   const rest = [];
   itemsByDue.forEach((item, rank) => {
     const address = isOpen(item.job.status) && leadAddress(item.job, { filters, here });
-    if (hasCoordinates(address)) located.push({ item, rank, metres: metresBetween(here, address) });
+    if (hasCoordinates(address)) located.push({ item, rank, meters: metersBetween(here, address) });
     else rest.push(item);
   });
-  located.sort((a, b) => a.metres - b.metres || a.rank - b.rank);
+  located.sort((a, b) => a.meters - b.meters || a.rank - b.rank);
   return located.map(({ item }) => item).concat(rest);
 }

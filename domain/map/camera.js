@@ -29,16 +29,16 @@ function cameraShowing(point, zoom, right = 0, down = 0) {
   return { ...unproject({ x: point.x - right / scale, y: point.y - down / scale }), zoom };
 }
 
-/** The camera that is centred this many points lower on the screen. */
+/** The camera that is centered this many points lower on the screen. */
 export const panDown = (camera, points) => cameraShowing(project(camera), camera.zoom, 0, -points);
 
 /** Where a camera draws a point, from the map's top left corner. */
 export function screenPosition(point, camera, size) {
-  const centre = project(camera);
+  const center = project(camera);
   const scale = worldPixels(camera.zoom);
   return {
-    x: (point.x - centre.x) * scale + size.width / 2,
-    y: (point.y - centre.y) * scale + size.height / 2,
+    x: (point.x - center.x) * scale + size.width / 2,
+    y: (point.y - center.y) * scale + size.height / 2,
   };
 }
 
@@ -81,7 +81,7 @@ export const zoomInto = (pins, camera, size) =>
     maxZoom: MAX_ZOOM,
   });
 
-export const centreOn = ({ lat, lng }, camera) => ({
+export const centerOn = ({ lat, lng }, camera) => ({
   lat,
   lng,
   zoom: Math.max(camera.zoom, NEIGHBORHOOD_ZOOM),

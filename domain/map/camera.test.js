@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { metresBetween } from '../geo/distance.js';
+import { metersBetween } from '../geo/distance.js';
 import { cameraOfRegion, frame, reveal, screenPosition, zoomLevel } from './camera.js';
 import { project, unproject, worldPixels } from './projection.js';
 import { MISSION, offset } from './testing/places.js';
@@ -38,14 +38,14 @@ test('a pin is panned out from under the card, and left alone above it', () => {
   const moved = reveal(low, camera, PHONE, 240);
   assert.equal(moved.zoom, 16);
   assert.ok(screenPosition(low, moved, PHONE).y < PHONE.height - 240);
-  assert.ok(metresBetween(reveal(project(offset(200, 0)), camera, PHONE, 240), camera) < 0.01);
+  assert.ok(metersBetween(reveal(project(offset(200, 0)), camera, PHONE, 240), camera) < 0.01);
 });
 
 test("a phone's region gives back the camera that shows it", () => {
-  const centre = project(MISSION);
+  const center = project(MISSION);
   const half = (pixels) => pixels / 2 / worldPixels(4);
-  const northWest = unproject({ x: centre.x - half(390), y: centre.y - half(560) });
-  const southEast = unproject({ x: centre.x + half(390), y: centre.y + half(560) });
+  const northWest = unproject({ x: center.x - half(390), y: center.y - half(560) });
+  const southEast = unproject({ x: center.x + half(390), y: center.y + half(560) });
   const camera = cameraOfRegion(
     {
       latitude: (northWest.lat + southEast.lat) / 2,

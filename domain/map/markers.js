@@ -3,7 +3,7 @@ import { MAX_ZOOM } from './camera.js';
 import { fillCells } from './cells.js';
 import { groupCells } from './groups.js';
 import { describeTraits, jobsOf } from './pins.js';
-import { project, unproject, worldMetres, worldPixels } from './projection.js';
+import { project, unproject, worldMeters, worldPixels } from './projection.js';
 import { gap, spreadOut } from './spread.js';
 
 export const MAX_MARKERS = 150;
@@ -32,7 +32,7 @@ function countJobs(cells) {
   return count + (seen?.size ?? 0);
 }
 
-const isOneBuilding = (a, b, lat) => gap(a, b) <= ONE_BUILDING_M / worldMetres(lat);
+const isOneBuilding = (a, b, lat) => gap(a, b) <= ONE_BUILDING_M / worldMeters(lat);
 
 function toMarker(kind, { x, y }, first, { count, traits, everyPin }) {
   const { lat, lng } = unproject({ x, y });

@@ -48,10 +48,10 @@ const scenes = fc
     ),
   })
   .map(({ camera, size, spread, most, postalCode, jobs }) => {
-    const centre = project(camera);
+    const center = project(camera);
     const reach = Math.min(spread * (size.width / worldPixels(camera.zoom)), 0.05);
     const toAddress = ({ right, down, known, postalCode }) => {
-      const place = unproject({ x: centre.x + right * reach, y: centre.y + down * reach });
+      const place = unproject({ x: center.x + right * reach, y: center.y + down * reach });
       if (known === 'exactly') return { ...place, postalCode };
       return { ...NOWHERE, postalCode, area: known === 'by area' ? place : null };
     };

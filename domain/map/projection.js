@@ -32,7 +32,7 @@ export const worldPixels = (zoom) => WORLD_PX_AT_ZOOM_0 * 2 ** zoom;
 export const zoomToShow = (span, pixels) => Math.log2(pixels / (span * WORLD_PX_AT_ZOOM_0));
 
 /** The side of the world on the ground, at a latitude. */
-export const worldMetres = (lat) => EQUATOR_M * Math.cos(lat * RADIANS);
+export const worldMeters = (lat) => EQUATOR_M * Math.cos(lat * RADIANS);
 
 export function boundsOf(points) {
   let left = Infinity;

@@ -1,7 +1,7 @@
 import { isOpen } from '../jobs/status.js';
 import { boundsInView } from './camera.js';
 import { jobsOf } from './pins.js';
-import { boundsOf, overlap, unproject, worldMetres } from './projection.js';
+import { boundsOf, overlap, unproject, worldMeters } from './projection.js';
 
 // A region reaches this many times as far as the nearest share of its work, and is never smaller
 // than a city.
@@ -31,7 +31,7 @@ function mainRegion(pins) {
   const distance = (pin) => Math.max(Math.abs(pin.x - x), Math.abs(pin.y - y));
   const reach = Math.max(
     SPREAD * quantile(work.map(distance), CORE_SHARE),
-    LEAST_REACH_M / worldMetres(unproject({ x, y }).lat),
+    LEAST_REACH_M / worldMeters(unproject({ x, y }).lat),
   );
   const [near, far] = [[], []];
   pins.forEach((pin) => (distance(pin) <= reach ? near : far).push(pin));

@@ -16,7 +16,7 @@ test('a located address is sent as coordinates: to Apple on iOS, to Google elsew
   );
 });
 
-test("any other is sent as text that cannot add to the link, never as its ZIP code's centre", () => {
+test("any other is sent as text that cannot add to the link, never as its ZIP code's center", () => {
   const line1 = '5 Peña & Sons Rd #2?x=1&travelmode=walking';
   const address = { ...DOOR, line1, lat: null, lng: null, area: { lat: 37.7, lng: -122.4 } };
   const { searchParams, hash } = new URL(directionsUrl(address, 'android'));

@@ -31,7 +31,7 @@ export function planRoute(allStops, order, here) {
     stops,
     unroutable,
     next: stopsLeft([...stops, ...unroutable])[0] ?? null,
-    totalMeters: total('metres'),
+    totalMeters: total('meters'),
     totalSeconds: total('seconds'),
   };
 }

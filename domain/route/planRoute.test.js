@@ -11,7 +11,7 @@ const TODAY = '2027-01-06';
 const ME = 'me';
 
 const at = (clock, day = TODAY) => new Date(`${day}T${clock}`).getTime();
-const east = (metres) => jobAt(offset(0, metres));
+const east = (meters) => jobAt(offset(0, meters));
 const idsOf = (jobs) => jobs.map(({ id }) => id);
 const orderOf = ({ stops }) => stops.flatMap(({ jobs }) => idsOf(jobs));
 
@@ -142,7 +142,7 @@ test('a job that is gone, canceled or closed leaves; one served at its stop stay
   ];
   const planned = plan(add(picked).route, jobs);
   assert.deepEqual(orderOf(planned), idsOf(picked.slice(3)));
-  assert.equal(planned.totalMeters, planned.next.drive.metres);
+  assert.equal(planned.totalMeters, planned.next.drive.meters);
 });
 
 test('a route takes an open job once, and at most 25 stops', () => {

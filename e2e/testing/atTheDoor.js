@@ -2,11 +2,11 @@ import { randomUUID } from 'node:crypto';
 import { setTimeout as pause } from 'node:timers/promises';
 import { accepted } from '../../server/testing/client.js';
 
-const METRES_PER_DEGREE = 111_195.08;
+const METERS_PER_DEGREE = 111_195.08;
 
 /** A place due north of an address. */
-export const northOf = ({ lat, lng }, metres, accuracyM = 10) => ({
-  lat: lat + metres / METRES_PER_DEGREE,
+export const northOf = ({ lat, lng }, meters, accuracyM = 10) => ({
+  lat: lat + meters / METERS_PER_DEGREE,
   lng,
   accuracyM,
 });

@@ -5,10 +5,10 @@ import { DAY_MS, MINUTE_MS, localStamp } from '#domain/dates.js';
 import { ADDRESS } from '../testing/backend.js';
 import { backendFor, refusalOf } from '../testing/setUp.js';
 
-const METRES_PER_DEGREE = 111_195.08;
+const METERS_PER_DEGREE = 111_195.08;
 const SERVED = { outcome: 'served', personServed: 'Maria Núñez' };
 
-const northBy = (metres) => ({ deviceLat: ADDRESS.lat + metres / METRES_PER_DEGREE });
+const northBy = (meters) => ({ deviceLat: ADDRESS.lat + meters / METERS_PER_DEGREE });
 
 const send = (backend, attempt, headers) =>
   backend.call(backend.server, 'POST', '/api/attempts', attempt, headers);

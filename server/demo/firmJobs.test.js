@@ -7,7 +7,7 @@ import { hasCoordinates } from '#domain/geo/distance.js';
 import { doorKey } from '#domain/geo/door.js';
 import { isOpen, statusAfterAttempt } from '#domain/jobs/status.js';
 import { LIMITS } from '#domain/limits.js';
-import { clamp, project, worldMetres } from '#domain/map/projection.js';
+import { clamp, project, worldMeters } from '#domain/map/projection.js';
 import { openStreetMap } from '../streetMap/check.js';
 import { ACCOUNTS } from './accounts.js';
 import { firmJobs } from './firmJobs.js';
@@ -84,6 +84,6 @@ test('every San Francisco pin stands within 25 m of its street on the street map
       .get('roads')
       .filter(({ props }) => props.name?.startsWith(street))
       .flatMap(({ geom }) => geom.map((line) => gapToLine({ x: x % 1, y: y % 1 }, line)));
-    assert.ok((Math.min(...gaps) / 2 ** z) * worldMetres(address.lat) < 25, address.line1);
+    assert.ok((Math.min(...gaps) / 2 ** z) * worldMeters(address.lat) < 25, address.line1);
   }
 });

@@ -1,5 +1,5 @@
-import { metresBetween } from '#domain/geo/distance.js';
-import { isNearestZip, zipCentre } from './zipCodes.js';
+import { metersBetween } from '#domain/geo/distance.js';
+import { isNearestZip, zipCenter } from './zipCodes.js';
 
 // Points further apart than this are different doors, not one building.
 const ONE_BUILDING_M = 50;
@@ -13,8 +13,8 @@ export const mayBeIn = (locality, place) =>
   !disagree(bothGive('postalCode', locality, place) ? 'postalCode' : 'city', locality, place);
 
 function isNearZip({ postalCode }, point) {
-  const centre = zipCentre(postalCode);
-  return centre && metresBetween(centre, point) <= SAME_TOWN_M;
+  const center = zipCenter(postalCode);
+  return center && metersBetween(center, point) <= SAME_TOWN_M;
 }
 
 function isIn(locality, point) {
@@ -28,8 +28,8 @@ function isIn(locality, point) {
 export function onlyPlace(points) {
   if (points.length === 0) return null;
   const mean = (axis) => points.reduce((sum, point) => sum + point[axis], 0) / points.length;
-  const centre = { lat: mean('lat'), lng: mean('lng') };
-  return points.every((point) => metresBetween(centre, point) <= ONE_BUILDING_M) ? centre : null;
+  const center = { lat: mean('lat'), lng: mean('lng') };
+  return points.every((point) => metersBetween(center, point) <= ONE_BUILDING_M) ? center : null;
 }
 
 /** The first of the tests that some points pass chooses them. */

@@ -1,7 +1,7 @@
 import { hasCoordinates } from '#domain/geo/distance.js';
 import { findPlaces } from './findPlaces.js';
 import { pinsAround } from './pins.js';
-import { zipCentre } from './zipCodes.js';
+import { zipCenter } from './zipCodes.js';
 
 export const locatedAt = ({ lat, lng }) => ({ lat, lng, geocodeStatus: 'ok', area: null });
 
@@ -21,6 +21,6 @@ export async function locateAddresses(change, addresses) {
     const place = hasCoordinates(address) ? address : (found.shift() ?? pins.inBuilding(address));
     return place
       ? locatedAt(place)
-      : { lat: null, lng: null, geocodeStatus: 'failed', area: zipCentre(address.postalCode) };
+      : { lat: null, lng: null, geocodeStatus: 'failed', area: zipCenter(address.postalCode) };
   });
 }

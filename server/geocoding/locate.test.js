@@ -69,7 +69,7 @@ test('new points locate failed addresses, and phones hear of it by sync', async 
   );
 });
 
-test('a withheld house fails, though its neighbours and its South twin are there', async (t) => {
+test('a withheld house fails, though its neighbors and its South twin are there', async (t) => {
   const { addPoints, load, retry, context } = await geocodingCompany(t);
   const houses = Array.from({ length: 700 }, (_, index) => 10 * (index + 1));
   const latitudeOf = (house) => (house % 100 === 0 ? null : 41 + house / 10_000);

@@ -1,5 +1,5 @@
 import fs from 'node:fs';
-import { metresBetween } from '#domain/geo/distance.js';
+import { metersBetween } from '#domain/geo/distance.js';
 import { remembered } from '../common/remembered.js';
 
 const ZIP = /^(?:(\d{3,5})(?:[- ]\d{4})?|(\d{3,5})\d{4})(?:\.0+)?$/;
@@ -12,31 +12,31 @@ export function fiveDigitZip(text) {
 
 /** A latitude and a longitude for each number up to 99999, made by scripts/buildZipTable.js. */
 export const ZIP_TABLE_FILE = new URL('../../build/zips.bin', import.meta.url);
-let centres;
+let centers;
 
-export function zipCentre(postalCode) {
+export function zipCenter(postalCode) {
   const zip = fiveDigitZip(postalCode ?? '');
   if (!zip) return null;
-  centres ??= new Float64Array(fs.readFileSync(ZIP_TABLE_FILE).buffer);
-  const [lat, lng] = centres.subarray(2 * zip);
+  centers ??= new Float64Array(fs.readFileSync(ZIP_TABLE_FILE).buffer);
+  const [lat, lng] = centers.subarray(2 * zip);
   return lat ? { lat, lng } : null;
 }
 
 const NEIGHBOR_DEGREES = 1;
 
-const centresAround = remembered((zip) => {
-  const { lat, lng } = zipCentre(zip);
-  const isNear = (at, degrees) => Math.abs(centres[at] - degrees) < NEIGHBOR_DEGREES;
+const centersAround = remembered((zip) => {
+  const { lat, lng } = zipCenter(zip);
+  const isNear = (at, degrees) => Math.abs(centers[at] - degrees) < NEIGHBOR_DEGREES;
   const near = [];
-  for (let at = 0; at < centres.length; at += 2) {
+  for (let at = 0; at < centers.length; at += 2) {
     if (isNear(at, lat) && isNear(at + 1, lng))
-      near.push({ lat: centres[at], lng: centres[at + 1] });
+      near.push({ lat: centers[at], lng: centers[at + 1] });
   }
   return near;
 }, 500);
 
 /** Whether a place near a ZIP code's center is no nearer to any other's. We have no boundaries. */
 export function isNearestZip(zip, place) {
-  const distance = metresBetween(zipCentre(zip), place);
-  return centresAround(zip).every((other) => metresBetween(other, place) >= distance);
+  const distance = metersBetween(zipCenter(zip), place);
+  return centersAround(zip).every((other) => metersBetween(other, place) >= distance);
 }

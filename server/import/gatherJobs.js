@@ -1,7 +1,7 @@
-import { hasCoordinates, metresBetween } from '#domain/geo/distance.js';
+import { hasCoordinates, metersBetween } from '#domain/geo/distance.js';
 import { LIMITS } from '#domain/limits.js';
 import { figure } from '../common/progress.js';
-import { zipCentre } from '../geocoding/zipCodes.js';
+import { zipCenter } from '../geocoding/zipCodes.js';
 import { JOB_COLUMNS } from './jobColumns.js';
 import { quote } from './problems.js';
 import { rowReader } from './readRow.js';
@@ -23,8 +23,8 @@ function splitRow({ line1, line2, city, region, postalCode, lat, lng, ...job }) 
 /** Whether a pin that is off the American map would be in its ZIP code, but for a common slip. */
 function isMistyped({ lat, lng, postalCode }) {
   if (!hasCoordinates({ lat, lng }) || (lat > 0 && lng < 0)) return false;
-  const centre = zipCentre(postalCode);
-  const isNear = (place) => centre && metresBetween(centre, place) < NEAR_ZIP_M;
+  const center = zipCenter(postalCode);
+  const isNear = (place) => center && metersBetween(center, place) < NEAR_ZIP_M;
   return isNear({ lat, lng: -lng }) || isNear({ lat: lng, lng: lat });
 }
 

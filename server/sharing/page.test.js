@@ -13,12 +13,12 @@ const photoPath = (share, attempt) => `${share.path}/photos/${attempt.photoIds[0
 
 const job = await backend.addJob({ description: '<b>Summons</b>', instructions: 'Gate code 4471' });
 const ticked = await backend.addAttempt(backend.server, job, { notes: '<i>Lights on</i>' });
-const unticked = await backend.addAttempt(backend.server, job, { notes: 'Spoke to a neighbour' });
+const unticked = await backend.addAttempt(backend.server, job, { notes: 'Spoke to a neighbor' });
 
 test('a summary shows no attempt, and never the instructions or the client', async () => {
   const { body } = await open((await addShare(backend, job, { includePhotos: true })).path);
   assert.match(body, /Maria Núñez.*&lt;b&gt;Summons&lt;\/b&gt;.*2400 Folsom St/s);
-  assert.doesNotMatch(body, /4471|okafor|Lights on|neighbour|\/photos\//i);
+  assert.doesNotMatch(body, /4471|okafor|Lights on|neighbor|\/photos\//i);
 });
 
 test('an attempt shows without the summary, the other attempts or its photos', async () => {
@@ -28,7 +28,7 @@ test('an attempt shows without the summary, the other attempts or its photos', a
     body,
     /Not served.*Verified · 0 ft \(0 m\).*&lt;i&gt;Lights on&lt;\/i&gt;.*Sam Server/s,
   );
-  assert.doesNotMatch(body, /4471|Núñez|Summons|neighbour|\/photos\//);
+  assert.doesNotMatch(body, /4471|Núñez|Summons|neighbor|\/photos\//);
   assert.equal((await open(photoPath(share, ticked))).status, 404);
 });
 

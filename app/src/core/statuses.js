@@ -1,4 +1,4 @@
-/** How each job status looks on cards, chips and pins. A colour never appears without its icon. */
+/** How each job status looks on cards, chips and pins. A color never appears without its icon. */
 export const STATUS_LOOKS = {
   pending: { color: '#4A56B0', tint: '#ECECF5', icon: 'clock-outline' },
   in_progress: { color: '#9A5800', tint: '#F8F0E3', icon: 'walk' },

@@ -7,7 +7,7 @@ import {
 } from '#/services/device/location';
 import { allowsLocation } from '#/services/device/locationAccess.js';
 import { MINUTE_MS } from '#domain/dates.js';
-import { metresBetween } from '#domain/geo/distance.js';
+import { metersBetween } from '#domain/geo/distance.js';
 
 const FIX_TIMEOUT_MS = 20_000;
 const MAX_FIX_AGE_MS = 2 * MINUTE_MS;
@@ -53,7 +53,7 @@ async function update(access) {
   useHereStore.setState({ denied: false });
   const fix = await readFix();
   const { here } = useHereStore.getState();
-  if (fix === null || (here && metresBetween(here, fix) < LEAST_MOVE_M)) return here;
+  if (fix === null || (here && metersBetween(here, fix) < LEAST_MOVE_M)) return here;
   const moved = { lat: fix.lat, lng: fix.lng };
   useHereStore.setState({ here: moved });
   return moved;

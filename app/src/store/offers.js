@@ -6,7 +6,7 @@ const NOTHING_LOADED = { offers: null, offerUrl: null, error: null };
 
 export const useOffersStore = create(() => NOTHING_LOADED);
 
-// A reply is dropped if a newer load, an answer or another user came while it travelled.
+// A reply is dropped if a newer load, an answer or another user came while it traveled.
 let generation = 0;
 
 onAccountChange(() => {

@@ -4,7 +4,7 @@ export const TODAY = '2027-01-06';
 
 export const MISSION = { lat: 37.7599, lng: -122.4148 };
 
-/** A place this many metres north and east of `from`. */
+/** A place this many meters north and east of `from`. */
 export const offset = (north, east, from = MISSION) => ({
   lat: from.lat + north / 111_195,
   lng: from.lng + east / (111_195 * Math.cos((from.lat * Math.PI) / 180)),

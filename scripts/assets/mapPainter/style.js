@@ -82,7 +82,7 @@ const roadNames = (kinds, minzoom) => ({
 
 export const LABEL_RULES = [
   placeNames(['locality'], '600 13px', { maxzoom: 11 }),
-  placeNames(['locality', 'macrohood', 'neighbourhood'], '400 11px', { minzoom: 12, maxzoom: 13 }),
+  placeNames(['locality', 'macrohood', 'neighborhood'], '400 11px', { minzoom: 12, maxzoom: 13 }),
   roadNames(['highway', 'major_road'], 14),
   roadNames(['minor_road'], 15),
 ];

@@ -5,7 +5,7 @@ import { Icon } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 
-/** A pill inside a full touch target. With `checked` it is a toggle; `filled` only colours it. */
+/** A pill inside a full touch target. With `checked` it is a toggle; `filled` only colors it. */
 export function Chip({
   label,
   count,

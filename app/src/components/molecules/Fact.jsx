@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import { Text } from '../atoms/Text';
 
-/** A labelled value in a panel. It draws nothing when there is no value. */
+/** A labeled value in a panel. It draws nothing when there is no value. */
 export function Fact({ label, value }) {
   if (!value) return null;
   return (

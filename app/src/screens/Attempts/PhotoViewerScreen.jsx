@@ -4,11 +4,11 @@ import { dotted } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useAttempt } from '#/hooks/attempts/useAttempts.js';
 import { useDraft, useDraftService } from '#/hooks/attempts/useDrafts.js';
-import { useStampedCopy } from '#/hooks/attempts/useStampedCopy.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { formatStamp } from '#domain/dates.js';
 import { AttemptGone } from './detail/AttemptGone';
 import { PhotoGallery } from './photos/PhotoGallery';
+import { useStampedCopy } from './useStampedCopy.js';
 import { describeAccuracy, describeCoordinates } from './wording.js';
 
 /** Shows a saved attempt's photos or, given a `draftId`, those that may still be removed. */

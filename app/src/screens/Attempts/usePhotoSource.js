@@ -1,8 +1,8 @@
 import { useCallback, useEffect, useEffectEvent, useState } from 'react';
+import { useLoaded } from '#/hooks/common/useLoaded.js';
 import { photoUri } from '#/services/sync/photoUri.js';
 import { currentAccount } from '#/store/runtime.js';
 import { useSyncStore } from '#/store/sync.js';
-import { useLoaded } from '../common/useLoaded.js';
 
 /**
  * A photo's `uri` once it is on the phone: a thumbnail will do unless it must be `full`. One that

@@ -1,7 +1,7 @@
 import { t } from '#/core/i18n.js';
+import { useSaveToDevice } from '#/hooks/common/useSaveToDevice.js';
 import { currentAccount } from '#/store/runtime.js';
 import { formatStamp } from '#domain/dates.js';
-import { useSaveToDevice } from '../common/useSaveToDevice.js';
 
 /** Saves the backend's copy of a photo, which has its date, time and coordinates printed on it. */
 export function useStampedCopy(attempt, jobNumber) {

@@ -17,8 +17,8 @@ export const describeVerdict = ({ gpsVerified, unverifiedReason }) =>
     ? t('verification.verified')
     : dotted([t('verification.unverified'), t(`verification.reason.${unverifiedReason}`)]);
 
-export const describeAccuracy = (metres) =>
-  metres > 0 ? t('attempt.within', { distance: formatDistance(metres) }) : null;
+export const describeAccuracy = (meters) =>
+  meters > 0 ? t('attempt.within', { distance: formatDistance(meters) }) : null;
 
 export const describeCoordinates = (lat, lng) =>
   Number.isFinite(lat) ? `${lat.toFixed(6)}, ${lng.toFixed(6)}` : null;

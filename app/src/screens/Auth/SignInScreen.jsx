@@ -2,8 +2,8 @@ import { Button } from '#/components/atoms/Button';
 import { Notice } from '#/components/molecules/Notice';
 import { t } from '#/core/i18n.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { useSignIn } from '#/hooks/session/useSignIn.js';
 import { AuthLayout } from './AuthLayout';
+import { useSignIn } from './useSignIn.js';
 
 export function SignInScreen() {
   const { ready, busy, problem, signIn } = useSignIn();

@@ -1,9 +1,9 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { takeReturnedGrant } from '#/services/device/sameWindowSignIn';
 import { prepareSignInPage } from '#/services/device/signInPage.js';
-import { useSession } from './useSession.js';
 
 export function useSignIn() {
   const { backendUrl, completeSignIn } = useSession();

@@ -9,13 +9,13 @@ import { Screen } from '#/components/molecules/Screen';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { useAffidavitFacts } from '#/hooks/affidavit/useAffidavitFacts.js';
-import { useSignAffidavit } from '#/hooks/affidavit/useSignAffidavit.js';
-import { useUnsignedAffidavit } from '#/hooks/affidavit/useUnsignedAffidavit.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { affidavitWarnings, signingBlocks } from './affidavitWarnings.js';
 import { PdfView } from './PdfView';
+import { useAffidavitFacts } from './useAffidavitFacts.js';
+import { useSignAffidavit } from './useSignAffidavit.js';
+import { useUnsignedAffidavit } from './useUnsignedAffidavit.js';
 
 // With no reply, or a failed one, the affidavit may or may not have been filed.
 function failureText(error) {

@@ -1,12 +1,12 @@
-import { useAffidavitAnswers } from '#/hooks/affidavit/useAffidavitAnswers.js';
-import { useFiledAffidavit } from '#/hooks/affidavit/useFiledAffidavit.js';
-import { useSigningObstacle } from '#/hooks/affidavit/useSigningObstacle.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { AffidavitPreview } from './AffidavitPreview';
 import { AffidavitSigned } from './AffidavitSigned';
 import { AffidavitForm } from './details/AffidavitForm';
 import { SigningObstacle } from './SigningObstacle';
+import { useAffidavitAnswers } from './useAffidavitAnswers.js';
+import { useFiledAffidavit } from './useFiledAffidavit.js';
+import { useSigningObstacle } from './useSigningObstacle.js';
 
 function Affidavit(props) {
   const { user } = useSession();

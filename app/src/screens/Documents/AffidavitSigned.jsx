@@ -3,8 +3,8 @@ import { EmptyState } from '#/components/molecules/EmptyState';
 import { Notice } from '#/components/molecules/Notice';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
-import { useStartOverOnLeaving } from '#/hooks/affidavit/useFiledAffidavit.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
+import { useStartOverOnLeaving } from './useFiledAffidavit.js';
 
 /** The end of signing, with the offer to send the affidavit to the client's contacts. */
 export function AffidavitSigned({ job, filed, navigation }) {

@@ -6,9 +6,9 @@ import { Panel } from '#/components/molecules/Panel';
 import { dotted, formatFileSize } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, space } from '#/core/theme.js';
-import { useKeptDocuments } from '#/hooks/documents/useKeptDocuments.js';
 import { layout } from '#/styles/layout.js';
 import { describeSigning } from './describeSigning.js';
+import { useKeptDocuments } from './useKeptDocuments.js';
 import { viewerFor } from './viewerFor.js';
 
 const ICONS = { pdf: 'file-document-outline', image: 'file-image-outline', none: 'file-outline' };

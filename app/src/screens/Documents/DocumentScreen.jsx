@@ -3,12 +3,12 @@ import { EmptyState } from '#/components/molecules/EmptyState';
 import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
-import { useDocument } from '#/hooks/documents/useDocument.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { DocumentProblem } from './DocumentProblem';
 import { DownloadProgress } from './DownloadProgress';
 import { ImageView } from './ImageView';
 import { PdfView } from './PdfView';
+import { useDocument } from './useDocument.js';
 import { viewerFor } from './viewerFor.js';
 
 function Content({ attachment, uri, problem, retry }) {

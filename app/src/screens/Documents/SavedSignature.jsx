@@ -4,8 +4,8 @@ import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { useSignature } from '#/hooks/affidavit/useSignature.js';
 import { layout } from '#/styles/layout.js';
+import { useSignature } from './useSignature.js';
 
 export function SavedSignature({ onRedraw }) {
   const { exists, uri, error } = useSignature();

@@ -12,7 +12,6 @@ import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { showToast } from '#/core/toast.js';
-import { useSaveSignature } from '#/hooks/affidavit/useSaveSignature.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
@@ -22,6 +21,7 @@ import { isBlank } from '#domain/signature/strokes.js';
 import { visibleInk } from '#domain/signature/visibleInk.js';
 import { loadInk } from './loadInk';
 import { SignaturePad } from './SignaturePad';
+import { useSaveSignature } from './useSaveSignature.js';
 
 function PadPlaceholder({ error, retry }) {
   if (!error) return <EmptyState busy title={t('documents.opening')} />;

@@ -6,13 +6,13 @@ import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { showToast } from '#/core/toast.js';
-import { useSaveSignerDetails } from '#/hooks/affidavit/useSaveSignerDetails.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { SIGNER_DETAILS } from '#domain/affidavit/facts.js';
 import { signerDetailsSchema } from '#domain/schemas/affidavit.js';
 import { AnswerField } from './details/PrintedField';
+import { useSaveSignerDetails } from './useSaveSignerDetails.js';
 
 const KEYBOARDS = {
   businessAddress: { multiline: true, autoComplete: 'street-address' },

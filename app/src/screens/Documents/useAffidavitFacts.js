@@ -1,6 +1,6 @@
+import { useToday } from '#/hooks/common/useToday.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { affidavitFacts } from '#domain/affidavit/facts.js';
-import { useToday } from '../common/useToday.js';
-import { useSession } from '../session/useSession.js';
 
 /** What this user's affidavit would state today, with these answers. */
 export function useAffidavitFacts(job, answers) {

@@ -1,11 +1,11 @@
 import { useCallback, useState } from 'react';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { useSaveToDevice } from '#/hooks/common/useSaveToDevice.js';
+import { useJob } from '#/hooks/jobs/useJobs.js';
 import { platform } from '#/services/device/platform.js';
 import { BrokenDownloadError, documentFiles } from '#/services/documents/documentFiles.js';
 import { StorageFullError } from '#/services/storage/errors.js';
 import { currentAccount } from '#/store/runtime.js';
-import { useLoadedOnline } from '../common/useLoadedOnline.js';
-import { useSaveToDevice } from '../common/useSaveToDevice.js';
-import { useJob } from '../jobs/useJobs.js';
 
 const documents = () => documentFiles(currentAccount(), platform);
 

@@ -1,6 +1,6 @@
+import { useAction } from '#/hooks/common/useAction.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { currentAccount } from '#/store/runtime.js';
-import { useAction } from '../common/useAction.js';
-import { useSession } from '../session/useSession.js';
 
 /** The action that replaces what prints under the user's signature. */
 export function useSaveSignerDetails(onSaved) {

@@ -1,7 +1,7 @@
+import { useAction } from '#/hooks/common/useAction.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { noteFiled, noteSending } from '#/store/affidavitsInProgress.js';
-import { useAction } from '../common/useAction.js';
-import { useSession } from '../session/useSession.js';
-import { useSyncStatus } from '../session/useSyncStatus.js';
 
 /** The action that files an unsigned affidavit, unless the job has changed since this copy of it. */
 export function useSignAffidavit(job, unsigned) {

@@ -1,8 +1,8 @@
 import { useCallback } from 'react';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { keepSignature } from '#/services/documents/signatureFile.js';
 import { currentAccount } from '#/store/runtime.js';
-import { useLoadedOnline } from '../common/useLoadedOnline.js';
-import { useSession } from '../session/useSession.js';
 
 /** Whether the user has a signature, and its `uri` once it is on this device. */
 export function useSignature() {

@@ -1,8 +1,8 @@
 import { useCallback } from 'react';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { affidavitRefusal, signableAttempts } from '#domain/affidavit/rules.js';
-import { useLoadedOnline } from '../common/useLoadedOnline.js';
-import { useSession } from '../session/useSession.js';
-import { useSyncStatus } from '../session/useSyncStatus.js';
 
 function obstacleOn(job, user) {
   if (!job || !user) return { name: 'gone' };

@@ -1,11 +1,11 @@
 import { useCallback, useState } from 'react';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { clock } from '#/services/device/clock.js';
 import { newId } from '#/services/device/ids.js';
 import { makeUnsignedAffidavit } from '#/services/documents/unsignedAffidavit.js';
 import { buildPdf } from '#/services/pdf/buildPdf';
 import { currentAccount } from '#/store/runtime.js';
-import { useLoadedOnline } from '../common/useLoadedOnline.js';
-import { useSession } from '../session/useSession.js';
 
 /**
  * The `unsigned` PDF of these facts, once it is made; new `content` makes a new one. While its

@@ -7,8 +7,6 @@ import { Sheet } from '#/components/molecules/Sheet';
 import { formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useToday } from '#/hooks/common/useToday.js';
-import { useJobResults } from '#/hooks/jobs/useJobResults.js';
-import { setFilters, useJobSearch } from '#/hooks/jobs/useJobSearch.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { NO_FILTERS } from '#domain/filters/filters.js';
 import { filterFormSchema, fromFilterForm, toFilterForm } from '#domain/filters/form.js';
@@ -17,6 +15,8 @@ import { AssigneeField, ServiceTypeField } from './filters/ChoiceFields';
 import { DueFields } from './filters/DueFields';
 import { ChipGroup, FieldPair } from './filters/FieldGroup';
 import { UntriedFields } from './filters/UntriedFields';
+import { useJobResults } from './useJobResults.js';
+import { setFilters, useJobSearch } from './useJobSearch.js';
 
 const DIGITS = { inputMode: 'numeric', selectTextOnFocus: true };
 const CODE = { autoCapitalize: 'characters', autoCorrect: false };

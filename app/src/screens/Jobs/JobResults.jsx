@@ -3,8 +3,6 @@ import { useMemo, useState } from 'react';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { t } from '#/core/i18n.js';
 import { useToday } from '#/hooks/common/useToday.js';
-import { useJobResults } from '#/hooks/jobs/useJobResults.js';
-import { useJobSearch } from '#/hooks/jobs/useJobSearch.js';
 import { useSelecting } from '#/hooks/jobs/useSelection.js';
 import { useHere } from '#/hooks/location/useHere.js';
 import { CoverageStrip } from './changes/CoverageStrip';
@@ -18,6 +16,8 @@ import { Pane } from './Pane';
 import { ResultsArea } from './ResultsArea';
 import { SelectLink } from './select/SelectLink';
 import { useCardProps } from './useCardProps.js';
+import { useJobResults } from './useJobResults.js';
+import { useJobSearch } from './useJobSearch.js';
 
 /** One result, as chips, a count, and a list or a map. */
 export function JobResults({ navigation }) {

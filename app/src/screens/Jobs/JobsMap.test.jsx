@@ -179,7 +179,7 @@ test('the map waits for a size, and a search made while it loads is framed once 
   await expectImages('pin_served');
 });
 
-test('markers follow a pan, and a sync recolours them without moving the map', async () => {
+test('markers follow a pan, and a sync recolors them without moving the map', async () => {
   addJob('Ana Ruiz', MISSION);
   const far = addJob('Bo Chen', NEW_YORK, 'served');
   await openMap();
@@ -194,7 +194,7 @@ test('markers follow a pan, and a sync recolours them without moving the map', a
   expect(fakeMap.camera).toBe(panned);
 });
 
-test('location is asked for only at a tap, which centres the map on the user', async () => {
+test('location is asked for only at a tap, which centers the map on the user', async () => {
   Object.assign(fakeLocation, { status: 'undetermined', position: NEW_YORK });
   addJob('Ana Ruiz', MISSION);
   await openMap();

@@ -3,7 +3,6 @@ import { Keyboard } from 'react-native';
 import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
-import { useJobSearch } from '#/hooks/jobs/useJobSearch.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { DraftReminder } from '../Attempts/DraftReminder';
 import { SearchRow } from './controls/SearchRow';
@@ -12,6 +11,7 @@ import { ViewSwitch } from './controls/ViewSwitch';
 import { JobResults } from './JobResults';
 import { KeepSizeWhenCovered } from './list/KeepSizeWhenCovered';
 import { useSelectionBars } from './select/useSelectionBars';
+import { useJobSearch } from './useJobSearch.js';
 
 function Banner() {
   return (

@@ -12,7 +12,6 @@ import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { showErrorToast, showToast, showUndoToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
-import { useAttachDocument } from '#/hooks/documents/useAttachDocument.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useStaff } from '#/hooks/session/useStaff.js';
@@ -22,6 +21,7 @@ import { isOpen, statusesToSet } from '#domain/jobs/status.js';
 import { ChangeQuestion } from './manage/ChangeQuestion';
 import { StatusPanel } from './manage/StatusPanel';
 import { MissingJobScreen } from './MissingJobScreen';
+import { useAttachDocument } from './useAttachDocument.js';
 
 const CLOSINGS = ['non_served', 'canceled'];
 

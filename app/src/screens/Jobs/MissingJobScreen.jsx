@@ -3,8 +3,8 @@ import { EmptyState } from '#/components/molecules/EmptyState';
 import { Screen } from '#/components/molecules/Screen';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { useJobFetch } from '#/hooks/jobs/useOlderJobs.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
+import { useJobFetch } from './useOlderJobs.js';
 
 function Gone({ navigation }) {
   const { unsentCount } = useSyncStatus();

@@ -5,8 +5,6 @@ import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useToday } from '#/hooks/common/useToday.js';
-import { useJobResults } from '#/hooks/jobs/useJobResults.js';
-import { useJobSearch } from '#/hooks/jobs/useJobSearch.js';
 import { dueSection } from '#domain/jobs/due.js';
 import { countSections } from '#domain/jobs/sections.js';
 import { isOnMap } from '#domain/map/pins.js';
@@ -14,6 +12,8 @@ import { JobList } from './list/JobList';
 import { KeepSizeWhenCovered } from './list/KeepSizeWhenCovered';
 import { UnplacedRow } from './pin/UnplacedRow';
 import { useCardProps } from './useCardProps.js';
+import { useJobResults } from './useJobResults.js';
+import { useJobSearch } from './useJobSearch.js';
 
 /** The jobs that match the search and filters, but have no pin. */
 export function NotOnMapScreen({ navigation }) {

@@ -7,15 +7,15 @@ import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useToday } from '#/hooks/common/useToday.js';
-import { useTimeOfDay } from '#/hooks/jobs/useJobResults.js';
-import { useJobSearch } from '#/hooks/jobs/useJobSearch.js';
-import { useCoverage, useOlderJobs } from '#/hooks/jobs/useOlderJobs.js';
 import { countSections } from '#domain/jobs/sections.js';
 import { isOpen } from '#domain/jobs/status.js';
 import { searchWords } from '#domain/search/text.js';
 import { JobList } from './list/JobList';
 import { KeepSizeWhenCovered } from './list/KeepSizeWhenCovered';
 import { useCardProps } from './useCardProps.js';
+import { useTimeOfDay } from './useJobResults.js';
+import { useJobSearch } from './useJobSearch.js';
+import { useCoverage, useOlderJobs } from './useOlderJobs.js';
 
 const retryAction = (retry) => ({ label: t('coverage.retry'), onPress: retry });
 

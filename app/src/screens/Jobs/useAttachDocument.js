@@ -1,11 +1,11 @@
 import { formatFileSize } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { showErrorToast, showToast } from '#/core/toast.js';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useRetryId } from '#/hooks/common/useRetryId.js';
 import { pickDocument } from '#/services/device/pickDocument.js';
 import { currentAccount } from '#/store/runtime.js';
 import { LIMITS } from '#domain/limits.js';
-import { useAction } from '../common/useAction.js';
-import { useRetryId } from '../common/useRetryId.js';
 
 /** The action that asks for a file and attaches it to a job. */
 export function useAttachDocument(jobId, onAttached) {

@@ -1,7 +1,7 @@
 import { useMemo } from 'react';
 import { Keyboard } from 'react-native';
-import { useDoorCounts } from '#/hooks/jobs/useDoorCounts.js';
 import { useSession } from '#/hooks/session/useSession.js';
+import { useDoorCounts } from './useDoorCounts.js';
 
 /** What every job card of a screen shares. It keeps its identity, so that rows need not redraw. */
 export function useCardProps(navigation, today) {

@@ -1,11 +1,11 @@
 import { useMemo, useState } from 'react';
+import { useClockCheck } from '#/hooks/common/useClockCheck.js';
+import { useHeld } from '#/hooks/common/useHeld.js';
 import { useFiltersStore } from '#/store/filters.js';
 import { useJobsStore } from '#/store/jobs.js';
 import { useSessionStore } from '#/store/session.js';
 import { timeOfDayAt } from '#domain/attempts/triedTimes.js';
 import { createFinder } from '#domain/search/finder.js';
-import { useClockCheck } from '../common/useClockCheck.js';
-import { useHeld } from '../common/useHeld.js';
 
 export const useTimeOfDay = () => useClockCheck((now) => timeOfDayAt(new Date(now).getHours()));
 

@@ -1,7 +1,7 @@
 import { useCallback, useState } from 'react';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
 import { useJobsStore } from '#/store/jobs.js';
 import { currentAccount } from '#/store/runtime.js';
-import { useLoadedOnline } from '../common/useLoadedOnline.js';
 
 /** What the phone lacks of the user's jobs. See `coverageOf`. */
 export const useCoverage = () => useJobsStore(({ coverage }) => coverage);

@@ -4,11 +4,11 @@ import { StaffPicker } from '#/components/molecules/StaffPicker';
 import { t } from '#/core/i18n.js';
 import { showErrorToast, showToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
-import { useOffer } from '#/hooks/offers/useOffer.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useStaff } from '#/hooks/session/useStaff.js';
 import { AnswerScreen } from './AnswerScreen';
 import { OfferDetails } from './OfferDetails';
+import { useOffer } from './useOffer.js';
 
 export function AcceptOfferScreen({ navigation, route }) {
   const { offer, accept } = useOffer(route.params.offerId);

@@ -8,9 +8,9 @@ import { t } from '#/core/i18n.js';
 import { showErrorToast, showToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
-import { useOffer } from '#/hooks/offers/useOffer.js';
 import { declineOfferSchema } from '#domain/schemas/offer.js';
 import { AnswerScreen } from './AnswerScreen';
+import { useOffer } from './useOffer.js';
 
 export function DeclineOfferScreen({ navigation, route }) {
   const { offer, decline } = useOffer(route.params.offerId);

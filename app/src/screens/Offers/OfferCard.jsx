@@ -10,9 +10,9 @@ import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, space } from '#/core/theme.js';
 import { useAction } from '#/hooks/common/useAction.js';
-import { useOffer } from '#/hooks/offers/useOffer.js';
 import { layout } from '#/styles/layout.js';
 import { OfferSummary } from './OfferSummary';
+import { useOffer } from './useOffer.js';
 
 const CLOSED_LOOKS = {
   accepted: { icon: 'check-circle', color: 'success' },

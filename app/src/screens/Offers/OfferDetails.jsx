@@ -1,8 +1,8 @@
 import { Fact } from '#/components/molecules/Fact';
 import { Panel } from '#/components/molecules/Panel';
 import { t } from '#/core/i18n.js';
-import { useOffer } from '#/hooks/offers/useOffer.js';
 import { OfferDocument } from './OfferDocument';
+import { useOffer } from './useOffer.js';
 
 export function OfferDetails({ offerId }) {
   const { offer, download } = useOffer(offerId);

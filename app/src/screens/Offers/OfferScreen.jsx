@@ -1,9 +1,9 @@
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
-import { useOffers } from '#/hooks/offers/useOffers.js';
 import { OfferCard } from './OfferCard';
 import { OfferDetails } from './OfferDetails';
+import { useOffers } from './useOffers.js';
 
 /** One offer in full, answered or not. */
 export function OfferScreen({ navigation, route: { params } }) {

@@ -4,9 +4,9 @@ import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Screen } from '#/components/molecules/Screen';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { useOffers } from '#/hooks/offers/useOffers.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { OfferList } from './OfferList';
+import { useOffers } from './useOffers.js';
 
 function NotLoaded({ online, error, refresh }) {
   const retry = { label: t('action.retry'), busy: refresh.busy, onPress: () => refresh.run() };

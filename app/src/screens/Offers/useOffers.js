@@ -1,9 +1,9 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect } from 'react';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useDeliveryWatch } from '#/hooks/common/useDeliveryWatch.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { loadOffers, useOffersStore } from '#/store/offers.js';
-import { useAction } from '../common/useAction.js';
-import { useDeliveryWatch } from '../common/useDeliveryWatch.js';
-import { useSyncStatus } from '../session/useSyncStatus.js';
 
 /** The inbox, loaded when its screen comes into view, and then with each sync of the jobs. */
 export function useOffers() {

@@ -10,11 +10,11 @@ import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { useHeld } from '#/hooks/common/useHeld.js';
 import { startSelecting } from '#/hooks/jobs/useSelection.js';
-import { useRouteOrder } from '#/hooks/route/useRouteOrder.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { LIMITS } from '#domain/limits.js';
 import { StopList } from './StopList';
 import { StopMenu } from './StopMenu';
+import { useRouteOrder } from './useRouteOrder.js';
 
 function NoStops({ ready }) {
   if (!ready) return <EmptyState busy title={t('route.loading')} />;

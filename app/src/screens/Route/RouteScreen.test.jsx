@@ -12,8 +12,8 @@ let jobs;
 beforeEach(() => {
   standIn = freshPhone();
   fakeLocation.position = MISSION;
-  jobs = Object.entries({ Far: 3000, Near: 500, Middle: 1500 }).map(([recipientName, metres]) =>
-    standIn.addJob({ recipientName, addresses: jobAt(offset(0, metres)).addresses }),
+  jobs = Object.entries({ Far: 3000, Near: 500, Middle: 1500 }).map(([recipientName, meters]) =>
+    standIn.addJob({ recipientName, addresses: jobAt(offset(0, meters)).addresses }),
   );
 });
 

@@ -16,7 +16,7 @@ function describeLeft({ stops, unroutable, totalMeters, totalSeconds }) {
     return stranded > 0 ? t('route.onlyUnroutable', { count: stranded }) : t('route.allDone');
   return joinFacts(
     t(count < stops.length ? 'route.stopsLeft' : 'route.stops', { count }),
-    ...describeDrive({ metres: totalMeters, seconds: totalSeconds }),
+    ...describeDrive({ meters: totalMeters, seconds: totalSeconds }),
   );
 }
 

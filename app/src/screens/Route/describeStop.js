@@ -4,11 +4,11 @@ import { formatStamp } from '#domain/dates.js';
 import { isOpen } from '#domain/jobs/status.js';
 
 /** `['4.2 mi', '18 min']` */
-export function describeDrive({ metres, seconds }) {
+export function describeDrive({ meters, seconds }) {
   const whole = Math.ceil(seconds / 60);
   const time = { hours: Math.floor(whole / 60), minutes: whole % 60 };
   const hours = time.minutes > 0 ? 'route.hours' : 'route.wholeHours';
-  return [formatDistance(metres), t(time.hours > 0 ? hours : 'route.minutes', time)];
+  return [formatDistance(meters), t(time.hours > 0 ? hours : 'route.minutes', time)];
 }
 
 /** "Marcus Scott", or "Marcus Scott +2" at a door with three jobs. */

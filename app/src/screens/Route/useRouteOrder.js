@@ -1,11 +1,11 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import { editRoute } from '#/actions/route.js';
+import { useLocate } from '#/hooks/location/useLocate.js';
+import { useRouteStops } from '#/hooks/route/useRouteStops.js';
 import { routeOf, settle } from '#domain/route/changeRoute.js';
 import { planRoute } from '#domain/route/planRoute.js';
 import { stopsLeft } from '#domain/route/stops.js';
-import { useLocate } from '../location/useLocate.js';
-import { useRouteStops } from './useRouteStops.js';
 
 const keysLeft = ({ stops }) =>
   stopsLeft(stops)

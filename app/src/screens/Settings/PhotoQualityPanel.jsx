@@ -3,7 +3,7 @@ import { Text } from '#/components/atoms/Text';
 import { ChoiceRow } from '#/components/molecules/ChoiceRow';
 import { Panel } from '#/components/molecules/Panel';
 import { t } from '#/core/i18n.js';
-import { usePhotoQuality } from '#/hooks/attempts/usePhotoQuality.js';
+import { usePhotoQuality } from './usePhotoQuality.js';
 
 export function PhotoQualityPanel() {
   const { quality, choices, setQuality } = usePhotoQuality();

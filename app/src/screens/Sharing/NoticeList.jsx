@@ -5,10 +5,10 @@ import { Notice } from '#/components/molecules/Notice';
 import { Panel } from '#/components/molecules/Panel';
 import { describeError, formatRecentTime } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { useNotices } from '#/hooks/attempts/useNotices.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { isNoticeHeld, mailableContacts } from '#domain/notices/recipients.js';
+import { useNotices } from './useNotices.js';
 
 /** What to say, and the button to offer, while an attempt has no notices. Null for nothing. */
 function beforeAnyNotice(attempt, { client, isAdmin }) {

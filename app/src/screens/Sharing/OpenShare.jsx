@@ -10,9 +10,9 @@ import { Notice } from '#/components/molecules/Notice';
 import { describeError, formatDate } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { useShareActions } from '#/hooks/sharing/useShareActions.js';
 import { layout } from '#/styles/layout.js';
 import { localDay } from '#domain/dates.js';
+import { useShareActions } from './useShareActions.js';
 
 /** An open share: its mails, its link, and what can still be done about it. */
 export function OpenShare({ share }) {

@@ -6,11 +6,11 @@ import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
-import { useShareRecipients } from '#/hooks/sharing/useShareRecipients.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
 import { shareFormSchema } from '#domain/schemas/share.js';
 import { ContentsPanel } from './ContentsPanel';
 import { RecipientsPanel } from './RecipientsPanel';
+import { useShareRecipients } from './useShareRecipients.js';
 
 const NOTHING_CHOSEN = {
   recipients: [],

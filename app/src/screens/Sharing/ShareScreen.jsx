@@ -1,9 +1,9 @@
 import { t } from '#/core/i18n.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
-import { useShare } from '#/hooks/sharing/useShare.js';
 import { MissingJobScreen } from '../Jobs/MissingJobScreen';
 import { ShareForm } from './ShareForm';
 import { ShareResult } from './ShareResult';
+import { useShare } from './useShare.js';
 
 export function ShareScreen({ navigation, route }) {
   const job = useJob(route.params.jobId);

@@ -1,7 +1,7 @@
+import { useAction } from '#/hooks/common/useAction.js';
+import { useDeliveryWatch } from '#/hooks/common/useDeliveryWatch.js';
 import { newId } from '#/services/device/ids';
 import { currentAccount } from '#/store/runtime.js';
-import { useAction } from '../common/useAction.js';
-import { useDeliveryWatch } from '../common/useDeliveryWatch.js';
 
 const pull = async () => currentAccount().syncNow();
 

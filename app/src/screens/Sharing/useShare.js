@@ -1,7 +1,7 @@
 import { useState } from 'react';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useRetryId } from '#/hooks/common/useRetryId.js';
 import { currentAccount } from '#/store/runtime.js';
-import { useAction } from '../common/useAction.js';
-import { useRetryId } from '../common/useRetryId.js';
 
 /** Creates a share. `share` is null until it exists, and then follows the job's copy of it. */
 export function useShare(job) {

@@ -1,8 +1,8 @@
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { useSession } from '#/hooks/session/useSession.js';
+import { useStaff } from '#/hooks/session/useStaff.js';
 import { currentAccount } from '#/store/runtime.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
-import { useLoadedOnline } from '../common/useLoadedOnline.js';
-import { useSession } from '../session/useSession.js';
-import { useStaff } from '../session/useStaff.js';
 
 const loadRecipients = () => currentAccount().api.getShareRecipients();
 

@@ -5,7 +5,7 @@ import { t } from '#/core/i18n.js';
 import { ROUTE_COLOR } from '#/core/markerArt.js';
 import { cameraOfRegion, MAX_ZOOM, MIN_ZOOM, panDown, placeAt } from '#domain/map/camera.js';
 import { markerNear } from '#domain/map/markers.js';
-import { worldMetres, worldPixels } from '#domain/map/projection.js';
+import { worldMeters, worldPixels } from '#domain/map/projection.js';
 import { isAppleMap } from './hasMap.js';
 import { ImageMarker } from './ImageMarker';
 import { useScreenReader } from './useScreenReader.js';
@@ -29,7 +29,7 @@ const placeOf = ({ coordinate }) => ({ lat: coordinate.latitude, lng: coordinate
 // Google's camera and regions are those of the map less its padding; ours are of the whole map.
 function nativeCamera(camera, covered, { height }) {
   const { lat, lng, zoom } = panDown(camera, -covered / 2);
-  const altitude = (height / worldPixels(zoom)) * worldMetres(lat) * ALTITUDE_PER_METER_SHOWN;
+  const altitude = (height / worldPixels(zoom)) * worldMeters(lat) * ALTITUDE_PER_METER_SHOWN;
   return { center: toCoordinate({ lat, lng }), zoom, altitude, heading: 0, pitch: 0 };
 }
 

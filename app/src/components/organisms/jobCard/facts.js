@@ -6,7 +6,7 @@ import { standingAttempts } from '#domain/attempts/standing.js';
 import { TRIED_TIMES, wasTriedAt } from '#domain/attempts/triedTimes.js';
 import { daysBetween, formatStamp } from '#domain/dates.js';
 import { streetLine } from '#domain/geo/address.js';
-import { hasCoordinates, metresBetween } from '#domain/geo/distance.js';
+import { hasCoordinates, metersBetween } from '#domain/geo/distance.js';
 import { doorKey } from '#domain/geo/door.js';
 import { isBadAddress, leadAddress } from '#domain/jobs/addresses.js';
 import { dueSection, isRush, WEEK_DAYS } from '#domain/jobs/due.js';
@@ -32,7 +32,7 @@ function describePlace(job, address, { here, doorCounts }) {
     street,
     describeOtherAddresses(job, address),
     atDoor > 1 && t('jobCard.atDoor', { count: atDoor }),
-    here && hasCoordinates(address) && formatDistance(metresBetween(here, address)),
+    here && hasCoordinates(address) && formatDistance(metersBetween(here, address)),
   );
   return { street, aboutPlace: whole.slice(street.length) };
 }

@@ -3,8 +3,8 @@ import { Text } from '#/components/atoms/Text';
 import { Touchable } from '#/components/atoms/Touchable';
 import { t } from '#/core/i18n.js';
 import { radius } from '#/core/theme.js';
-import { usePhotoSource } from '#/hooks/attempts/usePhotoSource.js';
 import { PhotoTile } from '../photos/Thumbnail';
+import { usePhotoSource } from '../usePhotoSource.js';
 
 const GUTTER = 3;
 

@@ -7,9 +7,9 @@ import { Text } from '#/components/atoms/Text';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { usePhotoSource } from '#/hooks/attempts/usePhotoSource.js';
 import { layout } from '#/styles/layout.js';
 import { photoColors } from '../photoColors.js';
+import { usePhotoSource } from '../usePhotoSource.js';
 import { FullPhotoNotice } from './FullPhotoNotice';
 import { ZoomablePhoto } from './ZoomablePhoto';
 

@@ -2,8 +2,8 @@ import { Image } from 'expo-image';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '#/components/atoms/Icon';
 import { colors, radius } from '#/core/theme.js';
-import { usePhotoSource } from '#/hooks/attempts/usePhotoSource.js';
 import { layout } from '#/styles/layout.js';
+import { usePhotoSource } from '../usePhotoSource.js';
 
 /** A decorative crop of a picture, or a gray tile while there is none. */
 export function PhotoTile({ uri, failed, style, children }) {

@@ -6,8 +6,8 @@ import { Icon } from '#/components/atoms/Icon';
 import { Text } from '#/components/atoms/Text';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { usePhotoSource } from '#/hooks/attempts/usePhotoSource.js';
 import { layout } from '#/styles/layout.js';
+import { usePhotoSource } from '../usePhotoSource.js';
 
 /**
  * One page of the gallery, sized to the photo so that panning stops at its edges. It shows the

@@ -7,9 +7,7 @@ import { dotted } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { showToast } from '#/core/toast.js';
-import { useAttemptForm } from '#/hooks/attempts/useAttemptForm.js';
 import { useDraftService } from '#/hooks/attempts/useDrafts.js';
-import { useOthersAtDoor } from '#/hooks/attempts/useSameDoor.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { isCapturing, isWorthKeeping } from '#domain/attempts/draftRules.js';
 import { doubtsBeforeSave } from '#domain/attempts/outlook.js';
@@ -20,6 +18,8 @@ import { FormBanner } from './FormBanner';
 import { LeaveDialog } from './LeaveDialog';
 import { SaveBar } from './SaveBar';
 import { SaveQuestion } from './SaveQuestion';
+import { useAttemptForm } from './useAttemptForm.js';
+import { useOthersAtDoor } from './useSameDoor.js';
 
 /** `draft.job` is what the attempt is recorded against; `currentJob` is null once it has gone. */
 export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {

@@ -1,8 +1,8 @@
 import { Chip } from '#/components/atoms/Chip';
 import { t } from '#/core/i18n.js';
-import { useReusableAttempt } from '#/hooks/attempts/useSameDoor.js';
 import { findDoor } from '#domain/attempts/sameDoor.js';
 import { startTime } from '../wording.js';
+import { useReusableAttempt } from './useSameDoor.js';
 
 /** Offers the photos that the user took at one of `addresses` in the last ten minutes. */
 export function ReuseOffer({ addresses, onReuse }) {

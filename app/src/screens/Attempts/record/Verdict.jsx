@@ -7,11 +7,11 @@ import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useClockCheck } from '#/hooks/common/useClockCheck.js';
 import { useCramped } from '#/hooks/common/useCramped.js';
-import { useLocationReading } from '#/hooks/location/useLocationReading.js';
 import { layout } from '#/styles/layout.js';
 import { isClosed } from '#domain/attempts/draftRules.js';
 import { verificationOutlook } from '#domain/attempts/outlook.js';
 import { VERIFICATION_ICONS, describeAccuracy, describeVerdict } from '../wording.js';
+import { useLocationReading } from './useLocationReading.js';
 
 const LOOKS = {
   searching: { color: 'secondary', icon: 'crosshairs-gps' },

@@ -2,9 +2,9 @@ import { useIsFocused } from '@react-navigation/native';
 import { useState } from 'react';
 import { Linking, Platform } from 'react-native';
 import { t } from '#/core/i18n.js';
-import { useCamera } from '#/hooks/attempts/useCamera.js';
 import { LiveCamera } from './LiveCamera';
 import { PaneMessage } from './PaneMessage';
+import { useCamera } from './useCamera.js';
 
 /** The camera, once it is allowed and has started; otherwise what to do about it. */
 export function Viewfinder({ draft, photos, onCapture }) {

@@ -4,7 +4,7 @@ import { clock } from '#/services/device/clock.js';
 import { preselectAddress } from '#domain/attempts/draftRules.js';
 import { placeOf } from '#domain/attempts/outlook.js';
 import { attemptFormSchema } from '#domain/schemas/attempt.js';
-import { useLocationReading } from '../location/useLocationReading.js';
+import { useLocationReading } from './useLocationReading.js';
 
 /**
  * The form of a draft. Each change also goes to `onEdit`, and valid values, with their address and

@@ -1,8 +1,8 @@
 import { useMemo, useState } from 'react';
+import { useClockCheck } from '#/hooks/common/useClockCheck.js';
+import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { currentAccount } from '#/store/runtime.js';
 import { othersAtDoor, reusableAttempt } from '#domain/attempts/sameDoor.js';
-import { useClockCheck } from '../common/useClockCheck.js';
-import { useAllJobs } from '../jobs/useJobs.js';
 
 /** The other open jobs at the chosen address, if there is one yet. */
 export function useOthersAtDoor(jobId, address) {

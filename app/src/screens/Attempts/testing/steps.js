@@ -3,10 +3,10 @@ import { fakeLocation } from 'expo-location';
 import { freshPhone } from '#app/testing/fakePhone.js';
 import { press, renderApp } from '#app/testing/renderApp';
 
-const METRES_PER_DEGREE = 111_195.08;
+const METERS_PER_DEGREE = 111_195.08;
 
-export const northOf = ({ lat, lng }, metres, accuracyM = 10) => ({
-  lat: lat + metres / METRES_PER_DEGREE,
+export const northOf = ({ lat, lng }, meters, accuracyM = 10) => ({
+  lat: lat + meters / METERS_PER_DEGREE,
   lng,
   accuracyM,
 });

@@ -3,8 +3,8 @@ import { Text } from '#/components/atoms/Text';
 import { Panel } from '#/components/molecules/Panel';
 import { dotted, formatAttemptStamp } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { useAffidavitFacts } from '#/hooks/affidavit/useAffidavitFacts.js';
 import { TYPED_TEXTS, unprintableTexts } from '#domain/affidavit/facts.js';
+import { useAffidavitFacts } from '../useAffidavitFacts.js';
 import { PrintedField } from './PrintedField';
 
 /** A field for each recorded text that cannot be printed. Texts with a field elsewhere need none. */

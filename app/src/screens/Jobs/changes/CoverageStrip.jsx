@@ -3,9 +3,9 @@ import { memo } from 'react';
 import { Strip } from '#/components/molecules/Strip';
 import { formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { useCoverage } from '#/hooks/jobs/useOlderJobs.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { LIMITS } from '#domain/limits.js';
+import { useCoverage } from '../useOlderJobs.js';
 
 /** Says when the jobs below are not all of the user's. */
 export const CoverageStrip = memo(function CoverageStrip() {

@@ -4,10 +4,10 @@ import { Chip } from '#/components/atoms/Chip';
 import { SideScroll } from '#/components/atoms/SideScroll';
 import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET } from '#/core/theme.js';
-import { changeFilters, setFilters } from '#/hooks/jobs/useJobSearch.js';
 import { useStaff } from '#/hooks/session/useStaff.js';
 import { activeFilters, withoutFilter } from '#domain/filters/filters.js';
 import { describeFilter } from '../filters/describeFilter.js';
+import { changeFilters, setFilters } from '../useJobSearch.js';
 import { countingChips, withChipToggled } from './countingChips.js';
 import { useChipInView } from './useChipInView.js';
 

@@ -6,9 +6,9 @@ import { Touchable } from '#/components/atoms/Touchable';
 import { formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, colors, space } from '#/core/theme.js';
-import { useTimeOfDay } from '#/hooks/jobs/useJobResults.js';
-import { setShowsOlder, useJobSearch } from '#/hooks/jobs/useJobSearch.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
+import { useTimeOfDay } from '../useJobResults.js';
+import { setShowsOlder, useJobSearch } from '../useJobSearch.js';
 
 const LINE_HEIGHT = 28;
 const LINK_PADDING = 7;

@@ -2,8 +2,8 @@ import { StyleSheet, View } from 'react-native';
 import { SearchField } from '#/components/molecules/SearchField';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { prepareSearch, setText, useJobSearch } from '#/hooks/jobs/useJobSearch.js';
 import { countFilters } from '#domain/filters/filters.js';
+import { prepareSearch, setText, useJobSearch } from '../useJobSearch.js';
 import { FilterButton } from './FilterButton';
 
 function JobSearchField() {

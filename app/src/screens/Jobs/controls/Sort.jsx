@@ -4,8 +4,8 @@ import { ChoiceRow } from '#/components/molecules/ChoiceRow';
 import { Notice } from '#/components/molecules/Notice';
 import { t } from '#/core/i18n.js';
 import { colors, radius, shadows, space } from '#/core/theme.js';
-import { setSort } from '#/hooks/jobs/useJobSearch.js';
 import { useHere } from '#/hooks/location/useHere.js';
+import { setSort } from '../useJobSearch.js';
 import { CountLineLink } from './CountLine';
 
 const SORTS = ['due', 'nearest'];

@@ -4,7 +4,7 @@ import { Text } from '#/components/atoms/Text';
 import { Touchable } from '#/components/atoms/Touchable';
 import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, colors, radius, space } from '#/core/theme.js';
-import { setView, useJobSearch } from '#/hooks/jobs/useJobSearch.js';
+import { setView, useJobSearch } from '../useJobSearch.js';
 
 const ICONS = { list: 'format-list-bulleted', map: 'map-outline' };
 // On a narrower screen, or with larger text, the title needs the icons' room.

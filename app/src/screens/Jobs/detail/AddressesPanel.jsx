@@ -8,7 +8,7 @@ import { space } from '#/core/theme.js';
 import { useHere } from '#/hooks/location/useHere.js';
 import { layout } from '#/styles/layout.js';
 import { localityLine, streetLine } from '#domain/geo/address.js';
-import { hasCoordinates, metresBetween } from '#domain/geo/distance.js';
+import { hasCoordinates, metersBetween } from '#domain/geo/distance.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
 import { PlacePinButton } from '../pin/PlacePinButton';
 import { DetailRow } from './DetailRow';
@@ -18,7 +18,7 @@ function placeLines(address, here) {
     return [localityLine(address), t('address.refused', address.failure)];
   if (address.geocodeStatus === 'pending') return [localityLine(address), t('address.waiting')];
   if (!hasCoordinates(address)) return [localityLine(address), t('jobDetail.notLocated')];
-  const distance = here && formatDistance(metresBetween(here, address));
+  const distance = here && formatDistance(metersBetween(here, address));
   return [joinFacts(localityLine(address), distance)];
 }
 

@@ -17,7 +17,7 @@ export function NextStop({ jobId }) {
   return (
     <Notice
       icon="map-marker-path"
-      text={`${heading}\n${joinFacts(street, next.drive && formatDistance(next.drive.metres))}`}
+      text={`${heading}\n${joinFacts(street, next.drive && formatDistance(next.drive.meters))}`}
       action={{
         icon: 'near-me',
         label: t('jobDetail.navigate'),

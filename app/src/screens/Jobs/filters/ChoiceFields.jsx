@@ -1,8 +1,8 @@
 import { SelectField } from '#/components/molecules/SelectField';
 import { t } from '#/core/i18n.js';
-import { useServiceTypes } from '#/hooks/jobs/useServiceTypes.js';
 import { useStaff } from '#/hooks/session/useStaff.js';
 import { UNASSIGNED } from '#domain/filters/filters.js';
+import { useServiceTypes } from './useServiceTypes.js';
 
 export function ServiceTypeField({ form: { values, setFieldValue } }) {
   const types = useServiceTypes(values.serviceType);

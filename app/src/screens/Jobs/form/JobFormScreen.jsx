@@ -7,11 +7,11 @@ import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { showToast } from '#/core/toast.js';
-import { useJobForm } from '#/hooks/jobs/useJobForm.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { MissingJobScreen } from '../MissingJobScreen';
 import { JobFields } from './JobFields';
+import { useJobForm } from './useJobForm.js';
 
 function JobForm({ job, navigation }) {
   const { online } = useSyncStatus();

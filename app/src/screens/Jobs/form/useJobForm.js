@@ -1,10 +1,10 @@
 import { useFormik, yupToFormErrors } from 'formik';
 import { useState } from 'react';
 import { addJob, editJob } from '#/actions/editJob.js';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { differingFields, jobFields, jobValues, uncheckedFields } from '#domain/jobs/formValues.js';
 import { jobSchema } from '#domain/schemas/job.js';
-import { useAction } from '../common/useAction.js';
-import { useLeaveGuard } from '../common/useLeaveGuard.js';
 
 const pick = (record, names) => Object.fromEntries(names.map((name) => [name, record[name]]));
 

@@ -3,9 +3,9 @@ import { EmptyState } from '#/components/molecules/EmptyState';
 import { Notice } from '#/components/molecules/Notice';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { setFilters, setText, useJobSearch } from '#/hooks/jobs/useJobSearch.js';
-import { useCoverage } from '#/hooks/jobs/useOlderJobs.js';
 import { countFilters, NO_FILTERS } from '#domain/filters/filters.js';
+import { setFilters, setText, useJobSearch } from '../useJobSearch.js';
+import { useCoverage } from '../useOlderJobs.js';
 
 function wording(searching, filtering) {
   if (!searching) return { hint: 'filtersHint', clear: 'clearFilters' };

@@ -1,6 +1,6 @@
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { t } from '#/core/i18n.js';
-import { setShowsOlder } from '#/hooks/jobs/useJobSearch.js';
+import { setShowsOlder } from '../useJobSearch.js';
 
 /** Every job on the phone was closed more than a week ago. */
 export function NoRecentJobs() {

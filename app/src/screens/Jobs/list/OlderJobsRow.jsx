@@ -5,10 +5,10 @@ import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { useJobSearch } from '#/hooks/jobs/useJobSearch.js';
-import { useCoverage } from '#/hooks/jobs/useOlderJobs.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { allowsClosed } from '#domain/filters/allowsClosed.js';
+import { useJobSearch } from '../useJobSearch.js';
+import { useCoverage } from '../useOlderJobs.js';
 
 /** Ends a search, a filter or "Show older" with the online search, if it could find more. */
 export const OlderJobsRow = memo(function OlderJobsRow({ narrowed }) {

@@ -7,7 +7,7 @@ import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { togglePins, useSelecting } from '#/hooks/jobs/useSelection.js';
 import { useLocate } from '#/hooks/location/useLocate.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { centreOn, reveal, zoomInto } from '#domain/map/camera.js';
+import { centerOn, reveal, zoomInto } from '#domain/map/camera.js';
 import { markerNear, pinsIn } from '#domain/map/markers.js';
 import { pinsOf } from '#domain/map/pins.js';
 import { elsewhere, regionsOf } from '#domain/map/regions.js';
@@ -84,7 +84,7 @@ export function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
 
   async function goHere() {
     const position = await locate();
-    if (position !== null) goTo((camera) => centreOn(position, camera));
+    if (position !== null) goTo((camera) => centerOn(position, camera));
   }
 
   const show = (some) => goTo(() => frameOf(some));

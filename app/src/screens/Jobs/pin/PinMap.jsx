@@ -8,7 +8,7 @@ import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { layout } from '#/styles/layout.js';
 import { mapControls } from '#/styles/mapControls.js';
-import { metresBetween } from '#domain/geo/distance.js';
+import { metersBetween } from '#domain/geo/distance.js';
 import { MAX_ZOOM, MIN_ZOOM } from '#domain/map/camera.js';
 import { cameraToPlace } from '#domain/map/placing.js';
 import { clamp } from '#domain/map/projection.js';
@@ -28,7 +28,7 @@ export function PinMap({ address, size, onChange }) {
 
   function follow(moved) {
     camera.current = moved;
-    onChange(metresBetween(start, moved) >= LEAST_MOVE_M ? moved : null);
+    onChange(metersBetween(start, moved) >= LEAST_MOVE_M ? moved : null);
   }
 
   const zoomBy = (levels) => () =>

@@ -2,7 +2,7 @@ import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { fakeMap } from 'react-native-maps';
 import { addJobAt, phoneWithMap } from '#app/testing/map.js';
 import { openJob, press, renderApp } from '#app/testing/renderApp';
-import { metresBetween } from '#domain/geo/distance.js';
+import { metersBetween } from '#domain/geo/distance.js';
 import { MISSION, NOWHERE, offset } from '#domain/map/testing/places.js';
 
 const UNLOCATED = { ...NOWHERE, area: MISSION, geocodeStatus: 'failed' };
@@ -33,7 +33,7 @@ test("the middle of the map is saved, but never the ZIP code's center or a far v
   await press('Zoom in');
   await press('Save pin');
   await screen.findByRole('button', { name: /^Move pin for/ });
-  expect(metresBetween(standIn.jobs.get(job.id).addresses[0], DOOR)).toBeLessThan(1);
+  expect(metersBetween(standIn.jobs.get(job.id).addresses[0], DOOR)).toBeLessThan(1);
 });
 
 test('a banner that shortens the map leaves the pin on its door', async () => {
@@ -41,7 +41,7 @@ test('a banner that shortens the map leaves the pin on its door', async () => {
   await act(() => fakeMap.moveTo({ ...DOOR, zoom: 17 }));
   const layout = { ...fakeMap.size, height: fakeMap.size.height - 60 };
   await fireEvent(screen.getByTestId('pin-map'), 'layout', { nativeEvent: { layout } });
-  expect(metresBetween(fakeMap.camera, DOOR)).toBeLessThan(1);
+  expect(metersBetween(fakeMap.camera, DOOR)).toBeLessThan(1);
 });
 
 test('Back asks before it drops a pin that was moved', async () => {

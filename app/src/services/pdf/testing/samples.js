@@ -30,8 +30,8 @@ export async function scannedPdf() {
     const upright = { rotate: degrees(0), xSkew: degrees(0), ySkew: degrees(0) };
     page.pushOperators(...drawImage(name, { x, y: 0, width: 100, height: 100, ...upright }));
   };
-  const grey = { ColorSpace: 'DeviceGray', BitsPerComponent: 1 };
-  place(0, BLACK_JBIG2, { Filter: 'JBIG2Decode', Width: 64, Height: 64, ...grey });
+  const gray = { ColorSpace: 'DeviceGray', BitsPerComponent: 1 };
+  place(0, BLACK_JBIG2, { Filter: 'JBIG2Decode', Width: 64, Height: 64, ...gray });
   place(100, RED_JPEG_2000, { Filter: 'JPXDecode', Width: 32, Height: 32 });
   return pdf.save();
 }
