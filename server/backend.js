@@ -1,4 +1,5 @@
 import { buildApp } from './app.js';
+import { restoreIfCopy } from './backup/copyMark.js';
 import { openContext } from './context.js';
 import { startOutbox } from './mail/outbox.js';
 
@@ -15,6 +16,7 @@ export async function startBackend(settings, { extend, ...options } = {}) {
 
   try {
     await context.files.sweep();
+    await restoreIfCopy(context);
     app = await buildApp(context, extend);
     const url = await app.listen({ port: settings.port, host: settings.host });
     context.publicUrl ??= url;

@@ -6,8 +6,9 @@ import { CommandError } from '../common/CommandError.js';
 import { openContext } from '../context.js';
 import { DATABASE_FILE, copyDemoMark, isEmptyFolder } from '../dataFolder.js';
 import { inBatches } from '../db/rows.js';
+import { isoTime } from '../db/transactions.js';
 import { FILES_FOLDER, openFileStore, syncFolder } from '../files/store.js';
-import { renewSyncEpoch } from '../jobs/changes.js';
+import { markAsCopy } from './copyMark.js';
 
 const FILES_AT_ONCE = 8;
 
@@ -63,7 +64,7 @@ async function copyDatabase(context, folder) {
   // This reads one snapshot, and holds up no writer.
   await sql`vacuum into ${path.join(folder, DATABASE_FILE)}`.execute(context.db);
   const copy = await openContext({ ...context.settings, dataFolder: folder });
-  return renewSyncEpoch(copy)
+  return markAsCopy(copy, isoTime(context))
     .then(() => namedKeys(copy.db))
     .finally(copy.close);
 }

@@ -29,8 +29,8 @@ export async function touchJobs(change, jobIds) {
   }
 }
 
-/** Makes every phone pull everything again. A backup's copy needs this. */
+/** Records that a backup is served from now on. A new epoch makes every phone pull everything. */
 export const renewSyncEpoch = (context) =>
-  write(context, ({ db }) =>
-    db.updateTable('companies').set({ syncEpoch: randomUUID() }).execute(),
+  write(context, ({ db, at }) =>
+    db.updateTable('companies').set({ syncEpoch: randomUUID(), restoredAt: at }).execute(),
   );
