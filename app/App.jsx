@@ -7,7 +7,7 @@ import { GestureHandlerRootView, KeyboardProvider } from './src/components/atoms
 import { Toasts } from './src/components/organisms/Toasts';
 import { fontFiles } from './src/core/fontFiles';
 import { colors, paperTheme } from './src/core/theme.js';
-import { makeToastGiveWay } from './src/core/toast.js';
+import { hideSuccessToast } from './src/core/toast.js';
 import { useStartApp } from './src/hooks/session/useStartApp.js';
 import { RootNavigator } from './src/navigation/RootNavigator';
 import { layout } from './src/styles/layout.js';
@@ -20,7 +20,7 @@ export function App() {
       <View style={styles.column}>
         <SafeAreaProvider>
           <KeyboardProvider>
-            <View style={layout.fill} onTouchStart={makeToastGiveWay}>
+            <View style={layout.fill} onTouchStart={hideSuccessToast}>
               <PaperProvider theme={paperTheme}>
                 <StatusBar style="light" />
                 {ready && <RootNavigator />}

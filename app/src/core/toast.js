@@ -1,10 +1,10 @@
 import Toast from 'react-native-toast-message';
 import { t } from './i18n.js';
 
-let givesWay = false;
+let hidesOnTouch = false;
 
 function show(text, { stays = false, action, ...look }) {
-  givesWay = !stays;
+  hidesOnTouch = !stays;
   Toast.show({ type: 'success', text1: text, props: { action }, ...look });
 }
 
@@ -18,8 +18,8 @@ export const showUndoToast = (text, onPress) =>
 export const showErrorToast = (text) =>
   show(text, { type: 'error', visibilityTime: 6000, stays: true });
 
-/** For a touch elsewhere: good news must not cover what the user does next. Undo and errors stay. */
-export function makeToastGiveWay() {
-  if (givesWay) Toast.hide();
-  givesWay = false;
+/** Called on any touch, so that a toast never covers the next step. Undo and error toasts stay. */
+export function hideSuccessToast() {
+  if (hidesOnTouch) Toast.hide();
+  hidesOnTouch = false;
 }

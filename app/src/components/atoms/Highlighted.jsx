@@ -1,16 +1,15 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, Text } from 'react-native';
 import { colors } from '#/core/theme.js';
 import { highlight } from '#domain/search/highlight.js';
-import { StaticSpan } from './Static';
 
 /** Goes inside a Text, and marks where `text` matches the folded search `words`. */
 export function Highlighted({ text, words }) {
   if (words.length === 0) return text;
   return highlight(text, words).map((piece, at) =>
     piece.matched ? (
-      <StaticSpan key={at} testID="match" style={styles.match}>
+      <Text key={at} testID="match" style={styles.match}>
         {piece.text}
-      </StaticSpan>
+      </Text>
     ) : (
       piece.text
     ),

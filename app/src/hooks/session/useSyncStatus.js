@@ -1,8 +1,7 @@
+import { syncNow } from '#/actions/sync.js';
 import { useQueueStore } from '#/store/queue.js';
-import { currentAccount } from '#/store/runtime.js';
 import { useSyncStore } from '#/store/sync.js';
 
-const syncNow = () => currentAccount().syncNow();
 const hasFailed = (attempt) => attempt.syncState === 'failed';
 const willRetry = (attempt) => attempt.willRetry;
 
