@@ -1,12 +1,12 @@
 import { useFonts } from 'expo-font';
 import { StatusBar } from 'expo-status-bar';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { GestureHandlerRootView, KeyboardProvider } from './src/components/atoms/nativeFrames';
 import { Toasts } from './src/components/organisms/Toasts';
 import { fontFiles } from './src/core/fontFiles';
-import { colors, paperTheme } from './src/core/theme.js';
+import { paperTheme } from './src/core/theme.js';
 import { hideSuccessToast } from './src/core/toast.js';
 import { useStartApp } from './src/hooks/session/useStartApp.js';
 import { RootNavigator } from './src/navigation/RootNavigator';
@@ -16,31 +16,18 @@ export function App() {
   const [fontsLoaded, fontError] = useFonts(fontFiles);
   const ready = useStartApp(fontsLoaded || Boolean(fontError));
   return (
-    <GestureHandlerRootView style={styles.window}>
-      <View style={styles.column}>
-        <SafeAreaProvider>
-          <KeyboardProvider>
-            <View style={layout.fill} onTouchStart={hideSuccessToast}>
-              <PaperProvider theme={paperTheme}>
-                <StatusBar style="light" />
-                {ready && <RootNavigator />}
-              </PaperProvider>
-            </View>
-            <Toasts />
-          </KeyboardProvider>
-        </SafeAreaProvider>
-      </View>
+    <GestureHandlerRootView style={layout.fill}>
+      <SafeAreaProvider>
+        <KeyboardProvider>
+          <View style={layout.fill} onTouchStart={hideSuccessToast}>
+            <PaperProvider theme={paperTheme}>
+              <StatusBar style="light" />
+              {ready && <RootNavigator />}
+            </PaperProvider>
+          </View>
+          <Toasts />
+        </KeyboardProvider>
+      </SafeAreaProvider>
     </GestureHandlerRootView>
   );
 }
-
-const styles = StyleSheet.create({
-  window: { flex: 1, alignItems: 'center', backgroundColor: colors.divider },
-  column: {
-    flex: 1,
-    width: '100%',
-    maxWidth: 600,
-    overflow: 'hidden',
-    backgroundColor: colors.primary,
-  },
-});

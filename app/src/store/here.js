@@ -20,6 +20,15 @@ const LEAST_MOVE_M = 25;
  */
 export const useHereStore = create(() => ({ here: null, denied: false }));
 
+const isRecent = ({ time }) => Math.abs(Date.now() - time) <= MAX_FIX_AGE_MS;
+
+/** Takes a fix, `{ lat, lng, time }`, as the user's position, unless it is null or old. */
+export function setHere(fix) {
+  const { here } = useHereStore.getState();
+  if (!fix || !isRecent(fix) || (here && metersBetween(here, fix) < LEAST_MOVE_M)) return;
+  useHereStore.setState({ here: { lat: fix.lat, lng: fix.lng } });
+}
+
 let stopWatching = () => {};
 let waiting = [];
 
@@ -34,7 +43,7 @@ function readFix() {
   stopWatching();
   const timer = setTimeout(() => endReading(null), FIX_TIMEOUT_MS);
   const stop = watchLocation(
-    (fix) => Math.abs(Date.now() - fix.time) <= MAX_FIX_AGE_MS && endReading(fix),
+    (fix) => isRecent(fix) && endReading(fix),
     () => endReading(null),
   );
   stopWatching = () => {
@@ -51,12 +60,8 @@ async function update(access) {
     return null;
   }
   useHereStore.setState({ denied: false });
-  const fix = await readFix();
-  const { here } = useHereStore.getState();
-  if (fix === null || (here && metersBetween(here, fix) < LEAST_MOVE_M)) return here;
-  const moved = { lat: fix.lat, lng: fix.lng };
-  useHereStore.setState({ here: moved });
-  return moved;
+  setHere(await readFix());
+  return useHereStore.getState().here;
 }
 
 /** Reads the position if the user already allows it. Resolves to it, or to null. */

@@ -2,6 +2,7 @@ import { Children } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { colors, space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { KeyboardStickyView } from '../atoms/nativeFrames';
 
 /** The bottom bar of buttons, above the keyboard. The last one is the main action, and widest. */
@@ -9,8 +10,8 @@ export function ActionBar({ children, onLayout }) {
   const { bottom } = useSafeAreaInsets();
   const buttons = Children.toArray(children);
   return (
-    <KeyboardStickyView offset={{ opened: bottom }}>
-      <View style={[styles.bar, { paddingBottom: 10 + bottom }]} onLayout={onLayout}>
+    <KeyboardStickyView offset={{ opened: bottom }} style={styles.ground}>
+      <View style={[layout.column, styles.bar, { paddingBottom: 10 + bottom }]} onLayout={onLayout}>
         {buttons.map((button, index) => (
           <View key={button.key} style={index === buttons.length - 1 ? styles.main : styles.other}>
             {button}
@@ -22,15 +23,17 @@ export function ActionBar({ children, onLayout }) {
 }
 
 const styles = StyleSheet.create({
+  ground: {
+    borderTopWidth: StyleSheet.hairlineWidth,
+    borderTopColor: colors.divider,
+    backgroundColor: colors.page,
+  },
   bar: {
     flexDirection: 'row',
     flexWrap: 'wrap',
     gap: space.sm,
     paddingTop: 10,
     paddingHorizontal: space.md,
-    borderTopWidth: StyleSheet.hairlineWidth,
-    borderTopColor: colors.divider,
-    backgroundColor: colors.page,
   },
   other: { flexGrow: 1, maxWidth: '100%' },
   main: { flexGrow: 2, maxWidth: '100%' },

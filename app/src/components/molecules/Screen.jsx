@@ -10,11 +10,13 @@ import { Toolbar } from './Toolbar';
 /**
  * A toolbar, a banner, the content and a bar of `buttons` (one element, or an array with keys).
  * The content scrolls clear of the keyboard; with `scroll={false}` it fills the space instead.
+ * It keeps a readable width, unless it is `wide`.
  */
 export function Screen({
   banner,
   buttons,
   grouped,
+  wide,
   scroll = true,
   scrollProps,
   contentStyle,
@@ -24,6 +26,7 @@ export function Screen({
   const { bottom } = useSafeAreaInsets();
   const [barHeight, setBarHeight] = useState(0);
   const endPadding = { paddingBottom: space.md + (buttons ? 0 : bottom) };
+  const width = !wide && layout.column;
   return (
     <View style={[layout.fill, grouped ? styles.groupedPage : styles.page]}>
       <Toolbar {...toolbar} />
@@ -31,7 +34,7 @@ export function Screen({
       {scroll ? (
         <KeyboardAwareScrollView
           style={layout.fill}
-          contentContainerStyle={[styles.content, endPadding, contentStyle]}
+          contentContainerStyle={[styles.content, width, endPadding, contentStyle]}
           keyboardShouldPersistTaps="handled"
           bottomOffset={barHeight + space.lg}
           {...scrollProps}
@@ -39,7 +42,7 @@ export function Screen({
           {children}
         </KeyboardAwareScrollView>
       ) : (
-        <View style={[layout.fill, contentStyle]}>{children}</View>
+        <View style={[layout.fill, width, contentStyle]}>{children}</View>
       )}
       {buttons && (
         <ActionBar onLayout={(event) => setBarHeight(event.nativeEvent.layout.height)}>

@@ -21,7 +21,7 @@ export function Sheet({ title, buttons, onClose, children }) {
         style={[styles.outside, { minHeight: top + space.md }]}
         onPress={onClose}
       />
-      <View style={[layout.shrink, styles.sheet]}>
+      <View style={[layout.shrink, layout.column, styles.sheet]}>
         <View style={[layout.row, styles.heading]}>
           <Text
             role="heading"

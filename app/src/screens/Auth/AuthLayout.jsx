@@ -11,7 +11,7 @@ export function AuthLayout({ heading, lead, children }) {
   return (
     <View style={[styles.page, { paddingTop: top, paddingBottom: bottom }]}>
       <StatusBar style="dark" />
-      <ScrollView contentContainerStyle={styles.content}>
+      <ScrollView contentContainerStyle={[layout.column, styles.content]}>
         <View style={[layout.centered, styles.welcome]}>
           <Logo size={104} />
           <Text role="heading" variant="headline" color="primary" style={styles.words}>
