@@ -1,31 +1,21 @@
 import { jobSchema } from '../schemas/job.js';
+import { BLANK_JOB, fieldsWith } from './fields.js';
 
 // The job form holds text as it is typed, and the API takes a job's fields. These go between them.
 
-const TEXTS = [
-  'number',
-  'recipientName',
-  'serviceType',
-  'dueDate',
-  'description',
-  'instructions',
-  'court',
-  'caseNumber',
-  'caseTitle',
-];
+const FORM_FIELDS = fieldsWith('panel');
 const ADDRESS_TEXTS = ['line1', 'line2', 'city', 'region', 'postalCode'];
 const CONTACT_TEXTS = ['name', 'email', 'phone'];
 
 const textsOf = (names, record) =>
-  Object.fromEntries(names.map((name) => [name, record?.[name] ?? '']));
+  Object.fromEntries(names.map((name) => [name, record?.[name] ?? BLANK_JOB[name] ?? '']));
 
 export const addressValues = (address) => textsOf(ADDRESS_TEXTS, address);
 export const contactValues = (contact) => textsOf(CONTACT_TEXTS, contact);
 
 /** The form for a job, or with none a blank one. A server's own addresses are not the office's to edit. */
 export const jobValues = (job) => ({
-  ...textsOf(TEXTS, job),
-  rush: job?.rush ?? false,
+  ...textsOf(FORM_FIELDS, job),
   assigneeId: job?.assigneeId ?? null,
   addresses: (job?.addresses.filter(({ addedBy }) => !addedBy) ?? [null]).map(addressValues),
   client: {
@@ -47,7 +37,7 @@ const isSameBuilding = (a, b) =>
 
 /** The fields of a valid form. A corrected unit or state keeps the coordinates that `job` had. */
 export function jobFields(values, job) {
-  const { status, ...fields } = jobSchema.cast(uncheckedFields(values));
+  const fields = jobSchema.pick(Object.keys(values)).cast(uncheckedFields(values));
   const located = (address) => {
     const { lat = null, lng = null } =
       job?.addresses.find((old) => isSameBuilding(old, address)) ?? {};

@@ -1,15 +1,22 @@
+import { BLANK_JOB, mapFields } from '../jobs/fields.js';
 import { JOB_STATUSES } from '../jobs/status.js';
 import { LIMITS } from '../limits.js';
 import * as field from './fields.js';
 
 const MAX_CONTACTS = 20;
 
-const optionalId = () =>
-  field
+const RULES = {
+  requiredText: field.requiredText(),
+  optionalText: field.optionalText(),
+  longText: field.freeText(),
+  day: field.day().required(field.REQUIRED),
+  flag: field.flag(false),
+  status: field.choice(JOB_STATUSES).required(field.REQUIRED).default(BLANK_JOB.status),
+  id: field
     .id()
     .transform((id) => id || null)
-    .nullable()
-    .optional();
+    .notRequired(),
+};
 
 /** An address as it is typed. */
 export const addressFormSchema = field.record({
@@ -65,20 +72,8 @@ const clientSchema = field.record({
 });
 
 export const jobSchema = field.record({
-  number: field.requiredText(),
-  recipientName: field.requiredText(),
-  description: field.freeText(),
-  instructions: field.freeText(),
-  serviceType: field.requiredText(),
-  court: field.optionalText(),
-  caseNumber: field.optionalText(),
-  caseTitle: field.optionalText(),
+  ...mapFields(({ type }) => RULES[type]),
   client: clientSchema.nullable().default(undefined),
-  clientId: optionalId(),
-  assigneeId: optionalId().default(null),
-  dueDate: field.day().required(field.REQUIRED),
-  rush: field.flag(false),
-  status: field.choice(JOB_STATUSES).required(field.REQUIRED).default('pending'),
   addresses: field
     .list(addressSchema)
     .required('validation.noAddress')

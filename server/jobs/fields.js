@@ -1,35 +1,21 @@
-/**
- * The columns of a job that the office sets, each with its value when left blank. Adding, editing
- * and importing all go by this table. A required field has no blank value.
- */
-export const JOB_FIELDS = {
-  number: undefined,
-  recipientName: undefined,
-  serviceType: undefined,
-  dueDate: undefined,
-  description: '',
-  instructions: '',
-  court: null,
-  caseNumber: null,
-  caseTitle: null,
-  clientId: null,
-  assigneeId: null,
-  rush: false,
-  status: 'pending',
-};
+import { BLANK_JOB, mapFields } from '#domain/jobs/fields.js';
 
-const NAMES = Object.keys(JOB_FIELDS);
+export const JOB_FIELDS = BLANK_JOB;
+
+const FLAGS = Object.keys(BLANK_JOB).filter((name) => typeof BLANK_JOB[name] === 'boolean');
 
 const toColumn = (value) => (typeof value === 'boolean' ? Number(value) : value);
 
+/** The flags of a job's row, which stores them as 0 or 1. */
+export const flagsOf = (row) => Object.fromEntries(FLAGS.map((name) => [name, Boolean(row[name])]));
+
 /** Every column of a new job. */
-export const newColumns = (job) =>
-  Object.fromEntries(NAMES.map((name) => [name, toColumn(job[name] ?? JOB_FIELDS[name])]));
+export const newColumns = (job) => mapFields((_, name) => toColumn(job[name] ?? BLANK_JOB[name]));
 
 /** The columns in which a patch differs from a job's row. */
 export const changedColumns = (row, patch) =>
   Object.fromEntries(
-    NAMES.map((name) => [name, toColumn(patch[name])]).filter(
-      ([name, value]) => value !== undefined && value !== row[name],
-    ),
+    Object.keys(BLANK_JOB)
+      .map((name) => [name, toColumn(patch[name])])
+      .filter(([name, value]) => value !== undefined && value !== row[name]),
   );

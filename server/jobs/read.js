@@ -3,6 +3,7 @@ import { read } from '../db/transactions.js';
 import { requireJob } from './access.js';
 import { addressRowsOfJobs, toAddress } from './addresses.js';
 import { clientsById } from './clients.js';
+import { flagsOf } from './fields.js';
 import { attachmentsOfJobs } from './readAttachments.js';
 import { attemptsOfJobs } from './readAttempts.js';
 import { sharesOfJobs } from './readShares.js';
@@ -26,7 +27,7 @@ export function readJobs(context, ids) {
 
     const jobs = new Map();
     for (const { syncSeq, ...job } of rows) {
-      job.rush = Boolean(job.rush);
+      Object.assign(job, flagsOf(job));
       job.client = clients.get(job.clientId) ?? null;
       job.addresses = addresses.get(job.id).map(toAddress);
       job.attachments = attachments.get(job.id) ?? [];

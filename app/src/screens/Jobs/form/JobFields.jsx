@@ -9,6 +9,7 @@ import { SwitchRow } from '#/components/molecules/SwitchRow';
 import { t } from '#/core/i18n.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useStaff } from '#/hooks/session/useStaff.js';
+import { JOB_FIELDS } from '#domain/jobs/fields.js';
 import { addressValues, contactValues } from '#domain/jobs/formValues.js';
 
 const WORDS = { autoCapitalize: 'words' };
@@ -76,29 +77,30 @@ function Assignee({ form }) {
   );
 }
 
+function JobField({ name, form, field, errorOf }) {
+  const { type, capitals } = JOB_FIELDS[name];
+  const props = {
+    label: t(`field.${name}`),
+    value: form.values[name],
+    onChange: (value) => form.setFieldValue(name, value),
+  };
+  if (type === 'flag') return <SwitchRow {...props} />;
+  if (type === 'day')
+    return <DateField {...props} error={errorOf(name) && 'validation.required'} />;
+  return field(name, props.label, type === 'longText' ? LINES : capitals ? CAPITALS : WORDS);
+}
+
 /** `field(path, label, props)` draws one text input of the form. */
 export function JobFields({ isNew, ...shared }) {
-  const { form, field, errorOf } = shared;
-  const named = (name, props) => field(name, t(`field.${name}`), props);
+  const { form, field } = shared;
+  const fieldsIn = (panel) =>
+    Object.keys(JOB_FIELDS)
+      .filter((name) => JOB_FIELDS[name].panel === panel)
+      .map((name) => <JobField key={name} name={name} {...shared} />);
   return (
     <>
       <Panel title={t('jobForm.job')} icon="briefcase-outline">
-        {named('number', CAPITALS)}
-        {named('recipientName', WORDS)}
-        {named('serviceType', WORDS)}
-        <DateField
-          label={t('field.dueDate')}
-          value={form.values.dueDate}
-          error={errorOf('dueDate') && 'validation.required'}
-          onChange={(day) => form.setFieldValue('dueDate', day)}
-        />
-        <SwitchRow
-          label={t('field.rush')}
-          value={form.values.rush}
-          onChange={(rush) => form.setFieldValue('rush', rush)}
-        />
-        {named('description', LINES)}
-        {named('instructions', LINES)}
+        {fieldsIn('job')}
         {isNew && <Assignee form={form} />}
       </Panel>
       <Panel title={t('jobDetail.addresses')} icon="map-marker">
@@ -112,9 +114,7 @@ export function JobFields({ isNew, ...shared }) {
         />
       </Panel>
       <Panel title={t('jobForm.case')} icon="gavel">
-        {named('court', WORDS)}
-        {named('caseNumber', CAPITALS)}
-        {named('caseTitle', WORDS)}
+        {fieldsIn('case')}
       </Panel>
       <Panel title={t('jobDetail.client')} icon="account">
         {field('client.name', t('field.client'), WORDS)}
