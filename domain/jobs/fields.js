@@ -35,6 +35,7 @@ export const JOB_FIELDS = {
     headings: 'due_date, due, date due, due by, due on, serve by, deadline',
   },
   rush: { type: 'flag', panel: 'job', headings: 'rush, priority, urgency, service level' },
+  hold: { type: 'flag' },
   description: {
     type: 'longText',
     panel: 'job',

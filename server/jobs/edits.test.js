@@ -178,3 +178,15 @@ test('a job is rush only when told so, and stays so through other edits', async 
   assert.deepEqual(await edit({ rush: 'soon' }), { rush: 'Must be true or false' });
   assert.deepEqual(await edit({ rush: false }), [false, 4]);
 });
+
+test('a held job still takes an attempt, and stays held', async (t) => {
+  const backend = await backendFor(t);
+  assert.equal((await post(backend, { hold: true })).body.hold, true);
+  const job = await backend.addJob();
+  assert.equal(job.hold, false);
+  assert.equal((await patch(backend, job, { hold: true })).body.hold, true);
+
+  await backend.addAttempt(backend.server, job);
+  const { hold, status, attemptCount } = await backend.getJob(job);
+  assert.deepEqual([hold, status, attemptCount], [true, 'in_progress', 1]);
+});

@@ -24,6 +24,7 @@ import { MissingJobScreen } from './MissingJobScreen';
 import { useAttachDocument } from './useAttachDocument.js';
 
 const CLOSINGS = ['non_served', 'canceled'];
+const HOLDS = { hold: { hold: true }, endHold: { hold: false } };
 
 async function assign(job, { assigneeId, version }) {
   const { assigneeName: name } = await editJob(job.id, { assigneeId, version });
@@ -33,7 +34,7 @@ async function assign(job, { assigneeId, version }) {
 async function setStatus({ id, version }, status) {
   const saved = await (status === 'reopen'
     ? reopenJob({ id, version })
-    : editJob(id, { status, version }));
+    : editJob(id, { ...(HOLDS[status] ?? { status }), version }));
   const done = t(`manage.${status}.done`);
   const undo = () =>
     setStatus(saved, 'served').catch((error) => showErrorToast(describeError(error)));

@@ -58,3 +58,14 @@ test('a picked document goes up under its own name, also when the phone knows no
   await press('Attach document');
   await screen.findByRole('button', { name: /^Señor Ruiz’s order 1\/2\.pdf/ });
 });
+
+test('a job is put on hold, and the hold is ended', async () => {
+  await press('Put on hold');
+  await screen.findByText('Job put on hold');
+  expect(standIn.jobs.get(job.id)).toMatchObject({ hold: true, status: 'pending' });
+
+  await press('Manage job');
+  await press('End hold');
+  await screen.findByText('Hold ended');
+  expect(standIn.jobs.get(job.id).hold).toBe(false);
+});

@@ -7,9 +7,13 @@ import { t } from '#/core/i18n.js';
 import { layout } from '#/styles/layout.js';
 import { isOpen, mayReopen, statusesToSet } from '#domain/jobs/status.js';
 
-/** `onChoose` gets 'reopen', or a status. */
+/** `onChoose` gets 'hold', 'endHold', 'reopen', or a status. */
 export function StatusPanel({ job, disabled, onChoose }) {
-  const choices = [...(mayReopen(job) ? ['reopen'] : []), ...statusesToSet(job)];
+  const choices = [
+    isOpen(job.status) && (job.hold ? 'endHold' : 'hold'),
+    mayReopen(job) && 'reopen',
+    ...statusesToSet(job),
+  ].filter(Boolean);
   return (
     <Panel title={t('manage.status')} icon="archive-outline">
       {choices.map((choice) => (
