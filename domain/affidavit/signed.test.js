@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { needsAffidavit } from './signed.js';
+import { anyoneNeedsAffidavit, canSign, needsAffidavit } from './signed.js';
 import { attemptOf, servedJob, servingAttempt, SIGNER } from './testing/servedJob.js';
 
 const signed = (attemptIds, createdBy = SIGNER.id) => ({
@@ -30,3 +30,12 @@ for (const [name, overrides, needed] of [
     assert.equal(needsAffidavit(servedJob(overrides), SIGNER.id), needed);
   });
 }
+
+test('only whoever served a job can sign for it, and the firm needs their affidavit', () => {
+  const job = servedJob(withServing({ serverId: 'other' }));
+  assert.deepEqual([canSign(job, SIGNER.id), canSign(job, 'other')], [false, true]);
+  assert.equal(anyoneNeedsAffidavit(job), true);
+
+  const settled = { ...job, ...signed(['serving'], 'other') };
+  assert.deepEqual([canSign(settled, 'other'), anyoneNeedsAffidavit(settled)], [true, false]);
+});
