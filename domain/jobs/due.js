@@ -15,6 +15,11 @@ const daysAround = memoizeOne((today) => ({
 /** A closed job is past hurrying. */
 export const isRush = (job) => Boolean(job.rush) && isOpen(job.status);
 
+/** The client has said not to serve yet. Closing a job ends its hold. */
+export const isHeld = (job) => Boolean(job.hold) && isOpen(job.status);
+
+export const isOverdue = (job, today) => isOpen(job.status) && !job.hold && job.dueDate < today;
+
 /** When a closed job was closed. A job cached by an earlier release tells only its last change. */
 export const closedTime = (job) => Date.parse(job.closedAt ?? job.updatedAt);
 

@@ -29,13 +29,29 @@ function reasonsFor(job, words, { street }) {
   }));
 }
 
+function pointing(job, { address }, onPoint) {
+  const [enter, leave] = [() => onPoint({ job, address }), () => onPoint(null)];
+  return { onHoverIn: enter, onFocus: enter, onHoverOut: leave, onBlur: leave };
+}
+
 /**
  * `words` are the folded search words to mark. The card names `address`, if given. `picked` is true
  * or false while jobs are being selected. A `plain` card is its words alone, with no frame or
- * button. Each handler is given the job's id.
+ * button. `onPoint` is given `{ job, address }` on hover or focus, and then null. The other handlers
+ * are given the job's id.
  */
 export function JobCard(props) {
-  const { job, words = NO_WORDS, isNew, picked, plain, onPress, onLongPress } = props;
+  const {
+    job,
+    words = NO_WORDS,
+    isNew,
+    picked,
+    marked,
+    plain,
+    onPress,
+    onLongPress,
+    onPoint,
+  } = props;
   const facts = useFacts(job, props);
   const reasons = reasonsFor(job, words, facts);
   const selecting = picked !== undefined;
@@ -49,6 +65,7 @@ export function JobCard(props) {
       style={!plain && styles.body}
       onPress={() => onPress(job.id)}
       onLongPress={onLongPress}
+      {...(onPoint && pointing(job, facts, onPoint))}
     >
       <Heading
         name={job.recipientName}
@@ -76,7 +93,7 @@ export function JobCard(props) {
   if (plain) return body;
 
   return (
-    <Frame status={job.status} picked={picked}>
+    <Frame status={job.status} ringed={picked || marked}>
       {body}
       {onAction && <CornerButton job={job} action={facts.action} onPress={onAction} />}
     </Frame>

@@ -4,10 +4,10 @@ import { StaticView } from '../../atoms/Static';
 
 export const STRIPE_WIDTH = 8;
 
-/** A card's ground and stripe, in its status's colors. A `picked` one is ringed. */
-export function Frame({ status, picked, children }) {
+/** A card's ground and stripe, in its status's colors. */
+export function Frame({ status, ringed, children }) {
   return (
-    <StaticView testID="job-card" style={(picked ? pickedFrames : frames)[status]}>
+    <StaticView testID="job-card" style={(ringed ? ringedFrames : frames)[status]}>
       <StaticView style={stripes[status]} />
       {children}
     </StaticView>
@@ -24,7 +24,7 @@ const frame =
   });
 
 const frames = stylesByStatus(frame(shadows.card));
-const pickedFrames = stylesByStatus(frame(`0 0 0 2px ${colors.primary}`));
+const ringedFrames = stylesByStatus(frame(`0 0 0 2px ${colors.primary}`));
 const stripes = stylesByStatus(({ color }) => ({
   position: 'absolute',
   top: 0,

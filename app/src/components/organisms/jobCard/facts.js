@@ -76,6 +76,7 @@ export function jobCardFacts(job, context) {
   const open = isOpen(job.status);
   const assignee = showAssignee && (job.assigneeName ?? t('jobCard.unassigned'));
   return {
+    address,
     rush: isRush(job),
     papers: dotted([job.number, job.serviceType]),
     assignee: assignee ? ` · ${assignee}` : '',

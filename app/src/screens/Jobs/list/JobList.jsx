@@ -1,5 +1,5 @@
 import { FlashList } from '@shopify/flash-list';
-import { useLayoutEffect, useMemo, useRef } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef } from 'react';
 import { Platform, useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { listRows } from '#domain/jobs/sections.js';
@@ -28,7 +28,10 @@ const rowType = ({ job }) => (job ? 'job' : 'heading');
 // In a browser, "on-drag" also blurs the search field when the list scrolls of its own accord.
 const KEYBOARD_DISMISS = Platform.OS === 'web' ? 'none' : 'on-drag';
 
-/** Jobs under sticky section headings. `card` holds the props that all rows share. */
+/**
+ * Jobs under sticky section headings. `card` holds the props that all rows share. The job with
+ * `markedId` is ringed, and is scrolled into view when that id changes.
+ */
 export function JobList({
   jobs,
   sections,
@@ -37,6 +40,7 @@ export function JobList({
   Row = JobRow,
   header,
   footer,
+  markedId,
   refreshControl,
   onScrollTo,
 }) {
@@ -45,7 +49,7 @@ export function JobList({
   const { scrolled, generation, onScroll } = useScrolled(resultKey);
   const firstJobs =
     card.words?.length > 0 ? Math.ceil((height - CONTROLS_HEIGHT) / SHORTEST_CARD) : FIRST_JOBS;
-  const limit = scrolled ? Infinity : firstJobs;
+  const limit = scrolled || markedId ? Infinity : firstJobs;
   const heldBack = Math.max(0, jobs.length - limit);
   const { rows, headings } = useMemo(() => {
     const all = listRows({ jobs, sections }, limit);
@@ -56,9 +60,18 @@ export function JobList({
     rowCount.current = rows.length;
   });
 
+  const list = useRef(null);
+  const reveal = useEffectEvent((jobId) => {
+    const index = rows.findIndex(({ job }) => job?.id === jobId);
+    if (index >= 0) list.current.scrollToIndex({ index, viewPosition: 0.5 });
+  });
+  useEffect(() => {
+    if (markedId) reveal(markedId);
+  }, [markedId]);
+
   const renderRow = ({ item: { section, job }, target }) =>
     job && target !== 'StickyHeader' ? (
-      <Row job={job} {...card} />
+      <Row job={job} marked={job.id === markedId} {...card} />
     ) : (
       <SectionHeading {...section} stuck={target === 'StickyHeader'} />
     );
@@ -67,6 +80,7 @@ export function JobList({
     <RowCountContext value={rowCount}>
       <FlashList
         key={generation}
+        ref={list}
         testID="job-list"
         data={rows}
         renderItem={renderRow}

@@ -27,7 +27,7 @@ function WhyNone({ result }) {
 }
 
 /** The matching jobs or, when there are none, the reason and any close matches. `footer` ends both. */
-export function ListPane({ result, resultKey, card, footer, onScrollTo }) {
+export function ListPane({ result, resultKey, card, footer, markedId, onScrollTo }) {
   const listed = useMemo(() => {
     if (result.closeMatches.length === 0) return result;
     const jobs = result.closeMatches;
@@ -50,6 +50,7 @@ export function ListPane({ result, resultKey, card, footer, onScrollTo }) {
       resultKey={resultKey}
       card={{ ...card, words: result.words, selectable: true }}
       footer={footer}
+      markedId={markedId}
       header={result.count === 0 ? <NoMatches brief /> : null}
       refreshControl={pullToSync}
       onScrollTo={onScrollTo}
