@@ -13,7 +13,7 @@ const NEIGHBORHOOD_ZOOM = 15;
 // bar that opens below while selecting.
 const MARGIN = { top: 58, right: 72, bottom: 78, left: 18 };
 const ABOVE_CARD = 40;
-// What is wide fits closer beneath those buttons than beside them.
+// A wide spread of pins can be framed closer below those buttons than beside them.
 const BELOW_BUTTONS = { ...MARGIN, top: 130, right: MARGIN.left };
 
 const UNITED_STATES = [project({ lat: 49, lng: -124 }), project({ lat: 25, lng: -67 })];

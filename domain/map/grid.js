@@ -4,15 +4,15 @@ import { project, worldPixels } from './projection.js';
 /** Pins closer than this would hide each other's glyph, so they merge. */
 export const MERGE_PX = 17;
 
-// Any two pins in a cell are closer than that.
+// A cell's diagonal is MERGE_PX, so the pins in one cell always merge.
 const CELL_PX = MERGE_PX / Math.SQRT2;
 // The grid moves by whole blocks of cells, so most frames of a pan change nothing.
 const BLOCK = 4;
 
-/** Pins this many cells beyond a grid still have a say in how those on it are grouped. */
+/** Pins this many cells beyond a grid can affect how those on it are grouped. */
 export const MARGIN = 8;
 
-// Between two levels a cell is drawn up to this much smaller than its nominal size.
+// Between two zoom steps, a cell is drawn up to this factor smaller.
 const SHRINK = 2 ** (ZOOM_STEP / 2);
 
 /**

@@ -6,22 +6,29 @@ export const CROWD_PX = 24;
 const LEAST_CROWD = 5;
 
 const WIDENING = 1.5;
-const MOST_CELLS = 2 ** 20;
-const SCATTER = 2 ** 12;
+
+/** The pins in each occupied cell of a grid and its margin. */
+function fillCells(pins, { side, left, top, columns, rows }) {
+  const [width, height] = [columns + 2 * MARGIN, rows + 2 * MARGIN];
+  const cells = new Array(width * height).fill(null);
+  pins.forEach((pin) => {
+    const column = ((pin.x / side) | 0) - left + MARGIN;
+    const row = ((pin.y / side) | 0) - top + MARGIN;
+    if (column < 0 || column >= width || row < 0 || row >= height) return;
+    (cells[row * width + column] ??= []).push(pin);
+  });
+  return cells.filter(Boolean);
+}
 
 /**
- * Fuller cells come first, and equal ones in a scattered order that is fixed to the world. Row by
- * row, a pin that a pan brings into the margin could regroup a whole street.
+ * Fuller cells come first. Ties are broken by a hash of their position: in row order, one pin that
+ * a pan brings into the margin could regroup a whole street.
  */
-function byPrecedence(cells) {
-  // Sorting plain numbers calls no function of ours, which on Hermes is most of a sort's cost.
-  const keys = new Float64Array(cells.length);
-  cells.forEach(({ x, y, size }, index) => {
-    const scatter = (x * 79_191_137_711 + y * 51_133_379_917) % 1;
-    keys[index] = Math.floor((size + scatter) * SCATTER) * MOST_CELLS + index;
-  });
-  keys.sort().reverse();
-  return cells.map((_, index) => cells[keys[index] % MOST_CELLS]);
+function fullestFirst(cells) {
+  const hash = ({ x, y }) => (x * 79_191_137_711 + y * 51_133_379_917) % 1;
+  return cells
+    .map((pins) => ({ pins, rank: pins.length + hash(pins[0]) }))
+    .sort((a, b) => b.rank - a.rank);
 }
 
 /** Each cell joins the nearest earlier group in reach. Gives null past `limit` groups on the grid. */
@@ -32,7 +39,7 @@ function mergeCells(cells, grid, limit, widening) {
   const right = left + grid.columns * grid.side;
   const bottom = top + grid.rows * grid.side;
 
-  // Groups are filed in squares as wide as the longest reach, so a host is in one of nine.
+  // A spatial hash: its squares are as wide as the longest reach, so only nine need checking.
   const square = CROWD_PX * pixel;
   const border = Math.ceil((MARGIN * grid.side) / square) + 2;
   const across = Math.ceil((right - left) / square) + 2 * border;
@@ -40,9 +47,8 @@ function mergeCells(cells, grid, limit, widening) {
   const squares = new Array(across * down).fill(null);
   const onGrid = [];
 
-  for (let index = 0; index < cells.length; index += 1) {
-    const cell = cells[index];
-    const { x, y } = cell;
+  for (const { pins } of cells) {
+    const { x, y } = pins[0];
     const home =
       (((y - top) / square + border) | 0) * across + (((x - left) / square + border) | 0);
     let host = null;
@@ -60,11 +66,11 @@ function mergeCells(cells, grid, limit, widening) {
       }
     }
     if (host !== null) {
-      host.cells.push(cell);
+      host.cells.push(pins);
       continue;
     }
-    const reach = (cell.size >= LEAST_CROWD ? CROWD_PX : MERGE_PX) * pixel;
-    squares[home] = { x, y, squaredReach: reach * reach, next: squares[home], cells: [cell] };
+    const reach = (pins.length >= LEAST_CROWD ? CROWD_PX : MERGE_PX) * pixel;
+    squares[home] = { x, y, squaredReach: reach * reach, next: squares[home], cells: [pins] };
     const isOnGrid = x >= left && x < right && y >= top && y < bottom;
     if (isOnGrid && onGrid.push(squares[home]) > limit) return null;
   }
@@ -72,13 +78,13 @@ function mergeCells(cells, grid, limit, widening) {
 }
 
 /**
- * Groups cells, as `{ x, y, cells }`. They merge only where their markers would overlap, or would
- * be more than `limit`.
+ * The pins on a grid, as a list for each marker, which stands on the first. Pins merge only where
+ * their markers would overlap, or would be more than `limit`.
  */
-export function groupCells(cells, grid, limit) {
-  const ordered = byPrecedence(cells);
+export function groupPins(pins, grid, limit) {
+  const cells = fullestFirst(fillCells(pins, grid));
   for (let widening = 1; ; widening *= WIDENING) {
-    const groups = mergeCells(ordered, grid, limit, widening);
-    if (groups !== null) return groups;
+    const groups = mergeCells(cells, grid, limit, widening);
+    if (groups !== null) return groups.map((group) => [].concat(...group.cells));
   }
 }

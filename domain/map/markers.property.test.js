@@ -6,7 +6,7 @@ import { isOpen, JOB_STATUSES } from '../jobs/status.js';
 import { MAX_ZOOM, MIN_ZOOM, screenPosition, zoomInto } from './camera.js';
 import { gridFor, MERGE_PX } from './grid.js';
 import { CROWD_PX } from './groups.js';
-import { markersOf, MAX_MARKERS, pinsIn } from './markers.js';
+import { markersOf, MAX_MARKERS } from './markers.js';
 import { pinsOf } from './pins.js';
 import { project, unproject, worldPixels } from './projection.js';
 import { selectMarker } from './selection.js';
@@ -74,7 +74,7 @@ function isInView(point, camera, size) {
 
 test('every matching address in view is in exactly one marker, and no other is in any', () => {
   check(({ camera, size, addresses, markers }) => {
-    const shown = markers.flatMap((marker) => pinsIn(marker).map((pin) => pin.address));
+    const shown = markers.flatMap((marker) => marker.pins.map((pin) => pin.address));
     const shownOnce = new Set(shown);
     assert.equal(shownOnce.size, shown.length);
     for (const each of addresses) {
@@ -101,7 +101,7 @@ test('at most 150 markers are mounted, each with its own key and its own room', 
 test('a marker counts each of its jobs once, and shows the most pressing status and mark', () => {
   check(({ markers }) => {
     for (const marker of markers) {
-      const jobs = [...new Set(pinsIn(marker).map((pin) => pin.job))];
+      const jobs = [...new Set(marker.pins.map((pin) => pin.job))];
       const open = jobs.filter((job) => isOpen(job.status));
       const rush = open.some((job) => job.rush) ? 'rush' : null;
       assert.deepEqual(
@@ -120,7 +120,7 @@ test('every marker covers a door of its own', () => {
   check(({ camera, size, markers }) => {
     const scale = worldPixels(gridFor(camera, size).level);
     for (const marker of markers) {
-      assert.ok(pinsIn(marker).some((pin) => gap(pin, marker) * scale < MOST_SHIFT_PX + 0.01));
+      assert.ok(marker.pins.some((pin) => gap(pin, marker) * scale < MOST_SHIFT_PX + 0.01));
     }
   });
 });
@@ -129,7 +129,7 @@ test('under the limit, a pin merges only where it would overlap another', () => 
   check(({ camera, size, pins, markers }) => {
     if (pins.length > MAX_MARKERS) return;
     const scale = worldPixels(gridFor(camera, size).level);
-    for (const merged of markers.map(pinsIn).filter(({ length }) => length > 1)) {
+    for (const merged of markers.map(({ pins }) => pins).filter(({ length }) => length > 1)) {
       const overlaps = (pin) =>
         merged.some((other) => other !== pin && gap(pin, other) * scale < CROWD_PX);
       // Close up, the doors of one building are one pin however far apart they are drawn.
@@ -159,17 +159,17 @@ test('under the limit, panning never changes a marker that stays in view', () =>
 
 test('taps alone reach any job of any marker', () => {
   check(({ camera, size, pins, markers }, choice) => {
-    const offered = markers.flatMap((marker) => pinsIn(marker));
+    const offered = markers.flatMap((marker) => marker.pins);
     const wanted = offered[choice % offered.length];
     let [view, shown] = [camera, markers];
     while (wanted) {
-      const marker = shown.find((one) => pinsIn(one).includes(wanted));
+      const marker = shown.find((one) => one.pins.includes(wanted));
       if (marker.kind === 'pin') {
         const ofJob = wanted.job.addresses.map(({ id }) => id);
         assert.ok(selectMarker(marker).addressIds.some((id) => ofJob.includes(id)));
         return;
       }
-      const closer = zoomInto(pinsIn(marker), view, size);
+      const closer = zoomInto(marker.pins, view, size);
       assert.ok(closer.zoom > view.zoom);
       [view, shown] = [closer, markersOf(pins, gridFor(closer, size))];
     }

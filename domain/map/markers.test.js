@@ -3,10 +3,9 @@ import { test } from 'node:test';
 import { NO_FILTERS } from '../filters/filters.js';
 import { MAX_ZOOM } from './camera.js';
 import { gridFor } from './grid.js';
-import { markerNear, markersOf, MAX_MARKERS } from './markers.js';
+import { markerNear, markersOf, MAX_MARKERS, stopMarkers } from './markers.js';
 import { isOnMap, pinsOf } from './pins.js';
 import { resolveSelection, selectMarker, turnPage, withFocus, withPicks } from './selection.js';
-import { stopMarkers } from './stops.js';
 import { jobAt, MISSION, NOWHERE, offset, TODAY } from './testing/places.js';
 
 const PHONE = { width: 390, height: 560 };

@@ -3,13 +3,12 @@ import { boundsInView } from './camera.js';
 import { jobsOf } from './pins.js';
 import { boundsOf, overlap, unproject, worldMeters } from './projection.js';
 
-// A region reaches this many times as far as the nearest share of its work, and is never smaller
-// than a city.
+// A region's radius is SPREAD times the radius that holds CORE_SHARE of its pins, and at least a city's.
 const CORE_SHARE = 0.6;
 const SPREAD = 4;
 const LEAST_REACH_M = 15_000;
 
-// Sorting is slow on Hermes, and a sample finds the middle as well.
+// The medians come from a sample, to avoid sorting thousands of pins.
 const SAMPLE = 100;
 
 const quantile = (values, share) => values.sort((a, b) => a - b)[Math.floor(values.length * share)];
@@ -22,12 +21,8 @@ function sampleOf(pins) {
 function mainRegion(pins) {
   const open = pins.filter(({ job }) => isOpen(job.status));
   const work = sampleOf(open.length > 0 ? open : pins);
-  const [x, y] = ['x', 'y'].map((axis) =>
-    quantile(
-      work.map((pin) => pin[axis]),
-      0.5,
-    ),
-  );
+  const medianOf = (axis) => quantile(work.map(axis), 0.5);
+  const [x, y] = [medianOf((pin) => pin.x), medianOf((pin) => pin.y)];
   const distance = (pin) => Math.max(Math.abs(pin.x - x), Math.abs(pin.y - y));
   const reach = Math.max(
     SPREAD * quantile(work.map(distance), CORE_SHARE),
@@ -46,14 +41,14 @@ export function regionsOf(pins) {
 }
 
 /**
- * What a camera misses of the regions other than the one it is on: their `count` of jobs and the
- * `next` region to go to, or null. Going on from each in turn leads round them all.
+ * The jobs of other regions that are out of view: their `count`, and the `next` region to show.
+ * Following `next` cycles through every region. Null if there are none.
  */
 export function elsewhere(regions, camera, size) {
   if (regions.length < 2) return null;
   const view = boundsInView(camera, size);
   const isOut = ({ x, y }) => x < view.left || x > view.right || y < view.top || y > view.bottom;
-  // A later region may lie all around an earlier one, so the camera is on the first that it meets.
+  // A later region may lie all around an earlier one, so the first one in view is the current one.
   const on = regions.findIndex(({ bounds }) => overlap(bounds, view));
   const others = [...regions.slice(on + 1), ...regions.slice(0, Math.max(on, 0))];
   const next = others.find(({ pins }) => pins.some(isOut));

@@ -1,14 +1,13 @@
 import { isBadAddress } from '../jobs/addresses.js';
 import { compareByDue } from '../jobs/order.js';
-import { holds, pinsIn } from './markers.js';
-import { describeTraits } from './pins.js';
+import { describePins } from './pins.js';
 
-// A selection is `{ addressIds, currentId }`. It holds ids, so it outlives a sync and a zoom,
-// and its pages keep their order.
+// A selection is the jobs that the map's card pages through: `{ addressIds, currentId }`. It holds
+// ids, so it survives a sync and a zoom.
 
 /** Selects a marker's jobs: open ones first, by due date. */
 export function selectMarker(marker) {
-  const pinByJob = new Map(pinsIn(marker).map((pin) => [pin.job, pin]));
+  const pinByJob = new Map(marker.pins.map((pin) => [pin.job, pin]));
   const addressIds = [...pinByJob.values()]
     .sort((a, b) => compareByDue(a.job, b.job))
     .map((pin) => pin.address.id);
@@ -35,8 +34,8 @@ export function turnPage({ pages, index }, step) {
 /** The marker that holds the card's pin is 'focused', and takes on that pin's look. */
 export const withFocus = (markers, focused) =>
   markers.map((marker) =>
-    marker.kind === 'pin' && holds(marker, (pin) => pin === focused)
-      ? { ...marker, ...describeTraits(focused.traits), state: 'focused' }
+    marker.kind === 'pin' && marker.pins.some(({ address }) => address === focused.address)
+      ? { ...marker, ...describePins([focused]), state: 'focused' }
       : marker,
   );
 
@@ -44,7 +43,7 @@ export const withFocus = (markers, focused) =>
 export const withPicks = (markers, picked) =>
   markers.map((marker) => ({
     ...marker,
-    state: holds(marker, ({ job }) => picked.has(job.id)) ? 'picked' : 'dimmed',
+    state: marker.pins.some(({ job }) => picked.has(job.id)) ? 'picked' : 'dimmed',
   }));
 
 const isBadPin = ({ job, address }) => isBadAddress(job, address);
@@ -52,5 +51,5 @@ const isBadPin = ({ job, address }) => isBadAddress(job, address);
 /** A marker whose every address was found `bad` is 'dimmed', so that nobody drives there again. */
 export const withBadDoors = (markers) =>
   markers.map((marker) =>
-    marker.everyPin(isBadPin) ? { ...marker, bad: true, state: 'dimmed' } : marker,
+    marker.pins.every(isBadPin) ? { ...marker, bad: true, state: 'dimmed' } : marker,
   );

@@ -1,7 +1,7 @@
 import { hasCoordinates } from '../geo/distance.js';
 import { project, worldPixels } from './projection.js';
 
-// Where there are no streets, the jobs' own addresses are all that can say where the map is.
+// Without a street map, the towns in the jobs' addresses are the map's only labels.
 
 /** Further out, a city's street map covers only part of a view, so outlines are drawn alone. */
 export const STREETS_FROM_ZOOM = 9;

@@ -56,7 +56,7 @@ export const withoutJob = (stops, order, jobId) =>
     order,
   );
 
-/** Fixes the order of a plan. */
+/** The route that stores a plan's present order. */
 export const settle = ({ stops, unroutable }, order) => routeOf([...stops, ...unroutable], order);
 
 export function moveStop(plan, from, to) {

@@ -4,7 +4,7 @@ import { hasCoordinates } from '../geo/distance.js';
 // Fixed digits, since a tiny number would print as "1e-7".
 const degrees = (value) => value.toFixed(6);
 
-// A flat number only confuses the search; a ZIP code's center is never a destination.
+// A unit number only confuses the search; a ZIP code's center is never a destination.
 const destinationOf = (address) =>
   hasCoordinates(address)
     ? `${degrees(address.lat)},${degrees(address.lng)}`

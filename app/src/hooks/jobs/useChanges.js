@@ -1,7 +1,9 @@
 import memoizeOne from 'memoize-one';
 import { useEffect, useState } from 'react';
+import { markChangesSeen } from '#/actions/changes.js';
 import { useJobsStore } from '#/store/jobs.js';
-import { currentAccount } from '#/store/runtime.js';
+
+export { markJobOpened } from '#/actions/changes.js';
 
 const asSet = memoizeOne((ids) => new Set(ids));
 
@@ -11,11 +13,9 @@ export const useChanges = () => useJobsStore(({ changes }) => changes);
 /** Whether a sync brought this job, and it has not been opened since. */
 export const useIsNew = (jobId) => useJobsStore(({ changes }) => asSet(changes.newIds).has(jobId));
 
-export const markJobOpened = (jobId) => currentAccount()?.changes.markOpened(jobId);
-
 /** The changes as they stood when the screen opened. They count as seen once it closes. */
 export function useChangesOnShow() {
   const [shown] = useState(useChanges());
-  useEffect(() => () => currentAccount()?.changes.markSeen(shown.unseen), [shown]);
+  useEffect(() => () => markChangesSeen(shown.unseen), [shown]);
   return shown;
 }

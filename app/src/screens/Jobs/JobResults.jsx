@@ -9,9 +9,9 @@ import { CoverageStrip } from './changes/CoverageStrip';
 import { ChipRow } from './controls/ChipRow';
 import { CountLine } from './controls/CountLine';
 import { LocationNotice, SortButton, SortMenu } from './controls/Sort';
-import { JobsMap } from './JobsMap';
 import { ListPane } from './list/ListPane';
 import { OlderJobsRow } from './list/OlderJobsRow';
+import { JobsMap } from './map/JobsMap';
 import { Pane } from './Pane';
 import { ResultsArea } from './ResultsArea';
 import { SelectLink } from './select/SelectLink';
@@ -34,7 +34,7 @@ export function JobResults({ navigation }) {
   const listKey = resultKey + Boolean(nearestTo);
   const [scrolledKey, setScrolledKey] = useState(null);
 
-  // With nothing to pin, the list's side explains why.
+  // With no matches, the list's empty state is shown in place of the map.
   const showsMap = view === 'map' && result?.count > 0;
   const showsList = !showsMap && Boolean(result);
   const selecting = useSelecting();
@@ -65,7 +65,7 @@ export function JobResults({ navigation }) {
       )}
       <CoverageStrip />
       {sortable && sort === 'nearest' && <LocationNotice />}
-      <ResultsArea hasPlace={view === 'map' || scrolledKey === listKey} searching={text !== ''}>
+      <ResultsArea keepsPlace={view === 'map' || scrolledKey === listKey} searching={text !== ''}>
         {!showsList && !showsMap && <EmptyState busy title={t('jobs.empty.opening')} />}
         <Pane shown={showsList}>
           <ListPane

@@ -4,7 +4,7 @@ import { useHeld } from '#/hooks/common/useHeld.js';
 
 /**
  * One of the screen's two views, which is told whether it is `active`. It mounts when first shown.
- * While hidden it keeps its size, and so its scroll position or camera, and is given no new work.
+ * While hidden it keeps its size, and so its scroll position or camera, and is not rendered again.
  */
 export function Pane({ shown, children }) {
   const held = useHeld(shown ? children : null, shown);

@@ -9,15 +9,15 @@ import { layout } from '#/styles/layout.js';
 import { ChangesStrip } from './changes/ChangesStrip';
 
 /**
- * The room for the list or the map, with the news of a sync above it. News that arrives while the
- * user `hasPlace` on the map, or down the list, goes below instead, where it moves nothing.
+ * The list or the map, under the line that announces changes. With `keepsPlace` (a map, or a
+ * scrolled list) a new line goes below instead, so that nothing moves.
  */
-export function ResultsArea({ hasPlace, searching, children }) {
+export function ResultsArea({ keepsPlace, searching, children }) {
   const changes = useChanges();
   const selecting = useSelecting();
   const [height, setHeight] = useState(null);
   const newsCount = changes.unseen.length;
-  const side = useHeld(hasPlace ? 'below' : 'above', newsCount === 0);
+  const side = useHeld(keepsPlace ? 'below' : 'above', newsCount === 0);
   const news = newsCount > 0 && !searching ? side : null;
 
   const insets = useSafeAreaInsets();

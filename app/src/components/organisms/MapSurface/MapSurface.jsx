@@ -1,5 +1,5 @@
 import { useEffect, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { AccessibilityInfo, StyleSheet } from 'react-native';
 import MapView, { Polyline, PROVIDER_GOOGLE } from 'react-native-maps';
 import { t } from '#/core/i18n.js';
 import { ROUTE_COLOR } from '#/core/markerArt.js';
@@ -8,7 +8,6 @@ import { markerNear } from '#domain/map/markers.js';
 import { worldMeters, worldPixels } from '#domain/map/projection.js';
 import { isAppleMap } from './hasMap.js';
 import { ImageMarker } from './ImageMarker';
-import { useScreenReader } from './useScreenReader.js';
 
 const MOVE_MS = 300;
 const NONE = [];
@@ -31,6 +30,16 @@ function nativeCamera(camera, covered, { height }) {
   const { lat, lng, zoom } = panDown(camera, -covered / 2);
   const altitude = (height / worldPixels(zoom)) * worldMeters(lat) * ALTITUDE_PER_METER_SHOWN;
   return { center: toCoordinate({ lat, lng }), zoom, altitude, heading: 0, pitch: 0 };
+}
+
+function useScreenReader() {
+  const [enabled, setEnabled] = useState(false);
+  useEffect(() => {
+    AccessibilityInfo.isScreenReaderEnabled().then(setEnabled);
+    const changes = AccessibilityInfo.addEventListener('screenReaderChanged', setEnabled);
+    return () => changes.remove();
+  }, []);
+  return enabled;
 }
 
 /**

@@ -1,7 +1,7 @@
 import { t } from '#/core/i18n.js';
 import { streetLine } from '#domain/geo/address.js';
 import { JOB_STATUSES } from '#domain/jobs/status.js';
-import { pinsIn, sharedPlace } from '#domain/map/markers.js';
+import { sharedPlace } from '#domain/map/markers.js';
 import { jobsOf } from '#domain/map/pins.js';
 
 function describeMix(pins) {
@@ -12,8 +12,7 @@ function describeMix(pins) {
 }
 
 function describeJobs(marker) {
-  const { kind, count, approximate } = marker;
-  const pins = pinsIn(marker);
+  const { kind, count, approximate, pins } = marker;
   const [{ job, address }] = pins;
   if (kind === 'cluster') return t('map.marker.cluster', { count, mix: describeMix(pins) });
   if (count > 1) {

@@ -3,10 +3,9 @@ import { usePicked, usePinsInView } from '#/hooks/jobs/useSelection.js';
 import { useRoutePlan } from '#/hooks/route/useRouteStops.js';
 import { boundsInView } from '#domain/map/camera.js';
 import { gridFor } from '#domain/map/grid.js';
-import { markersOf, MAX_MARKERS, pinsIn } from '#domain/map/markers.js';
+import { markersOf, MAX_MARKERS, stopMarkers } from '#domain/map/markers.js';
 import { boundsOf, overlap } from '#domain/map/projection.js';
 import { withBadDoors, withFocus, withPicks } from '#domain/map/selection.js';
-import { stopMarkers } from '#domain/map/stops.js';
 
 /** The jobs' `markers` as they are to be drawn, and the numbered `stops` of today's route. */
 export function useMarkers({ pins, size, clusteredAt, cameraNow, selecting, focused }) {
@@ -22,7 +21,7 @@ export function useMarkers({ pins, size, clusteredAt, cameraNow, selecting, focu
     useCallback(() => {
       const view = boundsInView(cameraNow(), size);
       const isInView = (marker) => overlap(boundsOf([marker]), view);
-      const shown = new Set(grouped.filter(isInView).flatMap(pinsIn));
+      const shown = new Set(grouped.filter(isInView).flatMap((marker) => marker.pins));
       // In the list's order, since a route with no room for all takes the first.
       return pins.filter((pin) => shown.has(pin));
     }, [pins, grouped, cameraNow, size]),

@@ -12,14 +12,14 @@ const KEY = 'jobs/changes';
 
 /** The changes that the user has yet to see, kept across restarts. See `NO_CHANGES`. */
 export function createChangeLog({ cache, userId, onChange }) {
-  const inTurn = pLimit(1);
+  const serially = pLimit(1);
   // Jobs that this user has just changed, whose change a pull has yet to bring.
   const own = new Set();
   let changes = NO_CHANGES;
   let stored = changes;
 
   const store = () =>
-    inTurn(async () => {
+    serially(async () => {
       const latest = changes;
       if (latest !== stored) await cache.setJson(KEY, latest);
       stored = latest;

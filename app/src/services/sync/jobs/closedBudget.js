@@ -1,9 +1,9 @@
 import { closedRank } from '#domain/jobs/closedRank.js';
 import { LIMITS } from '#domain/limits.js';
 
-// Shedding leaves some room, so that it is not needed again for every job that closes. Fetching
-// stops below that, so that the two never undo each other.
-const SHED_DOWN_TO = 0.95;
+// Hysteresis, as shares of the budget: eviction goes a little below the limit, so that it does not
+// run for every job that closes, and fetching stops lower still, so that it never causes one.
+const EVICT_DOWN_TO = 0.95;
 const FILL_UP_TO = 0.9;
 
 const sumOf = (items, amountOf) => items.reduce((sum, item) => sum + amountOf(item), 0);
@@ -29,11 +29,11 @@ export function surplusOf(shards, idsInUse) {
   let size = 0;
   return latestFirst.filter((entry, place) => {
     size += entry.size;
-    return shareOfBudget(place + 1, size) > SHED_DOWN_TO;
+    return shareOfBudget(place + 1, size) > EVICT_DOWN_TO;
   });
 }
 
-/** How many more closed jobs are worth fetching. Those below `closedFrom` would give way to them. */
+/** How many more closed jobs are worth fetching. Jobs older than `closedFrom` do not count. */
 export function roomBelow(shards, closedFrom) {
   const entries = entriesOf(shards).filter(({ rank }) => rank >= closedFrom);
   const isFull = shareOfBudget(entries.length, sizeOf(entries)) >= FILL_UP_TO;

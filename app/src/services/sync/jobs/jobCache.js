@@ -25,35 +25,35 @@ const NOTHING_PULLED = {
 
 /**
  * The backend's copy of every open job and the latest closed ones, in memory and in storage, with
- * the `position` that the pulls have reached. A job among `idsInUse()` is never shed.
+ * the `position` that the pulls have reached. A job among `idsInUse()` is never evicted.
  */
 export function createJobCache({ cache, newId, idsInUse }) {
   const shards = createShards();
   const position = { ...NOTHING_PULLED };
-  const inTurn = pLimit(1);
+  const serially = pLimit(1);
   let closedKeys = [];
   let supersededKeys = [];
   let openLoad;
 
   const heldOpen = () => shards.open().reduce((count, { jobs }) => count + jobs.length, 0);
 
-  function giveUpThrough(rank) {
+  function markMissingUpTo(rank) {
     position.closedFrom = higherRank(position.closedFrom, justAbove(rank));
   }
 
-  function shed() {
+  function evictSurplus() {
     const surplus = surplusOf(shards.closed(), idsInUse);
-    if (surplus.length > 0) giveUpThrough(surplus[0].rank);
+    if (surplus.length > 0) markMissingUpTo(surplus[0].rank);
     return shards.remove(surplus.map(({ id }) => id));
   }
 
   async function readOpen(manifest) {
-    // The first release kept every closed job, under the same kind of key as open ones.
+    // A cache from 0.1.0 has no `closedFrom`: it kept every closed job, in the same shards as open ones.
     const closedFrom = manifest.position.inFullPull ? ABOVE_EVERY_RANK : BELOW_EVERY_RANK;
     Object.assign(position, { closedFrom }, manifest.position);
     closedKeys = manifest.shardKeys.filter(isClosedKey);
     const keys = manifest.shardKeys.filter((key) => !isClosedKey(key));
-    const lost = await readShards({ cache, shards, keys, afterBatch: shed });
+    const lost = await readShards({ cache, shards, keys, afterBatch: evictSurplus });
     if (lost.length > 0) position.cursor = null;
   }
 
@@ -64,7 +64,7 @@ export function createJobCache({ cache, newId, idsInUse }) {
     supersededKeys = (await storedKeys(cache)).filter((key) => !needed.has(key));
   }
 
-  /** Frees storage of its least useful closed jobs, if they are older than the key `below`. */
+  /** Deletes superseded shards, or else the oldest closed shard, if its key sorts before `below`. */
   async function dropClosedShard(below) {
     await openLoad;
     let keys = supersededKeys.splice(0);
@@ -87,7 +87,7 @@ export function createJobCache({ cache, newId, idsInUse }) {
     return [
       ...shards.remove(removedIds),
       ...jobs.filter(shards.put).map(({ id }) => id),
-      ...shed(),
+      ...evictSurplus(),
     ];
   }
 
@@ -103,10 +103,10 @@ export function createJobCache({ cache, newId, idsInUse }) {
 
     async loadClosed() {
       const lost = await readShards({ cache, shards, keys: closedKeys });
-      lost.map(newestRankIn).forEach(giveUpThrough);
+      lost.map(newestRankIn).forEach(markMissingUpTo);
     },
 
-    /** Whether what was loaded is in the first release's layout, and may be far over budget. */
+    /** Whether what was loaded is in 0.1.0's layout, and may be far over budget. */
     needsRewrite: () => shards.closed().some(({ changed }) => changed),
 
     roomForClosed: () =>
@@ -116,7 +116,7 @@ export function createJobCache({ cache, newId, idsInUse }) {
 
     /** Never rejects: see `writeShards` for the result. */
     store: (overrides) =>
-      inTurn(async () => {
+      serially(async () => {
         const toStore = { ...position, ...overrides };
         const result = await writeShards({
           cache,

@@ -1,7 +1,7 @@
 import { withOwnAddresses } from '#domain/jobs/withOwnAddresses.js';
 import { withUnsent } from '#domain/jobs/withUnsent.js';
 
-/** The array that screens read. A change copies it once, and other jobs keep their identity. */
+/** The cached jobs with unsent work applied. A change makes a new array; other jobs keep their identity. */
 export function createJobList({ jobCache, ownAttempts, ownAddresses, onChange }) {
   const places = new Map();
   let jobs = [];

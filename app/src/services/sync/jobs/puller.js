@@ -5,7 +5,7 @@ import { LIMITS } from '#domain/limits.js';
 import { ignoreFailure } from '../../storage/accountStorage.js';
 import { createPacing } from './pacing.js';
 
-// What does not come in this time comes with the next pulls, so that a slow link stays usable.
+// Closed jobs that take longer than this are left to later pulls, so that a slow link stays usable.
 const CLOSED_JOBS_MS_PER_PULL = 8000;
 
 const nullIfNotFound = (error) => (error.status === 404 ? null : Promise.reject(error));
@@ -18,26 +18,26 @@ export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStor
   const { position } = jobCache;
   const paced = createPacing(clock);
   // One request at a time, so that an earlier copy of a job never replaces a later one.
-  const inTurn = pLimit(1);
-  // During a full pull: the jobs held before it, which it has not yet named.
-  let unnamed = new Set();
+  const serially = pLimit(1);
+  // During a full pull: the cached jobs that it has not sent yet. Those left at its end are dropped.
+  let unconfirmed = new Set();
   let storing;
 
-  // A full pull can't resume without `unnamed`, so until that is empty a restart begins it again.
+  // A full pull can't resume without `unconfirmed`, so until that is empty a restart begins it again.
   const store = () =>
-    (storing = beforeStore().then(() => jobCache.store(unnamed.size > 0 && { cursor: null })));
+    (storing = beforeStore().then(() => jobCache.store(unconfirmed.size > 0 && { cursor: null })));
 
-  // Jobs change only between stores. A pull may start another while `pullJob` waits for one.
+  // Jobs must not change during a write to storage, and another write may start while we wait.
   async function stored() {
     for (let awaited; awaited !== storing;) await (awaited = storing);
   }
 
   function take(page, isNews = false) {
-    for (const job of page.jobs) unnamed.delete(job.id);
+    for (const job of page.jobs) unconfirmed.delete(job.id);
     apply(page, { isNews });
   }
 
-  // The backend only names a changed job that is older than the cache's closed jobs.
+  // For a changed job that is older than the cache's closed jobs, the backend sends only its id.
   async function fetchInUse(olderIds) {
     const inUse = idsInUse();
     const wanted = olderIds.filter((id) => inUse.has(id));
@@ -57,16 +57,16 @@ export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStor
     return jobs.filter((job) => !leftOut.has(job));
   }
 
-  function dropUnnamed() {
-    take({ jobs: [], removedIds: [...unnamed] });
-    unnamed.clear();
+  function dropUnconfirmed() {
+    take({ jobs: [], removedIds: [...unconfirmed] });
+    unconfirmed.clear();
   }
 
   function beginFullPull() {
-    unnamed = new Set(jobCache.ids());
+    unconfirmed = new Set(jobCache.ids());
     Object.assign(position, { inFullPull: true, closedFrom: ABOVE_EVERY_RANK, openLeftOut: false });
-    // Otherwise they would use up the limit.
-    if (isOverLimit()) dropUnnamed();
+    // The old jobs would count against the limit, and keep the new ones out.
+    if (isOverLimit()) dropUnconfirmed();
   }
 
   async function pullChangesPage() {
@@ -98,19 +98,19 @@ export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStor
   async function pullClosed(deadline) {
     while (jobCache.roomForClosed() > 0 && (await store()).whole) {
       if (clock.now() > deadline) return true;
-      await inTurn(pullClosedPage);
+      await serially(pullClosedPage);
     }
     return false;
   }
 
   /** If storage fails the jobs still show, and the stored cursor stays behind with its jobs. */
   async function pull() {
-    while (await inTurn(pullChangesPage)) store();
+    while (await serially(pullChangesPage)) store();
     const deadline = clock.now() + CLOSED_JOBS_MS_PER_PULL;
     let closedToCome = await pullClosed(deadline);
-    if (unnamed.size > 0) {
+    if (unconfirmed.size > 0) {
       await stored();
-      dropUnnamed();
+      dropUnconfirmed();
       closedToCome = await pullClosed(deadline);
     }
     if (position.openLeftOut && !isOverLimit()) {
@@ -125,7 +125,7 @@ export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStor
   }
 
   const pullJob = (id) =>
-    inTurn(async () => {
+    serially(async () => {
       const job = await api.getJob(id);
       await stored();
       take({ jobs: [job] });

@@ -10,8 +10,8 @@ async function read(cache, key) {
   return { jobs: decode(text), characters: text.length };
 }
 
-// A shard from the first release may mix open and closed jobs. One that a full disk kept from being
-// replaced may repeat a job.
+// A shard from 0.1.0 may mix open and closed jobs. A stale shard, kept when the disk was full, may
+// repeat a job.
 function adopt(shards, key, { jobs, characters }) {
   const unseen = jobs.filter(({ id }) => !shards.has(id));
   for (const closed of [false, true]) {

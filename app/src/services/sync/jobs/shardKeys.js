@@ -1,5 +1,5 @@
 // A closed shard's key starts with the rank of its newest job. So the keys alone say which shard
-// should give way first, and how far back the cache still goes without it.
+// to evict first, and how far back the cache still goes without it.
 
 export const SHARDS = 'jobs/shard/';
 

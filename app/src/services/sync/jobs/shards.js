@@ -33,7 +33,7 @@ export function createShards() {
     return shard;
   }
 
-  // An old shard takes no newer job, so that storage can give up the oldest jobs by shard.
+  // An old shard takes no newer job, so that storage can evict the oldest jobs by shard.
   function shardFor(job, size) {
     const closed = !isOpen(job.status);
     const alike = shards.filter((shard) => shard.closed === closed);

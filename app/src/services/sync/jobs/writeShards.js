@@ -4,8 +4,8 @@ import { SHARDS, keyFor, removeShards, storedKeys } from './shardKeys.js';
 
 export const MANIFEST = 'jobs/manifest';
 
-// The manifest names a shard that had no room too, so that the next start knows what it lacks.
-// Open jobs are worth keeping even when out of date.
+// A shard that could not be written is listed under a dummy key, so that the next start sees the
+// gap. If it holds open jobs, its stale copy is kept too.
 function keysInManifest(shard) {
   if (!shard.changed) return [shard.key];
   const unwritten = keyFor(shard, 'unwritten');

@@ -14,7 +14,7 @@ const STREET_MAP_CREDIT = [
 
 const keyOf = ({ x, y, z }) => `${x}:${y}:${z}`;
 
-/** Tiles that a worker paints, so that drawing streets never holds up a tap or a pan. */
+/** Tiles that a worker paints, so that drawing streets never blocks a tap or a pan. */
 function paintedLayer(streetMapUrl, onStreets) {
   const painter = new Worker(PAINTER_URL);
   painter.postMessage({ setUp: { streetMapUrl, pixelRatio: devicePixelRatio } });

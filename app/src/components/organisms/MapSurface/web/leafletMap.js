@@ -59,7 +59,7 @@ export function createLeafletMap(element, props) {
 
   return {
     moveTo: cameraMover(map),
-    // Usually held at the top, so that a bar opening below does not move the ground under a finger.
+    // The top edge stays in place, so that a bar opening below does not shift the map.
     resize: () => map.invalidateSize({ pan: Boolean(props().holdsMiddle) }),
     addGround: (sources) =>
       addGround(map, sources, (streetBounds) => updateTowns({ streetBounds })),

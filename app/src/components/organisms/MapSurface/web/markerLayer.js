@@ -18,7 +18,7 @@ const LETTERING = {
   icon: (name, place) => letters(String.fromCodePoint(glyphs[name]), 'MaterialDesignIcons', place),
 };
 
-// Leaflet places a marker in 3D, which gives each one a graphics layer of its own.
+// Leaflet positions a marker with translate3d, which costs a compositing layer for each one.
 const FlatMarker = L.Marker.extend({
   _setPos({ x, y }) {
     const { style } = this.getElement();

@@ -2,13 +2,14 @@ import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useMemo, useState } from 'react';
 import { Keyboard, Platform } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { MapFrame } from '#/components/organisms/MapSurface/MapFrame';
 import { MapSurface } from '#/components/organisms/MapSurface/MapSurface';
 import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { togglePins, useSelecting } from '#/hooks/jobs/useSelection.js';
 import { useLocate } from '#/hooks/location/useLocate.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { centerOn, reveal, zoomInto } from '#domain/map/camera.js';
-import { markerNear, pinsIn } from '#domain/map/markers.js';
+import { markerNear } from '#domain/map/markers.js';
 import { pinsOf } from '#domain/map/pins.js';
 import { elsewhere, regionsOf } from '#domain/map/regions.js';
 import { CONTROLS_HEIGHT, MapControls } from './MapControls';
@@ -22,7 +23,7 @@ const USUAL_CARD_HEIGHT = 200;
 // However large its text, the card leaves this much of the map, for its pin and Google's logo.
 const LEAST_MAP = 64;
 
-export function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
+function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
   const isCovered = !useIsFocused();
   const inFront = active && !isCovered;
   const selecting = useSelecting();
@@ -48,8 +49,8 @@ export function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
   const { markers, stops } = useMarkers({ pins, size, clusteredAt, cameraNow, selecting, focused });
   const covered = shown ? cardHeight : bottom;
 
-  // Android detaches a covered screen, and its map is made again at each return without being
-  // freed. So the map leaves while it is covered, and comes back where it was.
+  // Android leaks a map each time that a covered screen is re-attached. So the map is unmounted
+  // while covered, and its camera is kept.
   const isAway = isCovered && Platform.OS === 'android';
   useEffect(() => {
     if (isAway) move((camera) => camera);
@@ -65,15 +66,15 @@ export function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
     Keyboard.dismiss();
     const marker = markerNear(markers, place, cameraNow().zoom);
     if (marker === null) return close();
-    if (marker.kind === 'cluster') return goTo((camera) => zoomInto(pinsIn(marker), camera, size));
-    if (selecting) return togglePins(pinsIn(marker));
+    if (marker.kind === 'cluster') return goTo((camera) => zoomInto(marker.pins, camera, size));
+    if (selecting) return togglePins(marker.pins);
     select(marker);
     return move((camera) => reveal(marker, camera, size, cardHeight));
   }
 
   function longPress(place) {
     const marker = markerNear(markers, place, cameraNow().zoom);
-    if (marker !== null) togglePins(pinsIn(marker));
+    if (marker !== null) togglePins(marker.pins);
   }
 
   function measureCard({ nativeEvent: { layout } }) {
@@ -117,4 +118,9 @@ export function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
       )}
     </>
   );
+}
+
+/** The matching `jobs` on a map. `resultKey` changes with the search or the filters, not a sync. */
+export function JobsMap(props) {
+  return <MapFrame testID="jobs-map">{(size) => <MapOfJobs size={size} {...props} />}</MapFrame>;
 }
