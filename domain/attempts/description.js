@@ -1,5 +1,5 @@
-// A description is free text. A picker knows its own phrases in it by their standing alone between
-// punctuation marks, so nothing but the text is stored.
+// Only the description's text is stored. A picker (age, hair) finds its choice again by looking for
+// one of its phrases between punctuation marks.
 
 const partsOf = (description) => description.split(/([,.;\n]\s*)/);
 

@@ -11,12 +11,12 @@ const originalName = (draftId, photoId) => `${originalsOf(draftId)}/${photoId}.j
  * loses nothing; the compressed photo goes where the upload queue expects it.
  */
 export function createDraftFiles(files, compress) {
-  // Decoding takes tens of megabytes a photo. Removals queue too, behind the work they undo.
-  const inTurn = pLimit(1);
+  // One photo at a time, since decoding takes tens of megabytes. Removals wait in the same line.
+  const serially = pLimit(1);
   const exists = async (name) => (await files.size(name)) !== null;
 
-  // The camera and the compressor write their own files, so a full disk shows only as their
-  // failure. A write of our own makes the job cache give way, or rejects with StorageFullError.
+  // The camera and the compressor write their own files, and don't say when the disk is full. A
+  // test write through our storage evicts cached jobs, or rejects with StorageFullError.
   async function makeRoom() {
     await files.write(ROOM_FOR_A_PHOTO.name, new Uint8Array(ROOM_FOR_A_PHOTO.bytes));
     await files.remove(ROOM_FOR_A_PHOTO.name);
@@ -33,16 +33,16 @@ export function createDraftFiles(files, compress) {
 
     keepOriginal: (draftId, photoId, uri) => files.adopt(uri, originalName(draftId, photoId)),
 
-    /** Each attempt has files of its own, so that clearing one away never touches another. */
+    /** Each attempt has files of its own, so that deleting one's never affects another. */
     copyPhoto: (from, to) =>
-      inTurn(async () => {
+      serially(async () => {
         const bytes = await files.read(photoName(from.attemptId, from.photoId));
         await files.write(photoName(to.attemptId, to.photoId), bytes);
       }),
 
-    /** Resolves to false if nothing of the photo is on disk. Safe to repeat. */
+    /** Resolves to false if nothing of the photo is on disk. Idempotent. */
     finish: (draftId, photoId) =>
-      inTurn(async () => {
+      serially(async () => {
         const original = originalName(draftId, photoId);
         const name = photoName(draftId, photoId);
         if (!(await exists(name))) {
@@ -54,13 +54,13 @@ export function createDraftFiles(files, compress) {
       }),
 
     removePhoto: (draftId, photoId) =>
-      inTurn(async () => {
+      serially(async () => {
         await files.remove(originalName(draftId, photoId));
         await files.remove(photoName(draftId, photoId));
       }),
 
-    removeOriginals: (draftId) => inTurn(() => files.remove(originalsOf(draftId))),
+    removeOriginals: (draftId) => serially(() => files.remove(originalsOf(draftId))),
 
-    removePhotos: (draftId) => inTurn(() => files.remove(attemptFolder(draftId))),
+    removePhotos: (draftId) => serially(() => files.remove(attemptFolder(draftId))),
   };
 }

@@ -5,13 +5,13 @@ import { ignoreFailure } from '../storage/accountStorage.js';
 import { followPhoto } from './followPhoto.js';
 
 /**
- * Sees each photo of a draft onto disk and gives it its fix. A photo's `state` goes from 'taking'
+ * Stores each photo of a draft and gives it its fix. A photo's `state` goes from 'taking'
  * through 'storing' to 'ready' or 'failed'. `onLocated(id)` follows each change of a fix.
  */
 export function createDraftPhotos({ records, files, feed, onLocated }) {
-  // By photo id: the work in hand, the camera's file until it is kept, and how to stop locating.
+  // By photo id: the promise of its storing, the camera's temporary file, and its unsubscribe.
   const work = new Map();
-  const unkept = new Map();
+  const temporaryUris = new Map();
   const stopLocating = new Map();
 
   const photosOf = (id) => records.get(id).photos;
@@ -22,7 +22,7 @@ export function createDraftPhotos({ records, files, feed, onLocated }) {
 
   function release(photoId) {
     stopLocating.get(photoId)?.();
-    [work, unkept, stopLocating].forEach((byPhoto) => byPhoto.delete(photoId));
+    [work, temporaryUris, stopLocating].forEach((byPhoto) => byPhoto.delete(photoId));
   }
 
   function drop(id, photoId, problem) {
@@ -37,8 +37,9 @@ export function createDraftPhotos({ records, files, feed, onLocated }) {
     const setState = (state) => records.update(id, withChange(id, photoId, { state }));
     setState('storing');
     try {
-      if (unkept.has(photoId)) await files.keepOriginal(id, photoId, unkept.get(photoId));
-      unkept.delete(photoId);
+      if (temporaryUris.has(photoId))
+        await files.keepOriginal(id, photoId, temporaryUris.get(photoId));
+      temporaryUris.delete(photoId);
       if (await files.finish(id, photoId)) setState('ready');
       else await drop(id, photoId, 'photo_missing');
     } catch (error) {
@@ -49,7 +50,7 @@ export function createDraftPhotos({ records, files, feed, onLocated }) {
 
   async function take(id, photoId, capture) {
     try {
-      unkept.set(photoId, await capture());
+      temporaryUris.set(photoId, await capture());
     } catch {
       await drop(id, photoId, 'capture_failed');
       return files.makeRoom().catch((error) => records.report(id, error, 'capture_failed'));
@@ -83,7 +84,7 @@ export function createDraftPhotos({ records, files, feed, onLocated }) {
       work.set(photoId, take(id, photoId, capture));
     },
 
-    /** Takes in a photo of an earlier attempt, with its time and fix. */
+    /** Copies a photo of an earlier attempt, with its time and fix. */
     reuse(id, photoId, attempt, { id: sourceId, shotId = sourceId, capturedAt, ...fix }) {
       const { timeZone, locationIssue } = attempt;
       const place = { fix: hasCoordinates(fix) ? fix : null, locationIssue, locating: false };

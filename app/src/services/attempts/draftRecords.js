@@ -22,7 +22,7 @@ const fromRecord = ({ photos, ...draft }) => ({
 export function createDraftRecords(kept, onChange) {
   const drafts = new Map();
   const unwritten = new Set();
-  const inTurn = pLimit(1);
+  const serially = pLimit(1);
 
   function update(id, change) {
     drafts.set(id, { ...drafts.get(id), ...change });
@@ -32,7 +32,7 @@ export function createDraftRecords(kept, onChange) {
   const report = (id, error, otherwise) =>
     update(id, { problem: error instanceof StorageFullError ? 'storage_full' : otherwise });
 
-  // A burst of keystrokes costs one write: each turn stores whatever is latest by then.
+  // A burst of keystrokes costs one write: each write stores the latest state.
   async function write(id) {
     if (!unwritten.delete(id)) return;
     const draft = drafts.get(id);
@@ -44,14 +44,14 @@ export function createDraftRecords(kept, onChange) {
     get: (id) => drafts.get(id),
     /** Changes a draft in memory only. */
     update,
-    /** Puts a failure on the draft, for the form to explain. */
+    /** Sets the draft's `problem`, which the form explains. */
     report,
 
     /** Changes a draft and stores it. */
     store(id, change) {
       update(id, change);
       unwritten.add(id);
-      return inTurn(() => write(id)).catch((error) => report(id, error, 'draft_not_stored'));
+      return serially(() => write(id)).catch((error) => report(id, error, 'draft_not_stored'));
     },
 
     /** One unreadable record does not hide the others. */

@@ -25,8 +25,8 @@ const snapshotOf = ({ id, number, recipientName, version, status, addresses }) =
   addresses,
 });
 
-// Fills in the fields that a stored draft may lack.
-const whole = (draft) => ({
+// A draft stored by an earlier version may lack fields.
+const withDefaults = (draft) => ({
   photos: [],
   companions: [],
   ...draft,
@@ -60,12 +60,12 @@ export function createDrafts({ kept, queue, feed, compress, newId, onChange }) {
 
   return {
     /** Nothing is stored until the draft gets a photo or some text. */
-    blank: (job) => whole({ id: newId(), job: snapshotOf(job), startedAt: Date.now() }),
+    blank: (job) => withDefaults({ id: newId(), job: snapshotOf(job), startedAt: Date.now() }),
 
     async load() {
       for (const { id, ...stored } of await records.readStored()) {
         const queued = await queue.has(id);
-        records.update(id, whole({ id, ...stored }));
+        records.update(id, withDefaults({ id, ...stored }));
         // The app was killed between queueing this attempt and forgetting its draft.
         if (queued) await handover.finish(id).catch(() => photos.resume(id));
         else photos.resume(id);

@@ -10,7 +10,7 @@ const NO_READING = { fixes: [], issue: null, searching: true };
 
 /**
  * One location watch, running for as long as anyone subscribes. A reading holds the fresh
- * `fixes`, the `issue` that stands in the way, and whether a first fix is still hoped for.
+ * `fixes`, any `issue` with permission, and whether it is still `searching` for a first fix.
  */
 export function createLocationFeed(device) {
   const listeners = new Set();
@@ -18,7 +18,7 @@ export function createLocationFeed(device) {
   let access = 'undetermined';
   let stopWatch = null;
   let recheckTimer;
-  let hopeUntil;
+  let searchUntil;
 
   function publish(newFixes = []) {
     const now = Date.now();
@@ -26,7 +26,7 @@ export function createLocationFeed(device) {
     reading = {
       fixes: [...reading.fixes, ...newFixes].filter(isFresh),
       issue: LOCATION_ISSUES.includes(access) ? access : null,
-      searching: now < hopeUntil,
+      searching: now < searchUntil,
     };
     [...listeners].forEach((listener) => listener(reading));
   }
@@ -42,7 +42,7 @@ export function createLocationFeed(device) {
     // Some browsers say "undetermined" even after the user has answered.
     if (latest !== 'undetermined' && latest !== access) {
       access = latest;
-      hopeUntil = Date.now() + FIX_AFTER_PHOTO_MS;
+      searchUntil = Date.now() + FIX_AFTER_PHOTO_MS;
       endWatch();
     }
     if (allowsLocation(access)) {
@@ -54,7 +54,7 @@ export function createLocationFeed(device) {
   const recheck = () => apply(device.getLocationAccess());
 
   async function start() {
-    hopeUntil = Date.now() + FIX_AFTER_PHOTO_MS;
+    searchUntil = Date.now() + FIX_AFTER_PHOTO_MS;
     recheckTimer = setInterval(recheck, RECHECK_MS);
     await recheck();
     if (listeners.size > 0 && access !== 'granted') await apply(device.requestLocationAccess());

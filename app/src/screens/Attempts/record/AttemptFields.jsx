@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { Chip } from '#/components/atoms/Chip';
+import { SideScroll } from '#/components/atoms/SideScroll';
 import { Text } from '#/components/atoms/Text';
 import { SwitchRow } from '#/components/molecules/SwitchRow';
 import { t } from '#/core/i18n.js';
@@ -7,7 +8,6 @@ import { space } from '#/core/theme.js';
 import { notesFitting, phrasesFor, withPhrase } from '#domain/attempts/phrases.js';
 import { NotesField } from '../NotesField';
 import { AlsoFor } from './AlsoFor';
-import { ChipStrip } from './ChipStrip';
 import { OutcomePicker } from './OutcomePicker';
 import { ServedFields } from './ServedFields';
 
@@ -41,7 +41,7 @@ export function AttemptFields({ job, others, form, personField, onReveal }) {
           onChange={(alsoFor) => set({ alsoFor })}
         />
       )}
-      <ChipStrip key={values.outcome}>
+      <SideScroll key={values.outcome} style={styles.phrases}>
         {phrasesFor(values.outcome)
           .map(sayPhrase)
           .map((phrase) => (
@@ -51,7 +51,7 @@ export function AttemptFields({ job, others, form, personField, onReveal }) {
               onPress={() => set({ notes: withPhrase(values.notes, phrase) })}
             />
           ))}
-      </ChipStrip>
+      </SideScroll>
       <NotesField
         value={values.notes}
         error={errors.notes}
@@ -66,4 +66,7 @@ export function AttemptFields({ job, others, form, personField, onReveal }) {
   );
 }
 
-const styles = StyleSheet.create({ others: { marginTop: space.sm } });
+const styles = StyleSheet.create({
+  others: { marginTop: space.sm },
+  phrases: { marginHorizontal: -space.md },
+});

@@ -1,6 +1,7 @@
 import { useNavigation, useRoute } from '@react-navigation/native';
 import { useEffect, useRef, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
+import { Button } from '#/components/atoms/Button';
 import { FieldError } from '#/components/atoms/FieldError';
 import { Screen } from '#/components/molecules/Screen';
 import { dotted } from '#/core/format.js';
@@ -16,10 +17,10 @@ import { AttemptFields } from './AttemptFields';
 import { CameraPane } from './CameraPane';
 import { FormBanner } from './FormBanner';
 import { LeaveDialog } from './LeaveDialog';
-import { SaveBar } from './SaveBar';
 import { SaveQuestion } from './SaveQuestion';
 import { useAttemptForm } from './useAttemptForm.js';
 import { useOthersAtDoor } from './useSameDoor.js';
+import { Verdict } from './Verdict';
 
 /** `draft.job` is what the attempt is recorded against; `currentJob` is null once it has gone. */
 export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
@@ -82,7 +83,14 @@ export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
       onClose={navigation.goBack}
       banner={<FormBanner draft={draft} job={currentJob} />}
       buttons={
-        <SaveBar draft={draft} address={form.address} count={ticked.length + 1} onSave={submit} />
+        <>
+          <Verdict photos={photos} address={form.address} />
+          <Button
+            label={t('record.save', { count: ticked.length + 1 })}
+            busy={draft.saving}
+            onPress={submit}
+          />
+        </>
       }
       scrollProps={{ ref: scroller }}
       contentStyle={styles.content}

@@ -12,7 +12,7 @@ import { t } from '#/core/i18n.js';
 import { useDraftService } from '#/hooks/attempts/useDrafts.js';
 import { isWorthKeeping, typedTexts } from '#domain/attempts/draftRules.js';
 
-/** Stands in for the form of a job that was canceled or has gone, with any text typed for it. */
+/** Replaces the form for a job that was canceled or has gone, with any text typed for it. */
 export function NoNewAttempts({ job, draft }) {
   const navigation = useNavigation();
   const draftService = useDraftService();

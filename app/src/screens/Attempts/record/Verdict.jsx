@@ -21,7 +21,7 @@ const LOOKS = {
   unverified: { color: 'warning', icon: VERIFICATION_ICONS.unverified },
 };
 
-const MENDED_IN_SETTINGS = ['denied', 'approximate'];
+const FIXED_IN_SETTINGS = ['denied', 'approximate'];
 
 function headline(outlook) {
   const { state, unverifiedReason: reason, distanceM, accuracyM } = outlook;
@@ -40,7 +40,7 @@ function advice({ betterHere }, issue) {
   return issue && t(`record.verdict.mend.${issue}`);
 }
 
-/** Says live whether the attempt will be verified and, if not, why and what would mend it. */
+/** Says live whether the attempt will be verified and, if not, why and what would help. */
 export function Verdict({ photos, address }) {
   const reading = useLocationReading();
   const closed = useClockCheck((now) => isClosed(photos, now));
@@ -66,7 +66,7 @@ export function Verdict({ photos, address }) {
           </Text>
         )}
       </View>
-      {Boolean(hint) && MENDED_IN_SETTINGS.includes(reading.issue) && Platform.OS !== 'web' && (
+      {Boolean(hint) && FIXED_IN_SETTINGS.includes(reading.issue) && Platform.OS !== 'web' && (
         <IconButton
           icon="cog-outline"
           label={t('record.locationSettings')}
