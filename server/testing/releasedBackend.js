@@ -5,18 +5,19 @@ import { readSettings } from '../settings.js';
 import { temporaryFolder } from './backend.js';
 import { testClient } from './client.js';
 
-// `released/` was written by version 0.1.0, and is never edited: its data folder, what its API
-// answered (office.json), a phone's storage (phone.json), and that phone's next calls.
-const RELEASED = new URL('released/', import.meta.url);
+// Each folder of `released/` was written by that version, and is never edited: its data folder, what
+// its API answered (office.json), and a phone's storage (phone.json).
+export const releasedFile = (version, name) =>
+  new URL(`released/${version}/${name}`, import.meta.url);
 
-export const readReleased = async (name) =>
-  JSON.parse(await fs.readFile(new URL(`${name}.json`, RELEASED)));
+export const readReleased = async (version, name) =>
+  JSON.parse(await fs.readFile(releasedFile(version, `${name}.json`)));
 
 /** Today's backend on a copy of the released data folder, just after that was written. */
-export async function startOnReleasedData(t, options) {
-  const office = await readReleased('office');
+export async function startOnReleasedData(t, { version = '0.1.0', ...options } = {}) {
+  const office = await readReleased(version, 'office');
   const folder = await temporaryFolder();
-  await fs.cp(new URL('data', RELEASED), folder, { recursive: true });
+  await fs.cp(releasedFile(version, 'data'), folder, { recursive: true });
   const env = {
     PORT: '0',
     PSJ_DATA: folder,
