@@ -9,6 +9,7 @@ const MOST_DEMO_JOBS = 100_000;
 const SETTINGS_HELP = `
 Settings come from the environment:
   PSJ_DATA       the data folder (default: ./data)
+  BACKUP_DIR     a folder on another disk, which is kept as a current backup
   PORT, HOST     where to listen (default: 8080 on 127.0.0.1)
   PUBLIC_URL     the address that phones and links use, such as https://jobs.example.com
   SMTP_URL       the mail server, such as smtps://user:password@mail.example.com
@@ -22,7 +23,7 @@ To set up a company:
   psj company add "Bay Legal" --time-zone America/Los_Angeles
   psj user add ana@example.com --name "Ana Ruiz" --role admin
   psj import jobs.csv
-  psj serve`;
+  BACKUP_DIR=/mnt/backups/psj psj serve`;
 
 const IMPORT_HELP = `
 Needed columns: number, recipient_name, service_type, due_date, address, and city or postal_code.
@@ -145,6 +146,14 @@ program
   .description("install the street map that browsers draw (a PMTiles cut of Protomaps' basemap)")
   .addOption(companyOption())
   .action(run('map', 'installMap'));
+
+program
+  .command('export <file>')
+  .description('write every attempt, and each job without one, to a new CSV file')
+  .option('--from <day>', 'the first day, such as 2027-01-01')
+  .option('--to <day>', 'the last day')
+  .addOption(companyOption())
+  .action(run('export', 'exportFile'));
 
 program
   .command('backup <folder>')
