@@ -1,4 +1,4 @@
-/** Resolves at Ctrl-C or a request to end. It keeps listening, since npm passes Ctrl-C on again. */
+/** Resolves at SIGINT or SIGTERM. The listeners stay, since npm forwards a second SIGINT. */
 export const untilStopped = () =>
   new Promise((resolve) => {
     process.on('SIGINT', resolve);

@@ -8,7 +8,7 @@ const SAME_TOWN_M = 25_000;
 const bothGive = (part, one, other) => one[part] !== '' && other[part] !== '';
 const disagree = (part, one, other) => bothGive(part, one, other) && one[part] !== other[part];
 
-/** Whether nothing says that a street or a point is in another town. An equal ZIP code settles it. */
+/** False if a street or point has another ZIP code or, with no ZIP codes to compare, another city. */
 export const mayBeIn = (locality, place) =>
   !disagree(bothGive('postalCode', locality, place) ? 'postalCode' : 'city', locality, place);
 
@@ -24,7 +24,7 @@ function isIn(locality, point) {
   return isNearZip(locality, point) ?? bothGive('region', locality, point);
 }
 
-/** The middle of points that are one building. Else null. */
+/** The center of the points, or null if they are too far apart to be one building. */
 export function onlyPlace(points) {
   if (points.length === 0) return null;
   const mean = (axis) => points.reduce((sum, point) => sum + point[axis], 0) / points.length;
@@ -32,7 +32,7 @@ export function onlyPlace(points) {
   return points.every((point) => metersBetween(center, point) <= ONE_BUILDING_M) ? center : null;
 }
 
-/** The first of the tests that some points pass chooses them. */
+/** The points that pass the first test that any of them passes, or else all of them. */
 const narrow = (points, tests) =>
   tests.map((test) => points.filter(test)).find((some) => some.length > 0) ?? points;
 
@@ -44,7 +44,7 @@ const atUnit = (points, units) =>
     ),
   );
 
-/** Points with neither a city nor a ZIP code have only where they lie to speak for them. */
+/** Matches points that have no city or ZIP code by their distance from the ZIP code's center. */
 function placeByPosition(locality, units, points) {
   const unnamed = points.filter(
     (point) =>

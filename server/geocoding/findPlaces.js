@@ -6,7 +6,7 @@ import { findStreet, stemsOf } from './streetEnd.js';
 import { readStreetLine, unitsAmong } from './streetLine.js';
 import { withTownsDirection, withoutTown } from './townWords.js';
 
-/** The known street that a reading names in a locality, as `findStreet` gives it. */
+/** The street that a reading (one way to parse an address) names, as `findStreet` gives it. */
 function streetOf(reading, locality, streets) {
   const local = (stem) => (streets.get(stem) ?? []).filter((row) => mayBeIn(locality, row));
   const townsOf = (some) =>

@@ -4,9 +4,9 @@ import { houseNumberKey, localityKeys, streetKey, unitKey } from './addressWords
 import { dropStaged, saveStaged, stagePoints } from './stagedPoints.js';
 import { streetName, streetStem } from './streetNames.js';
 
-// Beside the points is the list of their streets, a row for each in each town, filed by its stem.
+// The `streets` table lists each town's streets, indexed by stem: the name without its "St".
 
-const UNFILED = '';
+const NO_STEM = '';
 // Each transaction is short, so that phones can upload between two of them.
 const POINTS_PER_TRANSACTION = 100_000;
 
@@ -15,7 +15,7 @@ const stemOf = (street) => streetStem(streetName(street));
 export const houseKey = (street, number) => `${street}|${number}`;
 
 function toRow(point) {
-  // Some counties file the half of "421 1/2" with the street.
+  // Some counties store the half of "421 1/2" with the street.
   const half = point.street.startsWith('1/2 ') ? ' 1/2' : '';
   const street = streetKey(point.street.slice(half.length));
   const house = houseKey(street, houseNumberKey(point.number + half));
@@ -24,15 +24,15 @@ function toRow(point) {
   return { house, postalCode, city, region, unit, lat: point.lat, lng: point.lng };
 }
 
-/** Gives their stems to the streets that SQL listed, in a load or a migration. */
-async function fileStreets({ db, companyId }) {
-  const unfiled = await db
+/** Loads and migrations list streets in SQL, which cannot compute a stem. */
+async function addMissingStems({ db, companyId }) {
+  const stemless = await db
     .deleteFrom('streets')
     .where('companyId', '=', companyId)
-    .where('stem', '=', UNFILED)
+    .where('stem', '=', NO_STEM)
     .returningAll()
     .execute();
-  for (const batch of inBatches(unfiled)) {
+  for (const batch of inBatches(stemless)) {
     await db
       .insertInto('streets')
       .values(batch.map((row) => ({ ...row, stem: stemOf(row.street) })))
@@ -61,7 +61,7 @@ export async function storePoints(context, companyId, points, { replace, onSaved
       await write({ ...context, companyId }, async (change) => {
         if (replace && saved === 0) await forgetPoints(change);
         await saveStaged(change, saved, POINTS_PER_TRANSACTION);
-        await fileStreets(change);
+        await addMissingStems(change);
       });
     }
     return total;
@@ -81,7 +81,7 @@ async function rowsBy({ db, companyId }, table, column, values) {
 
 /** A Map from each of these stems to its streets, as `{ street, postalCode, city }`. */
 export async function streetsByStem(change, stems) {
-  await fileStreets(change);
+  await addMissingStems(change);
   return rowsBy(change, 'streets', 'stem', stems);
 }
 

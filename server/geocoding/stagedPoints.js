@@ -8,7 +8,7 @@ const COLUMN_LIST = sql.join(COLUMNS.map(sql.ref));
 const ROW_MARKS = `(${COLUMNS.map(() => '?')})`;
 const ROWS_PER_INSERT = 500;
 
-// Kysely's builder takes longer over these rows than SQLite does.
+// Raw SQL, because Kysely takes longer to build this statement than SQLite takes to run it.
 function insert(db, values) {
   const marks = Array(values.length / COLUMNS.length).fill(ROW_MARKS);
   return db.executeQuery(CompiledQuery.raw(`insert into unsortedPoints values ${marks}`, values));

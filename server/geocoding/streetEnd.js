@@ -45,7 +45,7 @@ function endsWithoutType(name, [next]) {
 
 const nameOf = ({ street }) => streetName(streetKey(street));
 
-/** The stems under which a reading's street could be filed. */
+/** The stems under which a reading's street could be stored. */
 export const stemsOf = ({ endings }) =>
   endings.map(nameOf).flatMap((name) => [name, streetStem(name)]);
 
@@ -58,16 +58,16 @@ export function findStreet({ endings }, streetsOfStem) {
   for (const ending of endings) {
     const { rest } = ending;
     const name = nameOf(ending);
-    const akin = [...new Set([streetStem(name), name])].flatMap(streetsOfStem);
-    const whole = akin.filter((key) => streetName(key) === name);
+    const similar = [...new Set([streetStem(name), name])].flatMap(streetsOfStem);
+    const whole = similar.filter((key) => streetName(key) === name);
     const shortened = [
       ...streetsOfStem(name),
-      ...akin.filter((key) => streetName(key) === withoutSystem(name)),
+      ...similar.filter((key) => streetName(key) === withoutSystem(name)),
     ];
     if (whole.length + shortened.length === 0) continue;
     if (couldGoOn(name, rest)) return null;
     if (whole.length > 0) return { keys: whole, rest, isWhole: true };
-    const rivals = name === withoutSystem(name) ? shortened : akin;
+    const rivals = name === withoutSystem(name) ? shortened : similar;
     const isOnlyOne = new Set(rivals.map(streetName)).size === 1;
     return isOnlyOne && endsWithoutType(name, rest) ? { keys: rivals, rest, isWhole: false } : null;
   }

@@ -13,7 +13,7 @@ export const isWord = (token) => token !== undefined && /^[\p{L}\d]/u.test(token
 
 export const namesUnit = (token) => isUnitWord(token) || NUMBERED_THING.test(token);
 
-/** Words, numbers and the punctuation that parts them. A line break parts the two lines. */
+/** Words, numbers and the punctuation between them. A line break separates the two lines. */
 function tokensOf({ line1, line2 }) {
   const text = [line1, line2]
     .filter(Boolean)
@@ -67,8 +67,8 @@ function endingsOf(tokens) {
 }
 
 /**
- * Every way to read a house in an address's lines, as `{ number, endings, before }`. Which is right
- * is for the known streets to say: "Suite 9, 180 Water St Rear" may be on Water St or Water St Rear.
+ * Every way to read a house in an address's lines, as `{ number, endings, before }`. The loaded
+ * streets decide which is right: "Suite 9, 180 Water St Rear" may be on Water St or Water St Rear.
  */
 export function readStreetLine(address) {
   const tokens = tokensOf(address);
@@ -92,7 +92,7 @@ export function readStreetLine(address) {
   return readings;
 }
 
-/** The units that the words around a street could name: on each line, with any aside or not. */
+/** The units that the words around a street could name: each line, with and without its brackets. */
 export function unitsAmong(...tokenLists) {
   const lines = tokenLists.flatMap((tokens) => tokens.join(' ').split('\n'));
   const parts = lines.map((line) => line.split('(')[0]);

@@ -1,8 +1,7 @@
 import { remembered } from '../common/remembered.js';
 import { isDirection, isState, isStreetType } from './addressWords.js';
 
-// One street has many spellings. Each rule below takes a street's key, and runs on both the typed
-// street and the county's, so the two meet whichever of them is the odd one.
+// One street has many spellings. These rules normalize both the typed street and the county's.
 
 const TEENS = 'eleven twelf thirteen fourteen fifteen sixteen seventeen eighteen nineteen';
 const TENS = 'twent thirt fort fift sixt sevent eight ninet';
@@ -43,13 +42,13 @@ export const streetName = remembered((key) =>
   SPELLINGS.reduce((name, [pattern, spelling]) => name.replace(pattern, spelling), key),
 );
 
-/** Whether a word makes another street of the name before it, and so is never left out. */
+/** Whether a word such as "Ext" names a different street, and so is never ignored. */
 export const isBranch = (word) =>
   /^(?:ext|byp|spur|alt|alternate|bus|business|frontage|service|sr|no|so|[nsew]b)$/.test(word);
 
 const HIGHWAY_SYSTEM = /\b(?:county|state|us|interstate|fm) (?=hwy )/;
 
-/** A numbered road's name without whose it is: "us hwy 50" is also called "hwy 50". */
+/** A numbered road's name without its highway system: "us hwy 50" is also called "hwy 50". */
 export const withoutSystem = (name) => name.replace(HIGHWAY_SYSTEM, '');
 
 /** A name without the word that people leave out: the "st" of "folsom st", or a highway's system. */

@@ -1,6 +1,6 @@
 import { abbreviate, isDirection } from './addressWords.js';
 
-// Where a street ends and its town begins is often unmarked, so the points' towns decide.
+// Addresses often lack the comma between street and town, so the loaded towns decide where it goes.
 
 /** A reading without the longest of `towns` that it ends with: "Main St West Hartford" is Main St. */
 export function withoutTown(reading, towns) {

@@ -20,7 +20,7 @@ function splitRow({ line1, line2, city, region, postalCode, lat, lng, ...job }) 
   return { job, address };
 }
 
-/** Whether a pin that is off the American map would be in its ZIP code, but for a common slip. */
+/** Whether coordinates outside the US would be near their ZIP code if swapped, or given a minus. */
 function isMistyped({ lat, lng, postalCode }) {
   if (!hasCoordinates({ lat, lng }) || (lat > 0 && lng < 0)) return false;
   const center = zipCenter(postalCode);

@@ -93,7 +93,7 @@ async function storeStaged(change, { staged, newIds, problems, headings, ignored
   return totals;
 }
 
-// Ids in order fill the indexes from one end, which shortens the time that the write lock is held.
+// Sorted ids are faster to index, which shortens the time that the write lock is held.
 const idsInOrder = (length) =>
   Array.from({ length }, () => randomUUID())
     .sort()

@@ -13,7 +13,7 @@ const isUnit = (word = '') => word.startsWith('#') || namesUnit(plainText(word))
 const isQuadrant = (word) => /^[ns][ew]$/.test(short(word));
 const withoutEndComma = (text) => text.replace(/[ ,]+$/, '');
 
-/** Where the city starts in words with no comma to say so. Undefined when it is not plain. */
+/** The index of the city's first word, in an address with no commas. Undefined when in doubt. */
 function cityStart(words) {
   const typeAt = words.findIndex((word, at) => at > 1 && isPlainType(short(word)));
   const unitAt = words.findLastIndex(isUnit);
@@ -34,7 +34,7 @@ function cityStart(words) {
   return isQualifier(short(words[start])) ? undefined : start;
 }
 
-/** Parts "40 Elm St, Hartford" into `{ line1, city }`. The city is '' when it can't be told. */
+/** Splits "40 Elm St, Hartford" into `{ line1, city }`. The city is '' when it can't be told. */
 function splitCity(text) {
   const partAt = text.lastIndexOf(',') + 1;
   const words = text.slice(partAt).trim().split(' ');
@@ -62,7 +62,7 @@ function isPlainlyState(word, before) {
 }
 
 /**
- * Parts an address that fills one cell into `{ line1, city, region, postalCode }`. Null when it does
+ * Splits an address that fills one cell into `{ line1, city, region, postalCode }`. Null when it does
  * not end with a state or a ZIP code. A city that can't be told from the street stays in `line1`.
  */
 export function splitWholeAddress(cell) {

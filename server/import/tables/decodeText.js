@@ -14,7 +14,7 @@ function decoderFor(bytes) {
   return iconv.getDecoder(encoding);
 }
 
-/** Turns a stream of bytes into text. Plain ASCII reads alike in each encoding, so it can't choose. */
+/** Turns a stream of bytes into text. The first chunk that is not ASCII decides the encoding. */
 export async function* decodeText(chunks) {
   let decoder;
   for await (const chunk of chunks) {

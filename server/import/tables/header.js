@@ -9,7 +9,7 @@ const headingKey = (heading) =>
     .replace(/#|(?<![a-z])(no|num|nbr)(?![a-z])/g, 'number')
     .replace(/[^a-z0-9]/g, '');
 
-/** Gives each field the cell whose heading comes first in its list of names. */
+/** Gives `[field, column index]` pairs. Of several columns, a field's earliest listed name wins. */
 function placeFields(cells, columns) {
   const keys = cells.map(headingKey);
   const places = Object.entries(columns).map(([field, names]) => [
