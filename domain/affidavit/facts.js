@@ -3,6 +3,9 @@ import { fullAddress } from '../geo/address.js';
 import { isPrintable } from './printable.js';
 import { affidavitKind, isServing, signableAttempts } from './rules.js';
 
+/** Limits that keep any affidavit's photos within 9 MB. */
+export const EXHIBIT = Object.freeze({ photos: 60, photoBytes: 150_000 });
+
 /** The facts about a job that the signer may fill in, or correct for this one paper. */
 export const JOB_FACTS = ['court', 'caseTitle', 'caseNumber', 'recipientName', 'papers'];
 

@@ -15,7 +15,7 @@ const ids = () => field.list(field.id()).nonNullable('validation.list');
 
 const contents = {
   includeSummary: field.flag(false),
-  // No default, so that a share sent without it keeps the fingerprint that its replay must match.
+  // No default: one would change the idempotency fingerprint of a share that 0.1.0 sent.
   attachmentIds: ids(),
   attemptIds: ids()
     .default([])

@@ -3,7 +3,7 @@
 /** The image that every signature is redrawn on, whatever the phone's screen. */
 export const SIGNATURE_IMAGE = { width: 600, height: 200, inkWidth: 4.5 };
 
-// A tap or a slip of the thumb is no signature.
+// In pad units. Anything smaller is taken for an accidental tap.
 const SMALLEST_SIGNATURE = 24;
 const MOST_ENLARGEMENT = 3;
 

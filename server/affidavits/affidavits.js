@@ -24,8 +24,8 @@ async function checkAffidavit(change, user, signing, jobVersion) {
 }
 
 /**
- * Records a signing, and only then shows its uploaded PDF on the job. `jobVersion` is a condition
- * and no part of the signing, so a replay is answered whatever has become of the job since.
+ * Records a signing, and only then shows its uploaded PDF on the job. `jobVersion` is left out of
+ * the idempotency fingerprint, so that a retry succeeds even if the job has changed since.
  */
 export function fileAffidavit(context, user, { jobVersion, ...signing }) {
   const { attemptIds, ...facts } = signing;

@@ -1,4 +1,4 @@
-import { EXHIBIT } from '#domain/affidavit/exhibit.js';
+import { EXHIBIT } from '#domain/affidavit/facts.js';
 import { openImage } from '../files/content.js';
 import { stampedPhoto } from '../files/stamp.js';
 

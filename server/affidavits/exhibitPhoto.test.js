@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import sharp from 'sharp';
-import { EXHIBIT } from '#domain/affidavit/exhibit.js';
+import { EXHIBIT } from '#domain/affidavit/facts.js';
 import { grainyPhoto } from '../../app/src/services/pdf/testing/samples.js';
 import { startTestBackend } from '../testing/backend.js';
 

@@ -10,8 +10,7 @@ import { sendBytes, sendStoredFile } from '../files/send.js';
 import { onlyFile, withUpload } from '../files/upload.js';
 import { fileAffidavit } from './affidavits.js';
 import { exhibitPhoto } from './exhibitPhoto.js';
-import { saveSignature, signatureFile } from './signatures.js';
-import { saveSignerDetails } from './signerDetails.js';
+import { saveSignature, saveSignerDetails, signatureFile } from './signatures.js';
 
 const fileLimit = () => ({ what: 'A signature', maxBytes: LIMITS.photoBytes });
 

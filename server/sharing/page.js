@@ -16,7 +16,7 @@ const ENDED_PAGE = new URL('./ended.eta', import.meta.url);
 
 const ENDINGS = { expired: 'This link has expired', withdrawn: 'This link was withdrawn' };
 
-// Stamping takes real work, and anyone with a link can ask for it.
+// Rate-limited: stamping a photo is costly, and anyone with a link can ask for it.
 const FILE_OPTIONS = {
   compress: false,
   config: { rateLimit: { max: 300, timeWindow: MINUTE_MS } },
@@ -47,7 +47,7 @@ async function requireSharedPhoto(context, params) {
   throw notFound('photo');
 }
 
-export function sharePageRoutes(app, context) {
+export function pageRoutes(app, context) {
   app.get('/share/:token', async ({ params }, reply) => {
     const share = await requireShare(context, params.token);
     const company = await findCompany(context, share.companyId);
@@ -71,7 +71,7 @@ export function sharePageRoutes(app, context) {
 
   app.get('/share/:token/photos/:id', FILE_OPTIONS, async ({ params, headers }, reply) => {
     const photo = await requireSharedPhoto(context, params);
-    // A browser keeps its copy, but must ask again each time, so that a link's end still holds.
+    // Browsers must revalidate their cached copy, so that an ended link stops showing it.
     const etag = `"${photo.id}"`;
     reply.headers({ etag, 'cache-control': 'private, no-cache' });
     if (headers['if-none-match'] === etag) return reply.code(304).send();

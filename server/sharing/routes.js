@@ -1,10 +1,9 @@
 import { resendSchema, shareSchema } from '#domain/schemas/share.js';
 import { validate } from '../common/validate.js';
 import { otherServers } from './otherServers.js';
-import { sharePageRoutes } from './page.js';
 import { createShare, readShare, resendShare, withdrawShare } from './shares.js';
 
-export const pageRoutes = sharePageRoutes;
+export { pageRoutes } from './page.js';
 
 export function apiRoutes(api, context) {
   api.get('/shares/recipients', async ({ user }) => ({

@@ -24,7 +24,7 @@ export async function readShare(context, user, id) {
   return share;
 }
 
-/** Those of `items` that `ids` name, in the job's order. An id that names none is the `fault`. */
+/** Those of `items` that `ids` name, in the job's order. An unknown id is refused with `fault`. */
 function ticked(items, ids, fault) {
   const wanted = new Set(ids);
   const found = items.filter(({ id }) => wanted.has(id));

@@ -28,7 +28,7 @@ export const useAffidavitInProgress = (jobId) =>
 export const setEdits = (jobId, edits) => change(jobId, (before) => ({ ...before, edits }));
 
 /** Resolves to the affidavit's id. Every try has the same one, so the backend files at most one PDF. */
-export async function noteSending(jobId, attachmentId) {
+export async function markSending(jobId, attachmentId) {
   const id = inProgress(await stored.read(), jobId).id ?? newId();
   await change(jobId, (before) => ({
     ...before,
@@ -38,7 +38,7 @@ export async function noteSending(jobId, attachmentId) {
   return id;
 }
 
-export const noteFiled = (jobId, filedId) => change(jobId, (before) => ({ ...before, filedId }));
+export const markFiled = (jobId, filedId) => change(jobId, (before) => ({ ...before, filedId }));
 
 /** Starts the job's next affidavit, from the record unless `keepEdits`. */
 export const startOver = (jobId, keepEdits) =>

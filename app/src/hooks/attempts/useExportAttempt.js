@@ -1,4 +1,4 @@
-import { currentAccount } from '#/store/runtime.js';
+import { markExported, zipAttempt } from '#/actions/documents.js';
 import { useSaveToDevice } from '../common/useSaveToDevice.js';
 import { useDraftService } from './useDrafts.js';
 
@@ -7,13 +7,11 @@ export function useExportAttempt() {
   const { save } = useSaveToDevice();
   const draftService = useDraftService();
   return {
-    exportAttempt(id) {
-      const { queue } = currentAccount();
-      return save(
-        () => queue.exportAttempt(id),
-        () => queue.markExported(id),
-      );
-    },
+    exportAttempt: (id) =>
+      save(
+        () => zipAttempt(id),
+        () => markExported(id),
+      ),
     exportDraft: (id) => save(() => draftService.export(id)),
   };
 }

@@ -10,26 +10,35 @@ import { t } from '#/core/i18n.js';
 import { useAttempt } from '#/hooks/attempts/useAttempts.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
-import { formatAttemptTime } from '#domain/timeZones.js';
+import { clockStatement } from '#domain/attempts/clock.js';
+import { localStamp } from '#domain/dates.js';
+import { formatAttemptTime, localZone } from '#domain/timeZones.js';
 import { NoticeList } from '../Sharing/NoticeList';
-import { AttemptFlags } from './detail/AttemptFlags';
 import { AttemptGone } from './detail/AttemptGone';
 import { LocationPanel } from './detail/LocationPanel';
 import { NotesPanel } from './detail/NotesPanel';
 import { PhotoGrid } from './detail/PhotoGrid';
-import { RecordPanel } from './detail/RecordPanel';
 import { WithdrawButton } from './detail/WithdrawButton';
 import { Refusal } from './Refusal';
 import { SyncLabel } from './SyncLabel';
 import { VerificationLabel } from './VerificationLabel';
 import { FULL_TIME, STRUCK_THROUGH, describeWithdrawal } from './wording.js';
 
+const describeFlag = (attempt, flag) =>
+  flag === 'clock_off' ? clockStatement(attempt, t) : t(`attempt.flag.${flag}`);
+
+const inLocalZone = (time) =>
+  formatAttemptTime(
+    { attemptedAt: localStamp(Date.parse(time)), timeZone: localZone() },
+    FULL_TIME,
+  );
+
 export function AttemptDetailScreen({ navigation, route: { params } }) {
   const attempt = useAttempt(params.jobId, params.attemptId);
   const job = useJob(params.jobId) ?? attempt?.job;
   const status = useSyncStatus();
 
-  // Its button is at the bottom, and what a withdrawal changes is at the top.
+  // Scrolls up after a withdrawal: its button is at the bottom, and its notice at the top.
   const scroller = useRef(null);
   const isWithdrawn = Boolean(attempt?.withdrawal);
   const focused = useIsFocused();
@@ -39,7 +48,7 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
 
   if (!attempt) return <AttemptGone onBack={navigation.goBack} />;
 
-  const { outcome, manner, withdrawal } = attempt;
+  const { outcome, manner, withdrawal, receivedAt } = attempt;
   return (
     <Screen
       grouped
@@ -59,7 +68,14 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
         <VerificationLabel attempt={attempt} variant="detail" />
         <SyncLabel attempt={attempt} variant="detail" />
         <Refusal attempt={attempt} onDismissed={navigation.goBack} />
-        <AttemptFlags attempt={attempt} />
+        {attempt.flags.map((flag) => (
+          <Notice
+            key={flag}
+            tone="warning"
+            icon="flag-outline"
+            text={describeFlag(attempt, flag)}
+          />
+        ))}
         <PhotoGrid
           attempt={attempt}
           onOpen={(index) => navigation.navigate('PhotoViewer', { ...params, index })}
@@ -76,7 +92,11 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
       <NotesPanel attempt={attempt} />
       <LocationPanel attempt={attempt} />
       <NoticeList attempt={attempt} />
-      <RecordPanel attempt={attempt} job={job} />
+      <Panel title={t('attempt.record')} icon="clipboard-check-outline">
+        <Fact label={t('attempt.job')} value={job.number} />
+        <Fact label={t('attempt.recordedBy')} value={attempt.serverName} />
+        <Fact label={t('attempt.received')} value={receivedAt && inLocalZone(receivedAt)} />
+      </Panel>
       <WithdrawButton
         attempt={attempt}
         onPress={() => navigation.navigate('WithdrawAttempt', params)}

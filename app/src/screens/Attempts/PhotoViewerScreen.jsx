@@ -1,14 +1,15 @@
 import { useEffect, useState } from 'react';
+import { downloadStampedPhoto } from '#/actions/documents.js';
 import { Button } from '#/components/atoms/Button';
 import { dotted } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useAttempt } from '#/hooks/attempts/useAttempts.js';
 import { useDraft, useDraftService } from '#/hooks/attempts/useDrafts.js';
+import { useSaveToDevice } from '#/hooks/common/useSaveToDevice.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { formatStamp } from '#domain/dates.js';
 import { AttemptGone } from './detail/AttemptGone';
 import { PhotoGallery } from './photos/PhotoGallery';
-import { useStampedCopy } from './useStampedCopy.js';
 import { describeAccuracy, describeCoordinates } from './wording.js';
 
 /** Shows a saved attempt's photos or, given a `draftId`, those that may still be removed. */
@@ -23,10 +24,19 @@ const captionsOf = (capturedAt, fix) => [
     t('photos.noLocation'),
 ];
 
+async function stampedCopy({ attemptedAt, photoIds }, jobNumber, index) {
+  const time = formatStamp(attemptedAt, 'yyyy-MM-dd HHmm');
+  return {
+    fileName: t('photos.stampedName', { jobNumber, time, position: index + 1 }),
+    mimeType: 'image/jpeg',
+    bytes: await downloadStampedPhoto(photoIds[index]),
+  };
+}
+
 function AttemptPhotos({ navigation, jobId, attemptId, index }) {
   const attempt = useAttempt(jobId, attemptId);
   const job = useJob(jobId) ?? attempt?.job;
-  const { saveCopy, saving } = useStampedCopy(attempt, job?.number);
+  const { save, saving } = useSaveToDevice();
   if (!attempt) return <AttemptGone onBack={navigation.goBack} />;
 
   const { photos } = attempt;
@@ -45,7 +55,7 @@ function AttemptPhotos({ navigation, jobId, attemptId, index }) {
           label={t(onBackend ? 'photos.saveStamped' : 'photos.stampedLater')}
           disabled={!onBackend}
           busy={saving}
-          onPress={() => saveCopy(shown)}
+          onPress={() => save(() => stampedCopy(attempt, job.number, shown))}
         />
       )}
     />

@@ -1,7 +1,7 @@
 import { Notice } from '#/components/molecules/Notice';
 import { t } from '#/core/i18n.js';
 
-/** Takes the sync status. Offline, the banner already says why nothing goes. */
+/** Says that an upload failed and will be retried. Offline, the banner explains it instead. */
 export function UploadNotice({ status: { online, retrying } }) {
   if (!online || !retrying) return null;
   return <Notice tone="warning" text={t('unsent.willRetry')} />;

@@ -1,7 +1,6 @@
 import { useCallback, useEffect, useEffectEvent, useState } from 'react';
+import { loadPhoto } from '#/actions/documents.js';
 import { useLoaded } from '#/hooks/common/useLoaded.js';
-import { photoUri } from '#/services/sync/photoUri.js';
-import { currentAccount } from '#/store/runtime.js';
 import { useSyncStore } from '#/store/sync.js';
 
 /**
@@ -11,8 +10,7 @@ import { useSyncStore } from '#/store/sync.js';
 export function usePhotoSource({ jobId, attemptId, photoId }, { full = false } = {}) {
   const [downloadedId, onDownload] = useState(null);
   const load = useCallback(
-    (signal) =>
-      photoUri(currentAccount(), { jobId, attemptId, photoId }, { full, signal, onDownload }),
+    (signal) => loadPhoto({ jobId, attemptId, photoId }, { full, signal, onDownload }),
     [jobId, attemptId, photoId, full],
   );
   const { value: uri, error, retry } = useLoaded(photoId ? load : null);

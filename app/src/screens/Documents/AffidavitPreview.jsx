@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
+import { signAffidavit } from '#/actions/affidavits.js';
 import { Button } from '#/components/atoms/Button';
 import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
 import { EmptyState } from '#/components/molecules/EmptyState';
@@ -9,12 +10,12 @@ import { Screen } from '#/components/molecules/Screen';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { useAction } from '#/hooks/common/useAction.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { affidavitWarnings, signingBlocks } from './affidavitWarnings.js';
 import { PdfView } from './PdfView';
 import { useAffidavitFacts } from './useAffidavitFacts.js';
-import { useSignAffidavit } from './useSignAffidavit.js';
 import { useUnsignedAffidavit } from './useUnsignedAffidavit.js';
 
 // With no reply, or a failed one, the affidavit may or may not have been filed.
@@ -40,10 +41,10 @@ export function AffidavitPreview({ job, answers, navigation, onEdit }) {
   const status = useSyncStatus();
   const facts = useAffidavitFacts(job, answers);
   const { content, unsigned, progress, error, retry } = useUnsignedAffidavit(job.id, facts);
-  // Each holds an unsigned affidavit, so that nobody signs one that replaced the one they read.
+  // Both hold the PDF itself, so that a preview that replaces it has to be shown and confirmed anew.
   const [shown, setShown] = useState(null);
   const [confirming, setConfirming] = useState(null);
-  const signing = useSignAffidavit(job, unsigned);
+  const signing = useAction(() => signAffidavit(job, unsigned));
 
   const blocks = signingBlocks(facts);
   const cancel = () => setConfirming(null);

@@ -4,14 +4,15 @@ import { AffidavitPreview } from './AffidavitPreview';
 import { AffidavitSigned } from './AffidavitSigned';
 import { AffidavitForm } from './details/AffidavitForm';
 import { SigningObstacle } from './SigningObstacle';
-import { useAffidavitAnswers } from './useAffidavitAnswers.js';
-import { useFiledAffidavit } from './useFiledAffidavit.js';
+import { useAffidavitProgress } from './useAffidavitProgress.js';
 import { useSigningObstacle } from './useSigningObstacle.js';
 
 function Affidavit(props) {
   const { user } = useSession();
-  const { answers, editing, openForm, saveForm, closeForm } = useAffidavitAnswers(props.job, user);
-  const filed = useFiledAffidavit(props.job);
+  const { answers, filed, editing, openForm, saveForm, closeForm } = useAffidavitProgress(
+    props.job,
+    user,
+  );
 
   if (editing) {
     return <AffidavitForm {...props} answers={answers} onSubmit={saveForm} onCancel={closeForm} />;

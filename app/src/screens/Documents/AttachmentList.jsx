@@ -1,4 +1,7 @@
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { documents } from '#/actions/documents.js';
 import { Icon } from '#/components/atoms/Icon';
 import { Text } from '#/components/atoms/Text';
 import { Touchable } from '#/components/atoms/Touchable';
@@ -8,7 +11,6 @@ import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, space } from '#/core/theme.js';
 import { layout } from '#/styles/layout.js';
 import { describeSigning } from './describeSigning.js';
-import { useKeptDocuments } from './useKeptDocuments.js';
 import { viewerFor } from './viewerFor.js';
 
 const ICONS = { pdf: 'file-document-outline', image: 'file-image-outline', none: 'file-outline' };
@@ -46,7 +48,14 @@ function AttachmentRow({ job, attachment, kept, onPress }) {
 
 /** A job's documents and affidavits, in a panel if it has any. Photos are shown with their attempts. */
 export function AttachmentList({ job, onOpen }) {
-  const keptIds = useKeptDocuments(job.id);
+  const [keptIds, setKeptIds] = useState([]);
+  useFocusEffect(
+    useCallback(() => {
+      documents()
+        .keptIds(job.id)
+        .then(setKeptIds, () => setKeptIds([]));
+    }, [job.id]),
+  );
   const attachments = job.attachments.filter(({ kind }) => kind !== 'photo');
   if (attachments.length === 0) return null;
   return (

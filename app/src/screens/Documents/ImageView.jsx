@@ -6,7 +6,7 @@ import { colors } from '#/core/theme.js';
 import { DocumentProblem } from './DocumentProblem';
 import { PageBar } from './PageBar';
 
-/** An image to pinch, double-tap and pan. It keeps its own pixels, so that small print zooms sharp. */
+/** An image to pinch, double-tap and pan. It is never downscaled, so small print stays sharp. */
 export function ImageView({ uri, label }) {
   const zoom = useRef(null);
   const [stage, setStage] = useState({ width: 0, height: 0 });

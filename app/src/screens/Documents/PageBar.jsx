@@ -7,7 +7,7 @@ import { layout } from '#/styles/layout.js';
 
 const ZOOM_STEP = 1.6;
 
-/** The page in view, and zoom buttons for whoever has no second finger to spare. */
+/** The page in view, and zoom buttons for one-handed use. */
 export function PageBar({ position, onZoom }) {
   return (
     <View style={[layout.row, styles.bar]}>

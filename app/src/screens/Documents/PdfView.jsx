@@ -52,7 +52,7 @@ function PdfPages({ uri, pageUri, label, busyText, onShown, onRestart }) {
         pageUri={pageUri}
         label={label}
         onMessage={receive}
-        // Phones end a WebView's process at will, but a file that ends it on opening would loop.
+        // Phones kill idle WebViews, so restart; but not if it crashed on opening, which would loop.
         onCrash={() => (position ? onRestart() : fail())}
       />
       <PageBar position={position} onZoom={(factor) => post({ type: 'zoom', factor })} />

@@ -1,17 +1,22 @@
 import { Image } from 'expo-image';
+import { useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { signatureUri } from '#/actions/affidavits.js';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { layout } from '#/styles/layout.js';
-import { useSignature } from './useSignature.js';
 
 export function SavedSignature({ onRedraw }) {
-  const { exists, uri, error } = useSignature();
+  const id = useSession().user?.signatureId;
+  const load = useCallback(() => signatureUri(id), [id]);
+  const { value: uri, error } = useLoadedOnline(id ? load : null);
   return (
     <View style={layout.stack}>
-      {exists && !error ? (
+      {id && !error ? (
         <Image
           source={uri && { uri }}
           accessible
@@ -22,12 +27,12 @@ export function SavedSignature({ onRedraw }) {
           style={styles.signature}
         />
       ) : (
-        <Text color="secondary">{t(exists ? 'signature.unavailable' : 'signature.none')}</Text>
+        <Text color="secondary">{t(id ? 'signature.unavailable' : 'signature.none')}</Text>
       )}
       <Button
         mode="outlined"
         icon="draw"
-        label={t(exists ? 'signature.redraw' : 'signature.draw')}
+        label={t(id ? 'signature.redraw' : 'signature.draw')}
         onPress={() => onRedraw()}
       />
     </View>

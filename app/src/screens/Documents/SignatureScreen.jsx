@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
+import { saveSignature } from '#/actions/affidavits.js';
 import { Button } from '#/components/atoms/Button';
 import { FieldError } from '#/components/atoms/FieldError';
 import { Text } from '#/components/atoms/Text';
@@ -21,7 +22,6 @@ import { isBlank } from '#domain/signature/strokes.js';
 import { visibleInk } from '#domain/signature/visibleInk.js';
 import { loadInk } from './loadInk';
 import { SignaturePad } from './SignaturePad';
-import { useSaveSignature } from './useSaveSignature.js';
 
 function PadPlaceholder({ error, retry }) {
   if (!error) return <EmptyState busy title={t('documents.opening')} />;
@@ -41,7 +41,6 @@ export function SignatureScreen({ navigation }) {
   const [refused, setRefused] = useState(null);
   const blankError = refused === strokes && 'signature.blank';
   const [padSize, setPadSize] = useState({ width: 0, height: 0 });
-  const saveSignature = useSaveSignature();
   const guard = useLeaveGuard(strokes.length > 0);
 
   const save = useAction(async () => {

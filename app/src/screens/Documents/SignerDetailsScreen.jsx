@@ -1,4 +1,5 @@
 import { useFormik } from 'formik';
+import { saveSignerDetails } from '#/actions/affidavits.js';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { ActionProblem } from '#/components/molecules/ActionProblem';
@@ -6,13 +7,13 @@ import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { showToast } from '#/core/toast.js';
+import { useAction } from '#/hooks/common/useAction.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { SIGNER_DETAILS } from '#domain/affidavit/facts.js';
 import { signerDetailsSchema } from '#domain/schemas/affidavit.js';
 import { AnswerField } from './details/PrintedField';
-import { useSaveSignerDetails } from './useSaveSignerDetails.js';
 
 const KEYBOARDS = {
   businessAddress: { multiline: true, autoComplete: 'street-address' },
@@ -29,7 +30,8 @@ export function SignerDetailsScreen({ navigation }) {
     onSubmit: (values) => save.run(signerDetailsSchema.cast(values)),
   });
   const guard = useLeaveGuard(form.dirty);
-  const save = useSaveSignerDetails(() => {
+  const save = useAction(async (details) => {
+    await saveSignerDetails(details);
     showToast(t('affidavit.signer.saved'));
     guard.lift();
     if (navigation.isFocused()) navigation.goBack();

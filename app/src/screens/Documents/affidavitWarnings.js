@@ -1,7 +1,6 @@
 import { formatAttemptStamp } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { EXHIBIT } from '#domain/affidavit/exhibit.js';
-import { blankFacts, exhibitPhotoIds, unprintableTexts } from '#domain/affidavit/facts.js';
+import { blankFacts, EXHIBIT, exhibitPhotoIds, unprintableTexts } from '#domain/affidavit/facts.js';
 import { signableAttempts } from '#domain/affidavit/rules.js';
 import { signedAffidavits } from '#domain/affidavit/signed.js';
 import { clockStatement } from '#domain/attempts/clock.js';

@@ -1,6 +1,6 @@
 import canvasKit from '#app/generated/canvasKit.json';
 
-// Skia reads its engine as it is imported, and never tries again after a failed download of its own.
+// Skia needs CanvasKit before it is imported. We fetch it, since Skia never retries a failed download.
 export async function loadInk() {
   const [{ LoadSkiaWeb }, engine] = await Promise.all([
     import('@shopify/react-native-skia/lib/module/web/LoadSkiaWeb'),

@@ -1,13 +1,10 @@
 import { useCallback, useState } from 'react';
+import { documents } from '#/actions/documents.js';
 import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
 import { useSaveToDevice } from '#/hooks/common/useSaveToDevice.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
-import { platform } from '#/services/device/platform.js';
-import { BrokenDownloadError, documentFiles } from '#/services/documents/documentFiles.js';
+import { BrokenDownloadError } from '#/services/documents/documentFiles.js';
 import { StorageFullError } from '#/services/storage/errors.js';
-import { currentAccount } from '#/store/runtime.js';
-
-const documents = () => documentFiles(currentAccount(), platform);
 
 function problemOf(error, receivedBytes) {
   if (error instanceof BrokenDownloadError) return 'broken';

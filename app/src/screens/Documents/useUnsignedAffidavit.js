@@ -1,11 +1,7 @@
 import { useCallback, useState } from 'react';
+import { previewAffidavit } from '#/actions/affidavits.js';
 import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { clock } from '#/services/device/clock.js';
-import { newId } from '#/services/device/ids.js';
-import { makeUnsignedAffidavit } from '#/services/documents/unsignedAffidavit.js';
-import { buildPdf } from '#/services/pdf/buildPdf';
-import { currentAccount } from '#/store/runtime.js';
 
 /**
  * The `unsigned` PDF of these facts, once it is made; new `content` makes a new one. While its
@@ -17,14 +13,7 @@ export function useUnsignedAffidavit(jobId, facts) {
   const content = JSON.stringify({ jobId, signatureId, facts });
   const [progress, setProgress] = useState(null);
   const make = useCallback(
-    (signal) =>
-      makeUnsignedAffidavit(currentAccount(), JSON.parse(content), {
-        buildPdf,
-        newId,
-        clock,
-        onProgress: setProgress,
-        signal,
-      }),
+    (signal) => previewAffidavit(JSON.parse(content), { onProgress: setProgress, signal }),
     [content],
   );
   const { value: unsigned, error, retry } = useLoadedOnline(make);

@@ -1,3 +1,5 @@
+import { sendNotice } from '#/actions/sharing.js';
+import { syncNow } from '#/actions/sync.js';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { DeliveryRow } from '#/components/molecules/DeliveryRow';
@@ -5,10 +7,19 @@ import { Notice } from '#/components/molecules/Notice';
 import { Panel } from '#/components/molecules/Panel';
 import { describeError, formatRecentTime } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useDeliveryWatch } from '#/hooks/common/useDeliveryWatch.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { isNoticeHeld, mailableContacts } from '#domain/notices/recipients.js';
-import { useNotices } from './useNotices.js';
+
+/** An attempt's notices or, once it is withdrawn, the corrections that follow them. */
+function mailsOf({ notices = [], withdrawal }) {
+  if (!withdrawal) return notices;
+  return notices
+    .filter(({ correction }) => correction)
+    .map(({ id, clientEmail, correction }) => ({ id, clientEmail, status: correction }));
+}
 
 /** What to say, and the button to offer, while an attempt has no notices. Null for nothing. */
 function beforeAnyNotice(attempt, { client, isAdmin }) {
@@ -22,7 +33,9 @@ function beforeAnyNotice(attempt, { client, isAdmin }) {
 export function NoticeList({ attempt }) {
   const job = useJob(attempt.jobId);
   const { isAdmin } = useSession();
-  const { notices, send } = useNotices(attempt);
+  const notices = mailsOf(attempt);
+  useDeliveryWatch(notices, syncNow);
+  const send = useAction(() => sendNotice(attempt));
   const anyFailed = notices.some(({ status }) => status === 'failed');
   const state =
     notices.length === 0

@@ -1,6 +1,8 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { copyLink } from '#/actions/copyLink.js';
+import { resendShare, withdrawShare } from '#/actions/sharing.js';
+import { syncNow } from '#/actions/sync.js';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
@@ -10,13 +12,22 @@ import { Notice } from '#/components/molecules/Notice';
 import { describeError, formatDate } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { useAction } from '#/hooks/common/useAction.js';
+import { useDeliveryWatch } from '#/hooks/common/useDeliveryWatch.js';
+import { useRetryId } from '#/hooks/common/useRetryId.js';
 import { layout } from '#/styles/layout.js';
 import { localDay } from '#domain/dates.js';
-import { useShareActions } from './useShareActions.js';
 
 /** An open share: its mails, its link, and what can still be done about it. */
 export function OpenShare({ share }) {
-  const actions = useShareActions(share);
+  useDeliveryWatch(share.deliveries, syncNow);
+  const withId = useRetryId();
+  const actions = {
+    resend: useAction((recipients) =>
+      withId(recipients, (id) => resendShare(share, { id, recipients })),
+    ),
+    withdraw: useAction(() => withdrawShare(share)),
+  };
   const [asking, setAsking] = useState(null);
   const failed = share.deliveries.filter(({ status }) => status === 'failed');
   const recipients = (failed.length > 0 ? failed : share.deliveries).map(({ email }) => email);

@@ -42,7 +42,7 @@ export function ShareForm({ job, attachmentId, send, ...toolbar }) {
   const groups = useShareRecipients(job, form.values.recipients);
   const guard = useLeaveGuard(form.values.typedEmail !== '' || groups.at(-1)?.id === 'typed');
 
-  // The form can be longer than the screen, so the first fault also shows above it.
+  // The form can be longer than the screen, so the first error also shows in the banner.
   const [fault] = form.submitCount > 0 ? Object.values(form.errors) : [];
   return (
     <Screen

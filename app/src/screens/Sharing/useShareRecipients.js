@@ -1,16 +1,14 @@
+import { loadShareRecipients } from '#/actions/sharing.js';
 import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useStaff } from '#/hooks/session/useStaff.js';
-import { currentAccount } from '#/store/runtime.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
-
-const loadRecipients = () => currentAccount().api.getShareRecipients();
 
 /** Who can be ticked, as `{ id, people: [{ name, email }] }` groups. Nobody is listed twice. */
 export function useShareRecipients(job, chosen) {
   const { user } = useSession();
   // These only save typing, so the form works without them.
-  const otherServers = useLoadedOnline(loadRecipients).value?.otherServers ?? [];
+  const otherServers = useLoadedOnline(loadShareRecipients).value?.otherServers ?? [];
   const candidates = {
     client: mailableContacts(job.client),
     staff: useStaff()

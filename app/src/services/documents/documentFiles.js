@@ -14,8 +14,6 @@ const folderOf = (jobId) => `jobs/${jobId}/documents`;
 
 export const documentName = ({ jobId, id }) => `${folderOf(jobId)}/${id}`;
 
-export const keptDocumentIds = ({ cache }, jobId) => cache.files.list(folderOf(jobId));
-
 /** One account's documents. A download is used only if it matches the job's record of it. */
 export function documentFiles({ api, cache: { files } }, { clock, sha256 }) {
   const isKept = async (attachment) =>
@@ -31,14 +29,16 @@ export function documentFiles({ api, cache: { files } }, { clock, sha256 }) {
   }
 
   return {
-    /** Keeps the document on this device, and gives its address. Takes `{ signal, onProgress }`. */
+    keptIds: (jobId) => files.list(folderOf(jobId)),
+
+    /** Keeps the document on this device, and gives its URI. Takes `{ signal, onProgress }`. */
     async open(attachment, options) {
       const name = documentName(attachment);
       if (!(await isKept(attachment))) await files.write(name, await download(attachment, options));
       return files.uri(name);
     },
 
-    /** Needs no room in the cache, so that a full phone can still save to a card. */
+    /** Needs no room in the cache, so that a full phone can still save to an SD card. */
     bytes: async (attachment) =>
       (await isKept(attachment)) ? files.read(documentName(attachment)) : download(attachment),
   };

@@ -18,7 +18,7 @@ async function readPieces(files, folder, bytes) {
 /**
  * Downloads an attachment a few seconds' worth at a time, and keeps the pieces in `folder` until it
  * is done, so that it resumes after a lost signal, Cancel or a restart. Neither XMLHttpRequest nor
- * expo-file-system's download task can resume a transfer that broke. Null if a reply doesn't fit.
+ * expo-file-system's download task can resume a transfer that broke. Null if a piece is the wrong size.
  */
 export async function downloadInPieces({ api, files, clock }, attachment, options) {
   const { id, sizeBytes } = attachment;
@@ -26,7 +26,7 @@ export async function downloadInPieces({ api, files, clock }, attachment, option
   const bytes = new Uint8Array(sizeBytes);
   let length = await readPieces(files, folder, bytes);
   let pieceBytes = MIN_PIECE_BYTES;
-  let moving = false;
+  let mayRetry = false;
 
   while (length < sizeBytes) {
     const [start, end] = [length, Math.min(length + pieceBytes, sizeBytes)];
@@ -40,16 +40,16 @@ export async function downloadInPieces({ api, files, clock }, attachment, option
         onDownloadProgress: ({ loaded }) => onProgress?.(Math.min(start + loaded, sizeBytes)),
       });
     } catch (error) {
-      // A connection that broke while it was working is worth a second try.
-      if (!moving || error.status !== 0 || signal?.aborted) throw error;
-      [moving, pieceBytes] = [false, MIN_PIECE_BYTES];
+      // Retries once if the connection broke after delivering a piece.
+      if (!mayRetry || error.status !== 0 || signal?.aborted) throw error;
+      [mayRetry, pieceBytes] = [false, MIN_PIECE_BYTES];
       continue;
     }
     // A proxy may ignore the range.
     if (piece.length === sizeBytes) return piece;
     if (piece.length !== end - start) return null;
     bytes.set(piece, start);
-    [moving, length] = [true, end];
+    [mayRetry, length] = [true, end];
     if (end < sizeBytes) await files.write(`${folder}/${start}`, piece).catch(ignoreFailure);
     const wanted = clock.now() - startedAt < PIECE_MS ? 2 * pieceBytes : pieceBytes / 2;
     pieceBytes = Math.min(Math.max(wanted, MIN_PIECE_BYTES), MAX_PIECE_BYTES);

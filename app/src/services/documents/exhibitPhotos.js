@@ -8,7 +8,7 @@ export const exhibitFolder = (jobId) => `jobs/${jobId}/exhibit`;
 
 const isWholeJpeg = (bytes) => bytes[bytes.length - 2] === 0xff && bytes[bytes.length - 1] === 0xd9;
 
-// Kept, space allowing, so that an edit or a dropped signal does not fetch it again.
+// Cached, space allowing, so that an edit or a dropped signal does not fetch it again.
 async function exhibitPhoto({ api, cache: { files } }, jobId, id, signal) {
   const name = `${exhibitFolder(jobId)}/${id}.jpg`;
   const kept = await files.read(name).catch(ignoreFailure);

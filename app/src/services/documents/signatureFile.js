@@ -25,8 +25,7 @@ async function removeOthers(files, id) {
   for (const name of earlier) await files.remove(`${FOLDER}/${name}`);
 }
 
-/** Resolves once the backend has it: nothing that fails after that makes it unsaved. */
-export async function saveSignature({ api, cache: { files } }, id, png) {
+export async function uploadSignature({ api, cache: { files } }, id, png) {
   await files.write(nameOf(id), png);
   const description = { fileName: 'signature.png', mimeType: 'image/png' };
   await api.putSignature(id, await files.uploadPart(nameOf(id), description));

@@ -8,7 +8,7 @@ import { keepSignature } from './signatureFile.js';
 
 /**
  * Makes the PDF for `facts`, to preview and then sign. What is filed is the very file that was
- * shown. Its id and time are fixed, so that signing again after a lost reply is a replay.
+ * shown. Its id and time are fixed, so that a retry after a lost reply is idempotent.
  */
 export async function makeUnsignedAffidavit(
   account,
@@ -32,7 +32,7 @@ export async function makeUnsignedAffidavit(
 
   async function sign({ id, jobVersion }) {
     signedAt ??= localStamp(clock.now());
-    // The cache gives way when the phone is full.
+    // A full phone may have evicted the preview.
     if ((await cache.files.size(preview)) === null) await cache.files.write(preview, bytes);
     const time = formatStamp(signedAt, 'yyyy-MM-dd HHmm');
     const fileName = t('affidavit.fileName', { number: facts.jobNumber, time });

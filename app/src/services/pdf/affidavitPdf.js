@@ -10,7 +10,7 @@ import { writeStatement } from './statement.js';
 import { createTypeface } from './typeface.js';
 
 const SLICE_MS = 30;
-// pdf-lib copies a photo byte by byte, and gives way only after this many objects.
+// pdf-lib copies a photo byte by byte, and yields to the event loop only after this many objects.
 const OBJECTS_PER_TICK = 4;
 
 /**

@@ -15,7 +15,7 @@ const notaryRows = () => say('notary', { returnObjects: true }).map((text) => [{
 const notaryHeight = () =>
   notaryRows().length * (GAP + LINE_HEIGHT) + 2 * GAP + NOTARY_SEAL_HEIGHT + LINE_HEIGHT;
 
-/** The room that the declaration, the signature and the notary's block take. They never part. */
+/** The height of the declaration, signature and notary's block, which stay on one page. */
 export const closingHeight = (sheet, facts) =>
   sheet.heightOf(closingRows(facts)) +
   SIGNATURE.height +

@@ -25,7 +25,7 @@ function downloadThumbnail({ api, cache, user }, name, photoId) {
 }
 
 /**
- * A photo's address on this device: the user's own file, else a copy downloaded into the cache. That
+ * A photo's URI on this device: the user's own file, else a copy downloaded into the cache. That
  * is a thumbnail unless the `full` photo is wanted, or is there already.
  */
 export async function photoUri(account, { jobId, attemptId, photoId }, options = {}) {

@@ -4,16 +4,31 @@ import { StyleSheet, View } from 'react-native';
 import { Gallery } from 'react-native-zoom-toolkit';
 import { IconButton } from '#/components/atoms/IconButton';
 import { Text } from '#/components/atoms/Text';
+import { Notice } from '#/components/molecules/Notice';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { layout } from '#/styles/layout.js';
 import { photoColors } from '../photoColors.js';
 import { usePhotoSource } from '../usePhotoSource.js';
-import { FullPhotoNotice } from './FullPhotoNotice';
 import { ZoomablePhoto } from './ZoomablePhoto';
 
 const labelOf = (index, photos) => t('photos.title', { position: index + 1, total: photos.length });
+
+/** Says why the photo in view is still a thumbnail. */
+function FullPhotoNotice({ failed, retry }) {
+  const { online } = useSyncStatus();
+  if (!failed) return <Notice icon="download" text={t('photos.loading')} style={styles.notice} />;
+  return (
+    <Notice
+      tone="warning"
+      text={t(online ? 'photos.failed' : 'photos.offline')}
+      action={{ label: t('action.retry'), onPress: retry }}
+      style={styles.notice}
+    />
+  );
+}
 
 /** Full-screen photos to swipe and zoom. `captions` and `button` are given the index in view. */
 export function PhotoGallery({ jobId, attemptId, photos, initialIndex = 0, captions, button }) {
@@ -27,7 +42,7 @@ export function PhotoGallery({ jobId, attemptId, photos, initialIndex = 0, capti
     attemptId,
     photoId: state === 'ready' ? id : null,
   });
-  // Only the photo in view is worth its bytes on a slow link.
+  // Only the photo in view is downloaded at full size.
   const full = usePhotoSource(idsOf(photos[index]), { full: true });
 
   const step = (by, icon, label) => (
@@ -54,11 +69,7 @@ export function PhotoGallery({ jobId, attemptId, photos, initialIndex = 0, capti
       <View
         testID="photo-gallery"
         style={styles.frame}
-        onLayout={({
-          nativeEvent: {
-            layout: { width, height },
-          },
-        }) => setFrame({ width, height })}
+        onLayout={({ nativeEvent }) => setFrame(nativeEvent.layout)}
       >
         {frame && (
           <Gallery
@@ -110,6 +121,7 @@ export function PhotoGallery({ jobId, attemptId, photos, initialIndex = 0, capti
 const styles = StyleSheet.create({
   room: { backgroundColor: photoColors.ground },
   frame: { flex: 1, overflow: 'hidden' },
+  notice: { position: 'absolute', left: space.md, right: space.md, bottom: space.sm },
   footer: { gap: 0, paddingVertical: space.xs },
   caption: { textAlign: 'center' },
 });

@@ -13,7 +13,8 @@ import { usePhotoSource } from '../usePhotoSource.js';
  * One page of the gallery, sized to the photo so that panning stops at its edges. It shows the
  * thumbnail until it is given the `fullUri`.
  */
-export function ZoomablePhoto({ photo, fullUri, notStored, label, frame }) {
+export function ZoomablePhoto({ photo, fullUri, notStored, label, frame: { width, height } }) {
+  const frame = { width, height };
   const thumbnail = usePhotoSource(photo);
   const [ratio, setRatio] = useState(null);
   const uri = fullUri ?? thumbnail.uri;
@@ -40,7 +41,7 @@ export function ZoomablePhoto({ photo, fullUri, notStored, label, frame }) {
       cachePolicy="memory"
       allowDownscaling={false}
       style={ratio ? fitContainer(ratio, frame) : frame}
-      onLoad={({ source: { width, height } }) => setRatio(width / height)}
+      onLoad={({ source }) => setRatio(source.width / source.height)}
     />
   );
 }

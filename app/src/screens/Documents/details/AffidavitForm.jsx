@@ -32,7 +32,7 @@ export function AffidavitForm({ job, answers, navigation, onSubmit, onCancel }) 
   const cancel = () => (form.dirty ? setAsking(true) : onCancel());
   usePreventRemove(true, cancel);
 
-  // A fault keeps the form open, and its field may be scrolled out of view.
+  // The first error also shows in the banner, since its field may be scrolled out of view.
   const [fault] = form.submitCount > 0 ? Object.values(form.errors) : [];
   return (
     <Screen
