@@ -1,9 +1,11 @@
 import { doorKey } from '../geo/door.js';
+import { isHeld } from '../jobs/due.js';
 import { isOpen } from '../jobs/status.js';
 import { LIMITS } from '../limits.js';
-import { stopsLeft } from './stops.js';
+import { jobIdsLeft, stopsLeft } from './stops.js';
 
-// A route is `{ entries: [{ jobId, addressId, addedAt }], order }`, where `order` is one of:
+// A route is `{ entries: [{ jobId, addressId, addedAt, joinedAt }], order }`. `addedAt` is when the
+// stop was made, and `joinedAt` when this job was put on it. `order` is one of:
 //   'open'     the stops are as picked, and are ordered whenever they are shown
 //   'nearest'  they were ordered from the user's location, and now hold still
 //   'manual'   the user arranged them, and new stops go last
@@ -18,26 +20,28 @@ export const routeOf = (stops, order) => ({
 
 /**
  * Adds each `{ job, address }` to the unvisited stop at its door, or as a new stop. Gives the
- * `route`, and how many jobs were `added`, `known` already, `closed`, or left out as it was `full`.
+ * `route`, and how many jobs were `added`, `known` already, `closed`, `held`, or over the limit (`full`).
  */
 export function addJobs(stops, order, picks, now) {
   const all = stops.map((stop) => ({ ...stop }));
   const doors = new Map(stopsLeft(all).map((stop) => [doorKey(stop.address), stop]));
-  const counts = { added: 0, known: 0, closed: 0, full: 0 };
+  const counts = { added: 0, known: 0, closed: 0, held: 0, full: 0 };
 
   function add({ job, address }) {
     if (!isOpen(job.status)) return 'closed';
+    if (isHeld(job)) return 'held';
     const door = doorKey(address);
     if (!doors.has(door)) {
       if (doors.size >= LIMITS.routeStops) return 'full';
-      doors.set(door, { entries: [] });
+      doors.set(door, { entries: [], untried: [] });
       all.push(doors.get(door));
     }
     const stop = doors.get(door);
-    if (stop.entries.some(({ jobId }) => jobId === job.id)) return 'known';
-    // The whole stop counts from now, so that an earlier attempt on the new job does not end it.
-    const entries = [...stop.entries, { jobId: job.id, addressId: address.id }];
-    stop.entries = entries.map((entry) => ({ ...entry, addedAt: now }));
+    if (jobIdsLeft([stop]).includes(job.id)) return 'known';
+    const addedAt = stop.entries[0]?.addedAt ?? now;
+    const others = stop.entries.filter(({ jobId }) => jobId !== job.id);
+    stop.entries = [...others, { jobId: job.id, addressId: address.id, addedAt, joinedAt: now }];
+    stop.untried = [...stop.untried, job];
     return 'added';
   }
 
@@ -46,15 +50,17 @@ export function addJobs(stops, order, picks, now) {
   return { ...counts, route: routeOf(all, holdsStill ? order : 'open') };
 }
 
-/** Takes a job off the stops that are still to be visited. */
-export const withoutJob = (stops, order, jobId) =>
-  routeOf(
-    stops.flatMap((stop) => {
-      const entries = stop.entries.filter((entry) => stop.done || entry.jobId !== jobId);
-      return entries.length > 0 ? { ...stop, entries } : [];
-    }),
+/** Takes a job off the stops where it is still to be tried. */
+export function withoutJob(stops, order, jobId) {
+  const without = (stop) => ({
+    done: jobIdsLeft([stop]).every((id) => id === jobId),
+    entries: stop.entries.filter((entry) => entry.jobId !== jobId),
+  });
+  return routeOf(
+    stops.map((stop) => (jobIdsLeft([stop]).includes(jobId) ? without(stop) : stop)),
     order,
   );
+}
 
 /** The route that stores a plan's present order. */
 export const settle = ({ stops, unroutable }, order) => routeOf([...stops, ...unroutable], order);

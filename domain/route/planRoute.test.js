@@ -57,7 +57,7 @@ test('with no location the first job picked leads, and has no drive before it', 
   assert.equal(planned.stops[0].drive, null);
 });
 
-test('jobs at one door share a stop, which one attempt ends; another unit has its own', () => {
+test('jobs at one door share a stop; another unit has its own', () => {
   const door = { ...MISSION, line1: '815 Capp St', line2: 'Apt 2' };
   const jobs = [jobAt(door), jobAt({ ...door, line2: 'Apt 3' }), jobAt({ ...door, line2: '#2' })];
   const { route } = add([jobs[2]], { to: add(jobs.slice(0, 2)).route, jobs, now: at('09:00') });
@@ -65,11 +65,37 @@ test('jobs at one door share a stop, which one attempt ends; another unit has it
     plan(route, jobs).stops.map((stop) => idsOf(stop.jobs)),
     [idsOf([jobs[0], jobs[2]]), [jobs[1].id]],
   );
-  assert.deepEqual(plan(route, jobs.with(2, attempted(jobs[2], at('10:00')))).next.jobs, [jobs[1]]);
   assert.deepEqual(orderOf(plan(withoutJob(stopsIn(route, jobs), 'open', jobs[0].id), jobs)), [
     jobs[2].id,
     jobs[1].id,
   ]);
+});
+
+test('a stop is done when each of its jobs is tried or removed, and only the tried leave at midnight', () => {
+  const [first, second, third] = [1, 2, 3].map(() => jobAt({ ...MISSION, line1: '815 Capp St' }));
+  const served = { ...attempted(first, at('09:00'), { outcome: 'served' }), status: 'served' };
+  const tried = attempted(second, at('10:05'));
+  const progress = (route, jobs, today) =>
+    stopsIn(route, jobs, today).map((stop) => [stop.done, stop.jobs.length, idsOf(stop.untried)]);
+
+  const jobs = [served, second, third];
+  const { route } = add([third], { to: add([first, second]).route, jobs, now: at('10:00') });
+  assert.deepEqual(progress(route, jobs), [[false, 3, [second.id, third.id]]]);
+  assert.deepEqual(progress(route, jobs, '2027-01-07'), [[false, 2, [second.id, third.id]]]);
+
+  const later = [served, tried, third];
+  assert.deepEqual(progress(withoutJob(stopsIn(route, later), 'open', third.id), later), [
+    [true, 2, []],
+  ]);
+  const again = add([tried], { to: route, jobs: later, now: at('11:00') }).route;
+  assert.deepEqual(progress(again, later), [[false, 3, [third.id, second.id]]]);
+});
+
+test('a job on hold leaves the route, and cannot be added', () => {
+  const jobs = [east(100), east(200)];
+  const held = jobs.with(0, { ...jobs[0], hold: true });
+  assert.deepEqual(orderOf(plan(add(jobs).route, held)), [jobs[1].id]);
+  assert.deepEqual([add(held).added, add(held).held], [1, 1]);
 });
 
 test("only the user's own standing attempt, made since the stop was added, ends it", () => {
@@ -148,7 +174,7 @@ test('a job that is gone, canceled or closed leaves; one served at its stop stay
 test('a route takes an open job once, and at most 25 stops', () => {
   const jobs = Array.from({ length: 27 }, (_, index) => east(index * 100));
   const { route, ...counts } = add([jobs[0], { ...east(1), status: 'served' }, ...jobs]);
-  assert.deepEqual(counts, { added: 25, known: 1, closed: 1, full: 2 });
+  assert.deepEqual(counts, { added: 25, known: 1, closed: 1, held: 0, full: 2 });
   assert.deepEqual(orderOf(plan(route, jobs)), idsOf(jobs.slice(0, 25)));
 });
 

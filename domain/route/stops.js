@@ -3,7 +3,10 @@ import { localDay } from '../dates.js';
 import { hasCoordinates } from '../geo/distance.js';
 import { doorKey } from '../geo/door.js';
 import { leadAddress } from '../jobs/addresses.js';
+import { isHeld } from '../jobs/due.js';
 import { isOpen } from '../jobs/status.js';
+
+export const mayBeRouted = (job) => isOpen(job.status) && !isHeld(job);
 
 const timeOf = (attempt) => Date.parse(attempt.attemptedAt);
 
@@ -14,31 +17,31 @@ function resolve(entry, job, userId) {
     (each) =>
       each.serverId === userId &&
       [entry.addressId, address.id].includes(each.addressId) &&
-      timeOf(each) >= entry.addedAt,
+      timeOf(each) >= (entry.joinedAt ?? entry.addedAt),
   );
   return { entry, job, address, attempt };
 }
 
-function toStop(key, members, today) {
-  const attempts = members.map(({ attempt }) => attempt).filter(Boolean);
-  const done = attempts.length > 0;
-  if (done && !attempts.some((attempt) => localDay(timeOf(attempt)) >= today)) return [];
-  const kept = members.filter(({ job, attempt }) => attempt || isOpen(job.status));
-  if (kept.length === 0) return [];
+/** A job stays until midnight once it is tried, and until then while it is open and not held. */
+const stays = ({ job, attempt }, today) =>
+  attempt ? localDay(timeOf(attempt)) >= today : mayBeRouted(job);
+
+function toStop(key, members) {
+  const untried = members.filter(({ attempt }) => !attempt).map(({ job }) => job);
   return {
     key,
-    done,
-    attempts,
-    address: (kept.find(({ address }) => hasCoordinates(address)) ?? kept[0]).address,
-    jobs: kept.map(({ job }) => job),
-    entries: kept.map(({ entry }) => entry),
+    untried,
+    done: untried.length === 0,
+    attempts: members.flatMap(({ attempt }) => attempt ?? []),
+    address: (members.find(({ address }) => hasCoordinates(address)) ?? members[0]).address,
+    jobs: members.map(({ job }) => job),
+    entries: members.map(({ entry }) => entry),
   };
 }
 
 /**
- * A route's stops, in its stored order. Jobs that were added to one door together share a stop,
- * which is `done` once this user has made an attempt there. A stop done before today is left
- * out, and so is a job that has left the phone, or was closed by anything but that visit.
+ * A route's stops, in its stored order. The `jobs` at one door share a stop, which is `done` once
+ * none is `untried` by this user. A job that is canceled, or has left the phone, is left out.
  */
 export function stopsOf(route, { findJob, userId, today }) {
   const byKey = new Map();
@@ -46,10 +49,14 @@ export function stopsOf(route, { findJob, userId, today }) {
     const job = findJob(entry.jobId);
     if (!job || job.status === 'canceled') continue;
     const member = resolve(entry, job, userId);
+    if (!stays(member, today)) continue;
     const key = `${entry.addedAt} ${doorKey(member.address)}`;
     byKey.set(key, [...(byKey.get(key) ?? []), member]);
   }
-  return [...byKey].flatMap(([key, members]) => toStop(key, members, today));
+  return [...byKey].map(([key, members]) => toStop(key, members));
 }
 
 export const stopsLeft = (stops) => stops.filter(({ done }) => !done);
+
+/** The jobs that are still to be tried. */
+export const jobIdsLeft = (stops) => stops.flatMap(({ untried }) => untried.map(({ id }) => id));

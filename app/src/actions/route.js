@@ -10,15 +10,16 @@ import { addJobs, routeOf, withoutJob } from '#domain/route/changeRoute.js';
 export const editRoute = (change) =>
   changeRoute(change).catch(() => showErrorToast(t('route.notSaved')));
 
-function tellAdded({ added, known, closed, full }, onShow) {
+function tellAdded({ added, known, closed, held, full }, onShow) {
   const sentences = [
     added > 0 && t('route.added', { count: added }),
     known > 0 && t('route.known', { count: known }),
     closed > 0 && t('route.closed', { count: closed }),
+    held > 0 && t('route.held', { count: held }),
     full > 0 && t('route.full', { count: full, limit: LIMITS.routeStops }),
   ];
   const text = sentences.filter(Boolean).join(' ');
-  if (added === 0 && closed + full > 0) showErrorToast(text);
+  if (added === 0 && closed + held + full > 0) showErrorToast(text);
   else showToast(text, onShow && { label: t('route.show'), onPress: onShow });
 }
 

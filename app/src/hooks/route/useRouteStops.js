@@ -1,8 +1,9 @@
 import { useMemo } from 'react';
+import { useShallow } from 'zustand/react/shallow';
 import { useJobsStore } from '#/store/jobs.js';
 import { useRouteStore } from '#/store/route.js';
 import { planRoute } from '#domain/route/planRoute.js';
-import { stopsLeft, stopsOf } from '#domain/route/stops.js';
+import { jobIdsLeft, stopsOf } from '#domain/route/stops.js';
 import { useToday } from '../common/useToday.js';
 import { useHere } from '../location/useHere.js';
 import { useSession } from '../session/useSession.js';
@@ -27,6 +28,15 @@ export function useRoutePlan() {
   return useMemo(() => planRoute(stops, order, here), [stops, order, here]);
 }
 
-/** Whether a job is at a stop that is still to be visited. */
-export const useIsOnRoute = (jobId) =>
-  stopsLeft(useRouteStops().stops).some(({ jobs }) => jobs.some(({ id }) => id === jobId));
+/** The Set of the ids of the jobs still to be tried. It renders again only when they change. */
+export function useRoutedIds() {
+  const today = useToday();
+  const userId = useSession().user?.id;
+  const { route } = useRouteStore();
+  const ids = useJobsStore(
+    useShallow(({ findJob }) => jobIdsLeft(stopsOf(route, { findJob, userId, today }))),
+  );
+  return useMemo(() => new Set(ids), [ids]);
+}
+
+export const useIsOnRoute = (jobId) => useRoutedIds().has(jobId);
