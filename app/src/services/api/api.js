@@ -56,6 +56,7 @@ export function createApi(connection) {
       ),
     getMe: () => expecting((reply) => reply.user?.id, get('/me')),
     signOut: () => expecting((reply) => reply.signedOut, post('/sign-out')),
+    getBackup: () => expecting((reply) => 'lastAt' in reply, get('/backup')),
     getStaff: () => expecting((reply) => Array.isArray(reply.staff), get('/staff')),
 
     getJobs: (cursor, options) =>
