@@ -3,8 +3,13 @@ import { MINUTE_MS } from '../dates.js';
 
 const TOLERANCE_MS = 5 * MINUTE_MS;
 
-/** What shows that the phone's clock was wrong, as `{ kind, gapMs }`, or null. */
-export function clockFault({ attemptedAt, receivedAt, clockOffsetS }) {
+/**
+ * What shows that the phone's clock was wrong, as `{ kind, gapMs }`, or null. `priorSyncAt` is the
+ * backend's time of the phone's last sync before the photo, which the photo cannot be older than.
+ */
+export function clockFault({ attemptedAt, priorSyncAt, receivedAt, clockOffsetS = null }) {
+  const beforeSync = Date.parse(priorSyncAt) - Date.parse(attemptedAt);
+  if (beforeSync > TOLERANCE_MS) return { kind: 'beforeSync', gapMs: beforeSync };
   const whenSent = clockOffsetS * 1000;
   // A time in the future shows that the clock was off at the door, even if it is right by now.
   const future = Date.parse(attemptedAt) - Date.parse(receivedAt);

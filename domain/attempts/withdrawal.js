@@ -2,10 +2,29 @@ import { DAY_MS } from '../dates.js';
 import { isOpen, openStatusOf } from '../jobs/status.js';
 import { standingServices } from './standing.js';
 
-/** An admin at any time; the author within 24 hours of the attempt, by the phone's clock. */
+/** Whether this is the attempt's author, in the 24 hours after it by the phone's clock. */
+export function isAuthorInTime(attempt, user, time) {
+  const elapsedMs = time - Date.parse(attempt.attemptedAt);
+  return attempt.serverId === user.id && elapsedMs >= 0 && elapsedMs <= DAY_MS;
+}
+
 export const mayWithdraw = (attempt, user, time) =>
-  user.role === 'admin' ||
-  (attempt.serverId === user.id && time - Date.parse(attempt.attemptedAt) <= DAY_MS);
+  user.role === 'admin' || isAuthorInTime(attempt, user, time);
+
+/** The time and fix, which a correction cannot change. */
+export const VISIT_FIELDS = ['attemptedAt', 'deviceLat', 'deviceLng', 'accuracyM', 'mocked'];
+
+export const mayCorrect = (attempt, user, time) =>
+  isAuthorInTime(attempt, user, time) && !attempt.withdrawal && attempt.syncState !== 'failed';
+
+/** The `withdrawal` that a correction gives to the attempt that it `corrects`. */
+export const withdrawalBy = (correction) => ({
+  by: correction.serverId,
+  byName: correction.serverName,
+  at: correction.correctedAt,
+  reason: 'Corrected',
+  correctedBy: correction.id,
+});
 
 /** Whether the job came from the office as served, before any service was recorded on it. */
 const cameServed = ({ attempts, closedAt }) =>

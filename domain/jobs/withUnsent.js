@@ -1,4 +1,4 @@
-import { statusAfterWithdrawal } from '../attempts/withdrawal.js';
+import { statusAfterWithdrawal, withdrawalBy } from '../attempts/withdrawal.js';
 import { isOpen, statusAfterAttempt } from './status.js';
 
 const editTime = (attempt) => (attempt.notesEditedAt ? Date.parse(attempt.notesEditedAt) : 0);
@@ -18,6 +18,18 @@ function merged(known, own) {
   const { syncState, uploaded, failure, unsentAmendment, awaitsJob, exported } = own;
   const progress = { syncState, uploaded, failure, unsentAmendment, awaitsJob, exported };
   return { ...known, notes, notesEditedAt, ...progress };
+}
+
+/** A job's attempts that this phone has withdrawn or corrected, and its copy does not yet show so. */
+function newlyWithdrawn(attempts, ownAttempts) {
+  const withdrawalOf = ({ id }) => {
+    const correction = ownAttempts.find((own) => own.corrects === id && !isRefused(own));
+    if (correction) return withdrawalBy(correction);
+    return ownAttempts.find((own) => own.id === id)?.withdrawal;
+  };
+  return attempts
+    .filter((attempt) => !attempt.withdrawal && withdrawalOf(attempt))
+    .map((attempt) => ({ ...attempt, withdrawal: withdrawalOf(attempt) }));
 }
 
 /** The job once one of its attempts has been given a `withdrawal`. */
@@ -55,7 +67,6 @@ export function withUnsent(job, ownAttempts) {
     attemptCount += 1;
   }
   const unsentCount = ownAttempts.filter(isUnsent).length;
-  const isNews = (own) => own.withdrawal && !attempts.find(({ id }) => id === own.id).withdrawal;
   const recorded = {
     ...job,
     status,
@@ -64,5 +75,5 @@ export function withUnsent(job, ownAttempts) {
     attempts: attempts.sort(byTime),
     unsentCount,
   };
-  return ownAttempts.filter(isNews).reduce(withWithdrawal, recorded);
+  return newlyWithdrawn(attempts, ownAttempts).reduce(withWithdrawal, recorded);
 }

@@ -5,6 +5,8 @@ import * as field from './fields.js';
 
 const ZONE_NAME_LENGTH = 64;
 
+const optionalStamp = () => field.stamp().nullable().default(null);
+
 const whenServed = (schema, refine = (served) => served) =>
   schema.when('outcome', ([outcome], base) =>
     outcome === 'served' ? refine(base) : base.transform(() => null),
@@ -52,6 +54,9 @@ export const attemptSchema = attemptFormSchema
     accuracyM: field.number().nullable().default(null),
     mocked: field.flag(false),
     locationIssue: field.optionalChoice(LOCATION_ISSUES),
+    priorSyncAt: optionalStamp(),
+    corrects: field.id().notRequired().min(1, 'validation.id').default(null),
+    correctedAt: optionalStamp(),
   })
   .test(
     'coordinates',
@@ -73,5 +78,5 @@ export const withdrawalFormSchema = field.record({
 /** `at` is when it was done on the phone, which may have been offline. */
 export const withdrawalSchema = withdrawalFormSchema.shape({
   id: field.id(),
-  at: field.stamp().nullable().default(null),
+  at: optionalStamp(),
 });

@@ -8,8 +8,9 @@ import { admitAttempt } from '../jobs/admission.js';
 import { changeJobs } from '../jobs/changes.js';
 import { readAttempt } from '../jobs/readAttempts.js';
 import { reviseJob } from '../jobs/update.js';
-import { queueNotices } from '../notices/notices.js';
+import { correctNotices, queueNotices } from '../notices/notices.js';
 import { addressOf } from './addressOf.js';
+import { clockOf, withdrawCorrected } from './correct.js';
 import { assigneeAfterAttempt } from './signer.js';
 
 async function checkPhotos({ db }, user, { jobId, photoIds }) {
@@ -27,48 +28,54 @@ async function checkPhotos({ db }, user, { jobId, photoIds }) {
   }
 }
 
-async function append(change, user, attempt, { clockOffsetS = null, addressCopy }) {
-  const { job, flags, late } = await admitAttempt(change, user, attempt);
-  const { address, fromPhone } = await addressOf(change, attempt, addressCopy);
-  if (fromPhone) flags.push('address_from_phone');
-  await checkPhotos(change, user, attempt);
-  if (clockFault({ ...attempt, clockOffsetS, receivedAt: change.at })) flags.unshift('clock_off');
-  const verdict = verifyAttempt(attempt, address);
+const toRow = (attempt) => ({
+  ...attempt,
+  addressId: attempt.address.id,
+  address: JSON.stringify(attempt.address),
+  photoIds: JSON.stringify(attempt.photoIds),
+  flags: JSON.stringify(attempt.flags),
+  firstNotes: attempt.notes,
+  mocked: Number(attempt.mocked),
+  gpsVerified: Number(attempt.gpsVerified),
+  notifyClient: Number(attempt.notifyClient),
+});
 
-  await change.db
-    .insertInto('attempts')
-    .values({
-      ...attempt,
-      ...verdict,
-      serverId: user.id,
-      serverName: user.displayName,
-      addressId: address.id,
-      address: JSON.stringify(address),
-      photoIds: JSON.stringify(attempt.photoIds),
-      flags: JSON.stringify(flags),
-      firstNotes: attempt.notes,
-      mocked: Number(attempt.mocked),
-      gpsVerified: Number(verdict.gpsVerified),
-      notifyClient: Number(attempt.notifyClient),
-      clockOffsetS,
-      receivedAt: change.at,
-    })
-    .execute();
+async function append(change, user, sent, { clockOffsetS = null, addressCopy }) {
+  const attempt = {
+    ...sent,
+    serverId: user.id,
+    serverName: user.displayName,
+    correctedAt: sent.corrects ? (sent.correctedAt ?? change.at) : null,
+    clockOffsetS,
+    receivedAt: change.at,
+  };
+  await admitAttempt(change, user, attempt);
+  const { address, fromPhone } = await addressOf(change, attempt, addressCopy);
+  await checkPhotos(change, user, attempt);
+  const original = attempt.corrects && (await withdrawCorrected(change, user, attempt));
+  // Read again, since that withdrawal can change the job's status and holder.
+  const { job, flags, late } = await admitAttempt(change, user, attempt);
+  Object.assign(attempt, { address, flags }, verifyAttempt(attempt, address));
+  if (original) Object.assign(attempt, clockOf(original));
+  if (fromPhone) flags.push('address_from_phone');
+  if (clockFault(attempt)) flags.unshift('clock_off');
+
+  await change.db.insertInto('attempts').values(toRow(attempt)).execute();
   await showAttachments(change, job.id, attempt.photoIds, { attemptId: attempt.id });
   const status = statusAfterAttempt(job.status, attempt.outcome);
-  const assigneeId = assigneeAfterAttempt(job, { flags, serverId: user.id }, status);
+  const assigneeId = assigneeAfterAttempt(job, attempt, status);
   await reviseJob(change, job, { status, assigneeId }, { byAttempt: true });
-  if (attempt.notifyClient && !late) await queueNotices(change, job, { ...attempt, address });
+  if (original && !original.withdrawal) await correctNotices(change, job, original, attempt);
+  if (attempt.notifyClient && !late) await queueNotices(change, job, attempt);
   return readAttempt(change, attempt.id);
 }
 
 /** Appends an attempt (`attemptSchema`'s output) whose photos are stored, exactly once. */
 export function recordAttempt(context, user, attempt, circumstances = {}) {
-  // A phone that sends an attempt again after a restore asks for no notice; it is the same attempt.
-  // So is one that an app without time zones sent before.
-  const { notifyClient, timeZone, relationship, ...content } = attempt;
-  // Fingerprints from before this field existed lack it, and their replays must still match.
-  if (relationship) content.relationship = relationship;
+  // A replay may differ in these: after a restore it asks for no notice, and older apps lack the rest.
+  const { notifyClient, timeZone, priorSyncAt, correctedAt, ...content } = attempt;
+  // Fingerprints from before these fields existed lack them, and their replays must still match.
+  for (const name of ['relationship', 'corrects']) if (!content[name]) delete content[name];
   return changeJobs(context, user.companyId, (change) =>
     once(change, { kind: 'attempt', id: attempt.id, user, content }, () =>
       append(change, user, attempt, circumstances),

@@ -9,14 +9,27 @@ import { correctNotices } from '../notices/notices.js';
 import { requireAttempt } from './access.js';
 import { assigneeAfterWithdrawal } from './signer.js';
 
+const LOCKED = 'Outside the 24 hours after an attempt, only an admin can withdraw it.';
+
 const whyNot = (attempt, user) =>
   attempt.serverId === user.id
-    ? new Refusal(
-        409,
-        'withdrawal_locked',
-        'After 24 hours, only an admin can withdraw an attempt.',
-      )
+    ? new Refusal(409, 'withdrawal_locked', LOCKED)
     : new Refusal(403, 'not_author', 'Only its author or an admin can withdraw an attempt.');
+
+/** Stores an attempt's withdrawal, and gives its job the status and holder that follow. */
+export async function markWithdrawn(change, { id, jobId, withdrawal: earlier }, withdrawal) {
+  await change.db
+    .updateTable('attempts')
+    .set({ withdrawal: JSON.stringify(withdrawal) })
+    .where('id', '=', id)
+    .execute();
+  if (earlier) return;
+  const job = await readJob(change, jobId);
+  const attempt = job.attempts.find((other) => other.id === id);
+  const status = statusAfterWithdrawal(job, attempt);
+  const assigneeId = await assigneeAfterWithdrawal(change, job, attempt, status);
+  await reviseJob(change, job, { status, assigneeId }, { byAttempt: true });
+}
 
 async function withdraw(change, user, attemptId, { reason, at }) {
   const row = await requireAttempt(change, user, attemptId);
@@ -24,18 +37,8 @@ async function withdraw(change, user, attemptId, { reason, at }) {
   if (!mayWithdraw(row, user, Date.parse(withdrawal.at))) throw whyNot(row, user);
   // Two people may withdraw the same attempt while apart. The first to arrive stands.
   if (row.withdrawal) return;
-
-  await change.db
-    .updateTable('attempts')
-    .set({ withdrawal: JSON.stringify(withdrawal) })
-    .where('id', '=', attemptId)
-    .execute();
-  const job = await readJob(change, row.jobId);
-  const attempt = job.attempts.find(({ id }) => id === attemptId);
-  const status = statusAfterWithdrawal(job, attempt);
-  const assigneeId = await assigneeAfterWithdrawal(change, job, attempt, status);
-  await reviseJob(change, job, { status, assigneeId }, { byAttempt: true });
-  await correctNotices(change, job, attempt);
+  await markWithdrawn(change, row, withdrawal);
+  await correctNotices(change, await readJob(change, row.jobId), await readAttempt(change, row.id));
 }
 
 /** Marks an attempt as entered in error, exactly once, and gives it. */

@@ -1,7 +1,9 @@
+import { mayRemoveAddress } from '#domain/jobs/withOwnAddresses.js';
 import { LIMITS } from '#domain/limits.js';
-import { Refusal } from '../common/refusal.js';
+import { Refusal, notFound } from '../common/refusal.js';
 import { once } from '../db/once.js';
-import { addAddresses, addressRowsOfJobs, toAddress } from './addresses.js';
+import { maySee } from './access.js';
+import { addAddresses, addressRowsOfJobs, editAddresses, toAddress } from './addresses.js';
 import { admitAttempt } from './admission.js';
 import { changeJobs } from './changes.js';
 import { reviseJob } from './update.js';
@@ -23,7 +25,7 @@ async function append(change, user, jobId, { id, jobVersion, ...text }) {
   const sent = { id, addedById: user.id, addedByName: user.displayName };
   await addAddresses(change, [{ ...text, jobId: job.id, position, sent }]);
   await reviseJob(change, job, {});
-  return toAddress(await findRow(change, id));
+  return { ...toAddress(await findRow(change, id)), jobVersion: job.version + 1 };
 }
 
 /** Adds an address that a holder typed (`fieldAddressSchema`'s output) to a job, exactly once. */
@@ -35,3 +37,23 @@ export function addFieldAddress(context, user, jobId, address) {
     ),
   );
 }
+
+/** Retires an address that was typed in the field. Idempotent. Attempts made there keep it. */
+export const removeFieldAddress = (context, user, id) =>
+  changeJobs(context, user.companyId, async (change) => {
+    const row = await findRow(change, id);
+    const jobs = change.db.selectFrom('jobs').selectAll().where('companyId', '=', user.companyId);
+    const job = row && (await jobs.where('id', '=', row.jobId).executeTakeFirst());
+    if (!job || !(row.addedById === user.id || maySee(user, job))) throw notFound('address');
+    if (row.retiredAt && row.addedById) return { id };
+
+    const addresses = (await addressRowsOfJobs(change, [job.id])).get(job.id);
+    if (!mayRemoveAddress({ addresses }, toAddress(row), user)) {
+      const message =
+        'Only its author or an admin removes a typed address, and never a job’s last.';
+      throw new Refusal(403, 'not_removable', message);
+    }
+    await editAddresses(change, [{ id, retiredAt: change.at }]);
+    await reviseJob(change, job, {});
+    return { id };
+  });

@@ -28,12 +28,14 @@ const streets = async (job) => (await backend.getJob(job)).addresses.map(({ line
 test('an address joins the job once, located and marked, and verifies an attempt', async () => {
   const job = await backend.addJob();
   const body = typed();
-  const { status, body: address } = await add(job, body);
+  const { status, body: reply } = await add(job, body);
+  const { jobVersion, ...address } = reply;
   const addedBy = { id: backend.server.id, name: 'Sam Server' };
   assert.equal(status, 201);
   assert.deepEqual([address.id, address.addedBy, address.lat], [body.id, addedBy, CAPP_POINT.lat]);
 
-  assert.deepEqual(accepted(await add(job, body)), address);
+  assert.deepEqual(accepted(await add(job, body)), reply);
+  assert.equal(jobVersion, (await backend.getJob(job)).version);
   assert.equal((await add(job, { ...body, line1: '1 Main St' })).body.error.code, 'id_conflict');
   assert.deepEqual((await backend.getJob(job)).addresses, [job.addresses[0], address]);
   const attempt = await backend.addAttempt(backend.server, { ...job, addresses: [address] });

@@ -1,7 +1,7 @@
 import { BELOW_EVERY_RANK, closedRank } from '#domain/jobs/closedRank.js';
 import { JOB_STATUSES, isOpen } from '#domain/jobs/status.js';
 import { LIMITS } from '#domain/limits.js';
-import { read } from '../db/transactions.js';
+import { isoTime, read } from '../db/transactions.js';
 import { maySee, visibleTo } from './access.js';
 import { readCursor, writeCursor } from './cursor.js';
 import { readJobs } from './read.js';
@@ -111,6 +111,7 @@ export function pullJobs(context, user, cursor, options = {}) {
       cursor: writeCursor(user, company, place),
       more,
       reset: held === null,
+      syncedAt: isoTime(context),
     };
   });
 }

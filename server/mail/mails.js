@@ -26,14 +26,23 @@ export async function queueMails(tx, mails) {
 }
 
 export const requeueMails = (tx, ids) =>
-  tx.db.updateTable('mails').set(enterQueue(tx)).where('id', 'in', ids).execute();
+  tx.db
+    .updateTable('mails')
+    .set(enterQueue(tx))
+    .where('id', 'in', ids)
+    .where('status', '=', 'failed')
+    .execute();
 
 export const abandonMails = ({ db }, ids) =>
   db.updateTable('mails').set({ status: 'failed', dueAt: null }).where('id', 'in', ids).execute();
 
+const sentMailsCorrectedBy = ({ db }, id) =>
+  db.selectFrom('mails').select('id').where('correctionId', '=', id).where('status', '=', 'sent');
+
 /**
- * Takes a mail back. If it was sent, `correction` (`{ subject, body }`) follows it. If not, it is
- * stopped, and the correction goes only if the mail turns out to have been on its way.
+ * Takes a mail back. If it was sent, or was itself to correct one that was, `correction`
+ * (`{ subject, body }`) follows, and its id is returned. Otherwise the correction goes only if the
+ * mail turns out to have been on its way.
  */
 export async function correctMail(tx, id, correction) {
   const { status, ...envelope } = await tx.db
@@ -42,8 +51,11 @@ export async function correctMail(tx, id, correction) {
     .where('id', '=', id)
     .executeTakeFirstOrThrow();
   const [correctionId] = await queueMails(tx, [{ ...envelope, ...correction }]);
-  await tx.db.updateTable('mails').set({ correctionId }).where('id', '=', id).execute();
-  if (status !== 'sent') await abandonMails(tx, [id, correctionId]);
+  const told = status === 'sent' ? [{ id }] : await sentMailsCorrectedBy(tx, id).execute();
+  const ids = [id, ...told.map((mail) => mail.id)];
+  await tx.db.updateTable('mails').set({ correctionId }).where('id', 'in', ids).execute();
+  if (status !== 'sent') await abandonMails(tx, told.length > 0 ? [id] : [id, correctionId]);
+  return told.length > 0 ? correctionId : null;
 }
 
 export const requeueCorrections = (tx, ids) =>

@@ -16,7 +16,7 @@ async function setUp(t) {
   const job = await backend.addJob({ client: clientOf(ADA, BEN) });
   const service = {
     outcome: 'served',
-    personServed: 'Maria',
+    personServed: 'Maria Núñez',
     manner: 'personal',
     notifyClient: true,
   };

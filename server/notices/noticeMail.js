@@ -1,52 +1,53 @@
+import { describeService } from '#domain/attempts/service.js';
 import { fullAddress } from '#domain/geo/address.js';
 import { t } from '../common/wording.js';
 import { fullTime, paragraphs } from '../mail/text.js';
 
-// "Served: Maria Núñez" says that she was handed the papers, which only a personal service shows.
-const SERVICE_HEADLINES = {
-  personal: 'Served',
-  substitute: 'Substitute service',
-  authorized_agent: 'Service on an authorized agent',
-  posted: 'Service by posting',
-};
-
-const headlineOf = (type, { manner }) =>
-  type === 'served' ? (SERVICE_HEADLINES[manner] ?? 'Service recorded') : 'Attempt recorded';
-
 const subjectOf = (headline, { recipientName, number, caseNumber }) =>
   `${headline}: ${recipientName} (job ${number}${caseNumber ? `, case ${caseNumber}` : ''})`;
 
-/** All that a client is told of an attempt. Notes and photos stay out. */
-const factsOf = (job, { address, outcome, manner, personServed, relationship, ...time }) =>
-  Object.entries({
-    Job: `${job.number}, ${job.recipientName}`,
-    'Case number': job.caseNumber,
-    Address: fullAddress(address),
-    Outcome: t(`outcome.${outcome}`),
-    Manner: manner && t(`manner.${manner}`),
-    'Person served': relationship ? `${personServed} (${relationship})` : personServed,
-    Time: fullTime(time),
-  })
+/** All that a client is told of an attempt. Notes, photos and a person's description stay out. */
+function factsOf(job, attempt) {
+  const service = describeService(attempt, job, t)?.facts ?? [];
+  return [
+    ['Job', `${job.number}, ${job.recipientName}`],
+    ['Case number', job.caseNumber],
+    ['Address', fullAddress(attempt.address)],
+    ['Outcome', t(`outcome.${attempt.outcome}`)],
+    ...service
+      .filter(({ name }) => name !== 'description')
+      .map(({ label, value }) => [label, value]),
+    ['Time', fullTime(attempt)],
+  ]
     .filter(([, value]) => value)
     .map(([label, value]) => `${label}: ${value}`);
+}
 
-const closing = (company) => `For details, contact ${company.name}.`;
-
-export const noticeMail = ({ company, job, attempt, type }) => ({
-  subject: subjectOf(headlineOf(type, attempt), job),
+const mailOf = ({ company, job, attempt }, headline, opening) => ({
+  subject: subjectOf(headline, job),
   body: paragraphs(
-    `${company.name} has an update on your job.`,
+    `${company.name} ${opening}`,
     factsOf(job, attempt),
-    closing(company),
+    `For details, contact ${company.name}.`,
   ),
 });
+
+export function noticeMail({ type, ...about }) {
+  const service = type === 'served' && describeService(about.attempt, about.job, t);
+  return mailOf(
+    about,
+    service ? service.headline : 'Attempt recorded',
+    'has an update on your job.',
+  );
+}
+
+const WITHDRAWN =
+  'has withdrawn this attempt, which was entered in error. Please disregard the earlier notice of it.';
+const CORRECTED =
+  'has corrected its record of this attempt. The details below replace the earlier notice of it.';
 
 /** The reason for a withdrawal is for the office, and stays out. */
-export const correctionMail = ({ company, job, attempt }) => ({
-  subject: subjectOf('Correction', job),
-  body: paragraphs(
-    `${company.name} has withdrawn this attempt, which was entered in error. Please disregard the earlier notice of it.`,
-    factsOf(job, attempt),
-    closing(company),
-  ),
-});
+export const correctionMail = ({ replacement, ...about }) =>
+  replacement
+    ? mailOf({ ...about, attempt: replacement }, 'Correction', CORRECTED)
+    : mailOf(about, 'Correction', WITHDRAWN);

@@ -1,6 +1,5 @@
 import { mailableContacts } from '#domain/notices/recipients.js';
 import { findCompany } from '../accounts/companies.js';
-import { insertRows } from '../db/rows.js';
 import { clientsById } from '../jobs/clients.js';
 import { noticesOfAttempts } from '../jobs/readAttempts.js';
 import { abandonMails, correctMail, queueMails, requeueMails } from '../mail/mails.js';
@@ -16,6 +15,12 @@ async function contactEmails(context, { clientId }) {
   return mailableContacts(client).map(({ email }) => email);
 }
 
+const addNotice = ({ db }, attempt, notice) =>
+  db
+    .insertInto('notices')
+    .values({ attemptId: attempt.id, type: noticeTypeOf(attempt), ...notice })
+    .execute();
+
 async function addNotices(change, emails, { job, attempt, type }) {
   const company = await findCompany(change, job.companyId);
   const mail = { ...noticeMail({ company, job, attempt, type }), companyId: company.id };
@@ -23,13 +28,9 @@ async function addNotices(change, emails, { job, attempt, type }) {
     change,
     emails.map((recipient) => ({ ...mail, recipient, jobId: job.id })),
   );
-  const rows = emails.map((clientEmail, index) => ({
-    attemptId: attempt.id,
-    clientEmail,
-    type,
-    mailId: mailIds[index],
-  }));
-  await insertRows(change.db, 'notices', rows);
+  for (const [index, clientEmail] of emails.entries()) {
+    await addNotice(change, attempt, { clientEmail, type, mailId: mailIds[index] });
+  }
 }
 
 async function dropNotices(change, attempt, notices) {
@@ -60,9 +61,15 @@ export async function queueNotices(change, job, attempt, type = noticeTypeOf(att
   if (former.length > 0) await dropNotices(change, attempt, former);
 }
 
-/** Stops the notices of a withdrawn attempt, and sends a correction to each contact who got one. */
-export async function correctNotices(change, job, attempt) {
+/**
+ * Stops the notices of a withdrawn attempt, and sends a correction to each contact who got one. With
+ * a `replacement`, that mail gives its facts, and counts as its notice.
+ */
+export async function correctNotices(change, job, attempt, replacement) {
   const company = await findCompany(change, job.companyId);
-  const correction = correctionMail({ company, job, attempt });
-  for (const { id } of attempt.notices) await correctMail(change, id, correction);
+  const correction = correctionMail({ company, job, attempt, replacement });
+  for (const { id, clientEmail } of attempt.notices) {
+    const mailId = await correctMail(change, id, correction);
+    if (mailId && replacement) await addNotice(change, replacement, { clientEmail, mailId });
+  }
 }

@@ -57,7 +57,8 @@ Case number: CGC-27-1
 Address: 2400 Folsom St, San Francisco, CA 94110
 Outcome: Served
 Manner: Substitute
-Person served: Luis Núñez (Brother)
+Person served: Luis Núñez
+Relationship: Brother
 Time: Tue, Jan 5, 2027 at 7:12 PM PST
 
 For details, contact Bay Legal.

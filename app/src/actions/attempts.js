@@ -8,3 +8,6 @@ export const editNotes = (attempt, notes) => currentAccount().queue.editNotes(at
 
 export const withdrawAttempt = (attempt, reason) =>
   currentAccount().queue.add('withdrawal', { attempt, reason });
+
+export const removeAddress = (job, address) =>
+  currentAccount().queue.add('addressRemoval', { job, address });

@@ -4,5 +4,7 @@ import { create } from 'zustand';
 export const useQueueStore = create(() => ({
   unsent: [],
   unsentAddresses: [],
+  pending: false,
+  sending: false,
   findAttempt: () => undefined,
 }));

@@ -1,7 +1,9 @@
 import { randomUUID } from 'node:crypto';
 import { mayEditNotes } from '#domain/attempts/noteWindow.js';
 import { verifyAttempt } from '#domain/attempts/verification.js';
+import { withdrawalBy } from '#domain/attempts/withdrawal.js';
 import { acceptsAttempts, statusAfterAttempt } from '#domain/jobs/status.js';
+import { withWithdrawal } from '#domain/jobs/withUnsent.js';
 import { attemptSchema, noteEditSchema } from '#domain/schemas/attempt.js';
 import { noticeSchema } from '#domain/schemas/notice.js';
 import { found, maySee, nowIso, Refusal, sha256, valid } from './records.js';
@@ -74,7 +76,18 @@ export function attemptRoutes({ jobs, files, history, once, jobFor, changeJob, a
       attempts: [...job.attempts, attempt],
       attachments: [...job.attachments, ...input.photoIds.map((id) => files.get(id).attachment)],
     });
+    if (input.corrects) {
+      const original = found(job.attempts.find(({ id }) => id === input.corrects));
+      const withdrawn = { ...original, withdrawal: withdrawalBy(attempt) };
+      changeJob(job.id, withWithdrawal(jobs.get(job.id), withdrawn));
+    }
     return attempt;
+  }
+
+  function removeAddress(_request, id) {
+    const job = [...jobs.values()].find(({ addresses }) => addresses.some((one) => one.id === id));
+    if (job) changeJob(job.id, { addresses: job.addresses.filter((one) => one.id !== id) });
+    return { id };
   }
 
   function changeAttempt(id, revise) {
@@ -92,6 +105,7 @@ export function attemptRoutes({ jobs, files, history, once, jobFor, changeJob, a
     'GET /api/attachments/:id/stamped': download,
     'GET /api/attachments/:id/thumbnail': download,
     'GET /api/attachments/:id/exhibit': download,
+    'POST /api/addresses/:id/remove': removeAddress,
     'POST /api/attempts': ({ user, body }) => {
       const input = valid(attemptSchema, body);
       return once(input.id, { ...input, notifyClient: null }, () => record(user, input));

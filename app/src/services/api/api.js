@@ -85,6 +85,7 @@ export function createApi(connection) {
     copyPhoto: (sourceId, fields) =>
       naming(fields.id, post(`/attachments/${sourceId}/copies`, fields)),
     addAddress: (jobId, address) => naming(address.id, post(`/jobs/${jobId}/addresses`, address)),
+    removeAddress: (id) => naming(id, post(`/addresses/${id}/remove`)),
     createAttempt: (attempt) => naming(attempt.id, post('/attempts', attempt)),
     editNotes: (attemptId, edit) => naming(attemptId, post(`/attempts/${attemptId}/notes`, edit)),
     withdrawAttempt: (id, body) => naming(id, post(`/attempts/${id}/withdraw`, body)),

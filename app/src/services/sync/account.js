@@ -46,6 +46,7 @@ export function openAccount({ platform, token, user, report, onDenied, onFullPul
         unsent: queue.unsent(),
         unsentAddresses: queue.records('address').filter(isWaiting),
         findAttempt: queue.find,
+        ...queue.activity(),
       });
     },
     onDrained: () => loop.pullSoon(),
@@ -75,6 +76,8 @@ export function openAccount({ platform, token, user, report, onDenied, onFullPul
     findJob: jobs.find,
     fetchJob: jobs.fetchJob,
     changes: jobs.changes,
+    /** The backend's own time at the last sync, or null. A photo keeps it as `priorSyncAt`. */
+    backendSyncAt: () => jobs.backendSyncAt?.() ?? null,
     syncNow: loop.syncNow,
     /** `syncNow`, after this user changed these jobs, so that they are not announced as news. */
     syncOwnChange(jobIds) {

@@ -1,7 +1,8 @@
 import { earliestPhoto } from '#domain/attempts/draftRules.js';
 import { verifyAttempt } from '#domain/attempts/verification.js';
 import { hasCoordinates } from '#domain/geo/distance.js';
-import { attemptSchema } from '#domain/schemas/attempt.js';
+import { attemptFormSchema, attemptSchema } from '#domain/schemas/attempt.js';
+import { correctionOf } from './correction.js';
 import { labelOf } from './items.js';
 
 // A broken fix counts as none, so that it can never stop a save.
@@ -13,7 +14,7 @@ function withFix({ id, shotId, capturedAt }, fix) {
 }
 
 // The attempt takes the time and fix of its earliest photo.
-function factsOf(fields, photos, shown) {
+function factsOf(fields, photos, shown, inherited) {
   const first = earliestPhoto(photos);
   const body = attemptSchema.validateSync(
     {
@@ -24,13 +25,17 @@ function factsOf(fields, photos, shown) {
       deviceLng: first.lng,
       accuracyM: first.accuracyM,
       mocked: first.mocked,
+      ...inherited,
     },
     { stripUnknown: true },
   );
   return { body, photos, attempt: { ...shown, ...body, ...verifyAttempt(body, shown.address) } };
 }
 
-export function attemptFacts({ id, job, form, photos, locationIssue, sealed = true }, { user }) {
+export function attemptFacts(input, context) {
+  const { id, job, form, corrects, locationIssue, sealed = true } = input;
+  const { user } = context;
+  const { photos, fields: inherited } = corrects ? correctionOf(input, context) : input;
   const fields = { ...form, id, jobId: job.id, jobVersion: job.version, locationIssue };
   const shown = {
     serverId: user.id,
@@ -43,7 +48,16 @@ export function attemptFacts({ id, job, form, photos, locationIssue, sealed = tr
     notices: [],
   };
   const located = photos.map((photo) => withFix(photo, photo.fix));
-  return { job, sealed, uploadedIds: [], ...factsOf(fields, located, shown) };
+  const facts = factsOf(fields, located, shown, inherited);
+  return { job, sealed: sealed || Boolean(corrects), uploadedIds: [], ...facts };
+}
+
+/** Whether a stored item says what this input says, in its form and photos. */
+export function hasSameFacts({ body }, { form, photos }) {
+  const filled = { ...form, photoIds: photos.map(({ id }) => id) };
+  return Object.entries(attemptFormSchema.cast(filled, { stripUnknown: true })).every(
+    ([name, value]) => JSON.stringify(value) === JSON.stringify(body[name] ?? null),
+  );
 }
 
 /** A draft with photos, in the shape of an attempt. Its form may be incomplete. */

@@ -10,6 +10,9 @@ export function createDispatcher({ clock, inTurn, nextItem, sendItem, onActivity
   const lanes = new Map();
   let running = false;
   let sentSinceDrained = false;
+  const waitingForIdle = [];
+
+  const isBusy = () => [...lanes.values()].some(({ busy }) => busy);
 
   async function sendAll(id, lane) {
     const first = nextItem(id);
@@ -29,19 +32,17 @@ export function createDispatcher({ clock, inTurn, nextItem, sendItem, onActivity
     }
     lane.sending = false;
     onActivity(id);
-    if (sentSinceDrained && ![...lanes.values()].some(({ busy }) => busy)) {
-      sentSinceDrained = false;
-      onDrained();
-    }
+    if (isBusy()) return;
+    waitingForIdle.splice(0).forEach((resolve) => resolve());
+    if (sentSinceDrained) onDrained();
+    sentSinceDrained = false;
   }
 
   function enter(id, lane) {
     lane.cancelTimer?.();
     lane.busy = true;
-    if (lane.error) {
-      lane.error = null;
-      onActivity(id);
-    }
+    lane.error = null;
+    onActivity(id);
     inTurn(() => sendAll(id, lane));
   }
 
@@ -69,6 +70,9 @@ export function createDispatcher({ clock, inTurn, nextItem, sendItem, onActivity
     nudge() {
       for (const [id, lane] of lanes) if (running && !lane.busy && !lane.resting) enter(id, lane);
     },
+    isBusy,
+    /** Resolves once nothing is being sent or waiting its turn. */
+    idle: () => isBusy() && new Promise((resolve) => waitingForIdle.push(resolve)),
     /** Whether a record is `sending`, and the `error` that ended its last try. */
     activityOf: (id) => lanes.get(id) ?? {},
     start() {

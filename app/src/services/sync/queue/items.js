@@ -4,6 +4,9 @@
 export const attemptFolder = (attemptId) => `attempts/${attemptId}`;
 export const photoName = (attemptId, photoId) => `${attemptFolder(attemptId)}/${photoId}.jpg`;
 
+/** Attempts can share a shot: each has it as a photo of its own, with one `shotId`. */
+export const shotOf = ({ id, shotId }) => shotId ?? id;
+
 /** What an item keeps of its job, which may leave the phone before the item does. */
 export const labelOf = ({ id, number, recipientName }) => ({ id, number, recipientName });
 

@@ -1,9 +1,10 @@
+import { withdrawalBy } from '#domain/attempts/withdrawal.js';
 import { isPending } from './items.js';
 import { kindOf, needsOf, recordIdOf } from './kinds/table.js';
 
 const rankOf = (item) => (kindOf(item).makes ? 0 : kindOf(item).rank(item));
 
-function recordOf(items, activity) {
+function recordOf(items, activity, correction) {
   const [first] = items;
   const { job, attempt, photos } = first;
   const unstored = Boolean(kindOf(first).makes) && first.syncedAt === null;
@@ -14,6 +15,7 @@ function recordOf(items, activity) {
   const waiting = activity.sending ? 'uploading' : 'local';
   return {
     ...items.reduce((record, item) => kindOf(item).show(record, item), start),
+    ...(correction && { withdrawal: withdrawalBy(correction.attempt) }),
     job,
     jobId: job.id,
     syncState: syncedAt !== null ? 'synced' : refusal ? 'failed' : waiting,
@@ -32,6 +34,14 @@ export function createOwnRecords({ activityOf, onChange }) {
 
   const itemsOf = (id) => entries.get(id)?.items ?? [];
 
+  const dependentsOf = (id) =>
+    [...(dependents.get(id) ?? [])].filter((other) => entries.has(other));
+
+  const correctionOf = (id) =>
+    dependentsOf(id)
+      .map((other) => itemsOf(other)[0])
+      .find(({ body, refusal, dismissedAt }) => body?.corrects === id && !refusal && !dismissedAt);
+
   function put(id, items) {
     if (items.length === 0) return entries.delete(id);
     items.sort((a, b) => rankOf(a) - rankOf(b));
@@ -40,8 +50,8 @@ export function createOwnRecords({ activityOf, onChange }) {
     }
     const standing = items.filter(({ dismissedAt }) => !dismissedAt);
     if (standing.length === 0) return entries.set(id, { items });
-    const type = kindOf(items[0]).makes ?? 'attempt';
-    entries.set(id, { type, items, shown: recordOf(standing, activityOf(id)) });
+    const type = kindOf(items[0]).makes ?? kindOf(items[0]).amends;
+    entries.set(id, { type, items, shown: recordOf(standing, activityOf(id), correctionOf(id)) });
   }
 
   return {
@@ -49,7 +59,7 @@ export function createOwnRecords({ activityOf, onChange }) {
     itemsOf,
     ids: () => [...entries.keys()],
     /** The ids of the records that need this one. */
-    dependentsOf: (id) => [...(dependents.get(id) ?? [])].filter((other) => entries.has(other)),
+    dependentsOf,
     find: (id) => entries.get(id)?.shown,
     all: (wanted) =>
       [...entries.values()].filter(({ type }) => type === wanted).map(({ shown }) => shown),
@@ -62,6 +72,7 @@ export function createOwnRecords({ activityOf, onChange }) {
         const others = before.filter(({ id }) => id !== item.id);
         [...before, item].forEach(({ job }) => jobIds.add(job.id));
         put(recordIdOf(item), gone ? others : [...others, item]);
+        if (item.body?.corrects) put(item.body.corrects, itemsOf(item.body.corrects));
       }
       onChange([...jobIds]);
     },

@@ -18,6 +18,11 @@ const ABANDONED_AFTER_MS = MINUTE_MS;
 
 const newestFirst = (a, b) => Date.parse(b.attemptedAt) - Date.parse(a.attemptedAt);
 
+/** An attempt with this id is stored already, with other content, as when another tab saved it. */
+export class AlreadySavedError extends Error {
+  name = 'AlreadySavedError';
+}
+
 /** One user's work, from Save until a week after the backend has it. */
 export function createQueue({ platform, api, kept, currentUser, findJob, onChange, onDrained }) {
   const { clock, newId, sha256 } = platform;
@@ -68,6 +73,8 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
   async function add(kind, input) {
     const id = input.id ?? newId();
     await store.commit(id, (stored) => {
+      if (stored && kindOf(stored).matches?.(stored, input) === false)
+        throw new AlreadySavedError();
       if (stored) return stored;
       const context = { id, user: currentUser(), now: clock.now(), find, findJob };
       const { job, ...facts } = kindOf({ kind }).create(input, context);
@@ -125,6 +132,12 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
 
   const loaded = load({ abandonedAfterMs: 0 });
 
+  async function sendAll(options) {
+    await loaded;
+    await load(options);
+    own.ids().forEach(dispatcher.wake);
+  }
+
   return {
     loaded,
     find,
@@ -153,10 +166,13 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
     exportDraft: (draft) => exportAttempt(draftAsAttempt(draft, currentUser()), { kept, sha256 }),
     forgetExpired: () => forgetSynced(SYNCED_KEPT_MS).catch(ignoreFailure),
     forgetAllSynced: () => forgetSynced(-Infinity),
-    async sendNow() {
-      await loaded;
-      await load({ abandonedAfterMs: ABANDONED_AFTER_MS });
-      own.ids().forEach(dispatcher.wake);
-    },
+    sendNow: () => sendAll({ abandonedAfterMs: ABANDONED_AFTER_MS }),
+    /** Stops waiting for fixes, and resolves once everything has been sent or has failed a try. */
+    sealAndSend: () => sendAll({ abandonedAfterMs: 0 }).then(dispatcher.idle),
+    /** Whether anything will go by itself, and whether it is on its way or about to be. */
+    activity: () => ({
+      pending: own.ids().some((id) => ['local', 'uploading'].includes(find(id)?.syncState)),
+      sending: dispatcher.isBusy() || store.all().some(({ sealed }) => !sealed),
+    }),
   };
 }

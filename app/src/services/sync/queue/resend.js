@@ -14,9 +14,7 @@ export async function resendMissing({ own, store, findJob, wake }) {
   const writes = ids
     .flatMap(own.itemsOf)
     .filter(isMissing)
-    .map((item) =>
-      store.advance(item.id, { ...kindOf(item).resent?.(item), refusal: null, syncedAt: null }),
-    );
+    .map((item) => store.advance(item.id, { refusal: null, syncedAt: null }));
   ids.forEach(wake);
   return (await Promise.all(writes)).every(Boolean);
 }

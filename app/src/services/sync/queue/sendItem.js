@@ -26,14 +26,14 @@ async function sendToJob(item, tools) {
 /** Sends one item. It ends synced or refused, or this rejects and it is tried again later. */
 export async function sendItem(item, tools) {
   const { store, clock } = tools;
-  const { makes, send } = kindOf(item);
+  const { makes, amends, send } = kindOf(item);
   let outcome;
   try {
     outcome = { ...(await (makes ? sendToJob : send)(item, tools)), syncedAt: clock.now() };
   } catch (error) {
     // A full pull has just lined this amendment up again, behind the attempt that the backend lacked.
     if (!makes && store.get(item.id) !== item) return;
-    if (error.code === 'not_found') return waitForJob(item, tools);
+    if (error.code === 'not_found' && amends !== 'address') return waitForJob(item, tools);
     if (!isRefusal(error)) throw error;
     outcome = { refusal: { code: error.code, message: error.message } };
   }

@@ -1,7 +1,7 @@
 import { t } from '#app/src/core/i18n.js';
 import { ApiError } from '#app/src/services/api/ApiError.js';
 import { MissingFileError } from '#app/src/services/storage/errors.js';
-import { attemptFacts } from '../attemptFacts.js';
+import { attemptFacts, hasSameFacts } from '../attemptFacts.js';
 import { copyOn } from './amendment.js';
 import { sendPhoto } from './sendPhoto.js';
 
@@ -23,8 +23,8 @@ async function uploadPhotos(item, tools) {
 
 // A restored backend may not know the address, and is then given the phone's copy of it.
 function post({ body, job, attempt }, { api, find }) {
-  // The client need never hear of an attempt that was withdrawn before it left the phone.
-  const notifyClient = body.notifyClient && !find(body.id)?.withdrawal;
+  // No notice goes for an attempt that a backend has had before, or that is already withdrawn.
+  const notifyClient = body.notifyClient && !attempt.receivedAt && !find(body.id)?.withdrawal;
   const request = { ...body, jobId: job.id, notifyClient };
   return api.createAttempt(request).catch((error) => {
     if (!error.body?.fields?.addressId) throw error;
@@ -52,11 +52,10 @@ async function send(item, tools) {
 export const attempt = {
   makes: 'attempt',
   create: attemptFacts,
-  needs: ({ body }) => [body.addressId],
+  matches: hasSameFacts,
+  needs: ({ body }) => [body.addressId, body.corrects].filter(Boolean),
   send,
   show: (shown, { syncedAt, uploadedIds }) =>
     syncedAt === null ? { ...shown, uploaded: uploadedIds.length } : shown,
   isOn: (job, item) => copyOn(job, item) !== undefined,
-  // The client has had its notice.
-  resent: ({ body }) => ({ body: { ...body, notifyClient: false } }),
 };

@@ -16,6 +16,7 @@ const rank = ({ body }) => Date.parse(body.editedAt);
 
 /** One edit of an attempt's notes. */
 export const notes = {
+  amends: 'attempt',
   // An edit is dated after all earlier ones, even if the clock has gone back.
   create({ attempt, text }, context) {
     const { id, user, now, find } = context;

@@ -1,7 +1,4 @@
-import { photoName } from '../items.js';
-
-// Attempts at one door can share a shot: each has it as a photo of its own, with one `shotId`.
-const shotOf = ({ id, shotId }) => shotId ?? id;
+import { photoName, shotOf } from '../items.js';
 
 const sendsByShot = new WeakMap();
 

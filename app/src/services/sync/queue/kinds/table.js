@@ -1,4 +1,4 @@
-import { address } from './address.js';
+import { address, addressRemoval } from './address.js';
 import { attempt } from './attempt.js';
 import { notes } from './notes.js';
 import { withdrawal } from './withdrawal.js';
@@ -11,13 +11,14 @@ import { withdrawal } from './withdrawal.js';
  * - `isOn(job, item)`: whether the backend's copy of the job has it, as a restored one may not.
  *
  * One that makes a record has `makes`, the record's type, and may have `needs(item)`, the ids of
- * records that go first, and `resent(item)`, what changes when it is sent again after a restore.
- * One that amends an attempt keeps it in `item.attempt`, and has `rank(item)`, its turn to go.
+ * records that go first, and `matches(item, input)`, whether a second save has the same content.
+ * One that changes a record has `amends`, the type, under which the item keeps a copy of the record,
+ * and `rank(item)`, its place in the sending order.
  */
-const KINDS = { address, attempt, notes, withdrawal };
+const KINDS = { address, addressRemoval, attempt, notes, withdrawal };
 
 export const kindOf = ({ kind }) => KINDS[kind];
 
 export const needsOf = (item) => (item && kindOf(item).needs?.(item)) ?? [];
 
-export const recordIdOf = (item) => (kindOf(item).makes ? item.id : item.attempt.id);
+export const recordIdOf = (item) => (kindOf(item).makes ? item.id : item[kindOf(item).amends].id);

@@ -13,6 +13,7 @@ export class WithdrawalLockedError extends Error {
 
 /** Marks an attempt as entered in error. It goes after the attempt and its note edits. */
 export const withdrawal = {
+  amends: 'attempt',
   create({ attempt, reason }, context) {
     const { id, user, now } = context;
     if (!mayWithdraw(attempt, user, now)) throw new WithdrawalLockedError();
