@@ -5,7 +5,7 @@ const CLOCK_AND_ZONE = /^(\d+):(\d\d)\s+([A-Z]{3,4})$/;
 /** The IANA name of this device's zone, or null. */
 export const localZone = () => new Intl.DateTimeFormat().resolvedOptions().timeZone || null;
 
-// Phones differ in the zones that they know, so a name counts only if its clock matches the stamp's.
+// Phones differ in their time zone data, so use the name only if it gives the stamp's clock time.
 function shortName(stamp, timeZone) {
   const options = { hour: 'numeric', minute: '2-digit', hour12: false, timeZoneName: 'short' };
   try {

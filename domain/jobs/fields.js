@@ -3,69 +3,24 @@
  * under `field` in the app's locale file.
  *
  * - `type`: its rule in `schemas/job.js`, its blank value and its input.
- * - `panel`: where the job form asks for it. `capitals` starts the keyboard in upper case.
+ * - `panel`: where the job form asks for it; such a field is also a column of the import.
+ * - `capitals`: its keyboard starts in upper case.
  * - `fact`: Job detail lists it under Details.
  * - `searched`: the search looks in it.
- * - `headings`: what a spreadsheet may call its column, the usual name first.
  */
 export const JOB_FIELDS = {
-  number: {
-    type: 'requiredText',
-    panel: 'job',
-    capitals: true,
-    searched: true,
-    headings: 'number, job number, job, job id, order number, file number, reference, ref',
-  },
-  recipientName: {
-    type: 'requiredText',
-    panel: 'job',
-    searched: true,
-    headings:
-      'recipient_name, recipient, person to serve, party to serve, servee, serve to, defendant, name',
-  },
-  serviceType: {
-    type: 'requiredText',
-    panel: 'job',
-    searched: true,
-    headings: 'service_type, type of service, job type, document type, service, type',
-  },
-  dueDate: {
-    type: 'day',
-    panel: 'job',
-    headings: 'due_date, due, date due, due by, due on, serve by, deadline',
-  },
-  rush: { type: 'flag', panel: 'job', headings: 'rush, priority, urgency, service level' },
+  number: { type: 'requiredText', panel: 'job', capitals: true, searched: true },
+  recipientName: { type: 'requiredText', panel: 'job', searched: true },
+  serviceType: { type: 'requiredText', panel: 'job', searched: true },
+  dueDate: { type: 'day', panel: 'job' },
+  rush: { type: 'flag', panel: 'job' },
   hold: { type: 'flag' },
-  description: {
-    type: 'longText',
-    panel: 'job',
-    fact: true,
-    searched: true,
-    headings: 'description, documents, papers, documents to serve, desc',
-  },
-  instructions: {
-    type: 'longText',
-    panel: 'job',
-    searched: true,
-    headings: 'instructions, service instructions, special instructions, notes',
-  },
-  caseTitle: {
-    type: 'optionalText',
-    panel: 'case',
-    fact: true,
-    searched: true,
-    headings: 'case_title, case name, caption, case caption',
-  },
-  caseNumber: {
-    type: 'optionalText',
-    panel: 'case',
-    capitals: true,
-    fact: true,
-    searched: true,
-    headings: 'case_number, docket number, index number, cause number, case',
-  },
-  court: { type: 'optionalText', panel: 'case', fact: true, headings: 'court, court name' },
-  status: { type: 'status', headings: 'status, job status' },
+  description: { type: 'longText', panel: 'job', fact: true, searched: true },
+  instructions: { type: 'longText', panel: 'job', searched: true },
+  caseTitle: { type: 'optionalText', panel: 'case', fact: true, searched: true },
+  caseNumber: { type: 'optionalText', panel: 'case', capitals: true, fact: true, searched: true },
+  court: { type: 'optionalText', panel: 'case', fact: true },
+  status: { type: 'status' },
   clientId: { type: 'id' },
   assigneeId: { type: 'id' },
 };

@@ -10,7 +10,5 @@ export function parseFee(text) {
   return Number(dollars.replace(',', '') + cents.padEnd(2, '0'));
 }
 
-export function formatFee(fee) {
-  const dollars = String(Math.floor(fee / 100)).replace(/\B(?=(\d{3})+$)/g, ',');
-  return `$${dollars}.${String(fee % 100).padStart(2, '0')}`;
-}
+export const formatFee = (fee) =>
+  (fee / 100).toLocaleString('en-US', { style: 'currency', currency: 'USD' });

@@ -2,7 +2,7 @@ import * as yup from 'yup';
 import { isDay, isStamp } from '../dates.js';
 import { LIMITS } from '../limits.js';
 
-// Every message is a key in the app's locale file.
+// Every message is a key in the locale file.
 
 const UUID = /^[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}$/i;
 const HAS_TOP_LEVEL_DOMAIN = /@.+\.[a-z][a-z0-9-]+$/i;

@@ -90,3 +90,14 @@ export const jobPatchSchema = (patch) =>
   jobSchema
     .pick(Object.keys(jobSchema.fields).filter((name) => patch?.[name] !== undefined))
     .shape(jobVersionSchema.fields);
+
+const jobAtVersion = jobVersionSchema.shape({ id: field.id() }).nonNullable('validation.record');
+
+/** An `assigneeId` of null unassigns the jobs, so it may not be left out by mistake. */
+export const assignmentSchema = field.record({
+  assigneeId: field.id().nullable(),
+  jobs: field
+    .list(jobAtVersion)
+    .required(field.REQUIRED)
+    .max(LIMITS.jobsPerAssignment, 'validation.tooManyJobs'),
+});

@@ -6,7 +6,7 @@ import { issueToken, newToken, sessionExpiry } from './sessions.js';
 export const CLIENT_ID = 'psj-app';
 export const APP_REDIRECT = 'psj://auth';
 
-/** Expo Go answers to Metro's address, which is on the demo's own host. */
+/** Expo Go redirects to Metro's address, which is allowed only on the demo's own host. */
 function expoGoRedirects({ body, query, hostname }) {
   const asked = body?.redirect_uri ?? query.redirect_uri;
   const [, host] = /^exp:\/\/([\w.-]+):\d+\/--\/auth$/.exec(asked) ?? [];
@@ -89,7 +89,7 @@ export async function authorize(context, request, parameters, user) {
   return (await handle(context, request, 'authorize', parameters, options)).get('location');
 }
 
-/** Trades a code and its PKCE verifier for a token. Gives `{ status, body }` as OAuth words them. */
+/** Trades a code and its PKCE verifier for a token. Gives `{ status, body }` in OAuth's format. */
 export async function exchangeCode(context, request) {
   try {
     return { status: 200, body: (await handle(context, request, 'token', request.body)).body };

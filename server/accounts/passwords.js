@@ -2,13 +2,13 @@ import { randomBytes, scrypt, timingSafeEqual } from 'node:crypto';
 import { promisify } from 'node:util';
 import { limitFunction } from 'p-limit';
 
-// A hash takes just over 32 MB, which the allocator hands straight back to the system. It would
-// keep a smaller block, once for each worker thread.
+// A hash takes just over 32 MB, which malloc returns to the system at once. It would keep a smaller
+// block, one for each worker thread.
 const COST = { N: 2 ** 15, r: 8, p: 3 };
 const MAX_MEMORY_BYTES = 64_000_000;
 const KEY_BYTES = 32;
 
-// A burst of sign-ins then neither adds up nor takes the threads that uploads need.
+// One at a time, so that a burst of sign-ins takes neither much memory nor the uploads' threads.
 const derive = limitFunction(
   (password, salt, cost) =>
     promisify(scrypt)(password.normalize('NFC'), salt, KEY_BYTES, {

@@ -32,7 +32,7 @@ export function issueToken(context, userId, { token = newToken(), expiresAt = nu
   });
 }
 
-// Nobody waits for this write: if the database is locked or full, the next request makes up for it.
+// Nobody waits for this write: if the database is locked or full, the next request retries it.
 function extendSession(context, tokenHash, expiresAt) {
   if (Date.parse(expiresAt) - context.now() > SESSION_MS - DAY_MS) return;
   write(context, ({ db }) =>

@@ -1,5 +1,5 @@
 import { requireAdmin } from '../accounts/authenticate.js';
-import { Refusal } from '../common/refusal.js';
+import { Refusal, notFound } from '../common/refusal.js';
 import { earlierAnswer, once } from '../db/once.js';
 import { requireJob } from '../jobs/access.js';
 import { admitAttempt } from '../jobs/admission.js';
@@ -9,10 +9,7 @@ import { checkImage, documentType, sniffType } from './content.js';
 
 // For each kind: who may upload one, and what its bytes must be.
 const KINDS = {
-  photo: {
-    admit: admitAttempt,
-    typeOf: checkImage,
-  },
+  photo: { admit: admitAttempt, typeOf: checkImage },
   document: {
     async admit(context, user, { jobId }) {
       await requireJob(context, user, jobId);
@@ -45,4 +42,25 @@ export async function acceptUpload(context, user, fields, file) {
   return changeJobs(context, user.companyId, (change) =>
     once(change, request, () => addAttachment(change, attachment)),
   );
+}
+
+/**
+ * Takes a photo for a job as an upload would, with the bytes of one that the user sent before. The
+ * copy is an attachment of its own, so nothing of it points at the first photo's job.
+ */
+export async function copyPhoto(context, user, sourceId, fields) {
+  const { storageKey, sha256, sizeBytes } = await context.db
+    .selectFrom('attachments')
+    .selectAll()
+    .where('id', '=', sourceId)
+    .where('kind', '=', 'photo')
+    .where('createdBy', '=', user.id)
+    .executeTakeFirstOrThrow(() => notFound('photo'));
+  return acceptUpload(context, user, fields, {
+    fileName: `${fields.id}.jpg`,
+    path: context.files.pathOf(storageKey),
+    sha256,
+    sizeBytes,
+    keep: () => ({ storageKey, sha256, sizeBytes }),
+  });
 }

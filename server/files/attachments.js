@@ -43,15 +43,14 @@ export async function showAttachments(change, jobId, ids, { attemptId = null } =
 }
 
 /** An attachment's row, if the user may see its job; else a 404. */
-export async function requireAttachment({ db }, user, id) {
-  return db
+export const requireAttachment = ({ db }, user, id) =>
+  db
     .selectFrom('attachments')
     .innerJoin('jobs', 'jobs.id', 'attachments.jobId')
     .selectAll('attachments')
     .where('attachments.id', '=', id)
     .where(visibleTo(user))
     .executeTakeFirstOrThrow(() => notFound('attachment'));
-}
 
 export async function requirePhoto(context, user, id) {
   const photo = await requireAttachment(context, user, id);

@@ -8,8 +8,8 @@ sharp.cache(false);
 const MAX_PIXELS = 16_000_000;
 const HEAD_BYTES = 1024;
 
-// Scanners put padding or lines of text before a PDF's header, and readers allow that. An archive
-// that holds a PDF has binary fields of its own there.
+// Scanners put padding or lines of text before a PDF's header, and readers allow that. Other
+// control characters there mean an archive that holds a PDF.
 // eslint-disable-next-line no-control-regex
 const PDF_START = /^\0*[^\0-\x08\x0e-\x1a]*%PDF-/;
 
@@ -27,7 +27,7 @@ export async function sniffType(file) {
   return Object.keys(TYPE_MARKS).find((type) => TYPE_MARKS[type](head)) ?? null;
 }
 
-/** A document's type. Its sender's word counts only for a type that bytes cannot prove. */
+/** A document's type. The declared type is trusted only if it is none that `sniffType` can check. */
 export const documentType = async (file) =>
   (await sniffType(file)) ??
   (Object.hasOwn(TYPE_MARKS, file.mimeType) ? 'application/octet-stream' : file.mimeType);

@@ -2,13 +2,16 @@ import path from 'node:path';
 import { LRUCache } from 'lru-cache';
 import pLimit from 'p-limit';
 import { Refusal } from '../common/refusal.js';
+import { openImage } from './content.js';
+
+const THUMBNAIL_PX = 480;
 
 const copies = new LRUCache({ maxSize: 48_000_000, sizeCalculation: ({ length }) => length });
 
-// A share page asks for all its photos at once. Its visitors wait apart from the app's users, and
-// neither line takes all the threads that uploads need.
-const visitorsLine = pLimit(1);
-const appLine = pLimit(1);
+// A share page asks for all its photos at once, so its visitors queue apart from the app's users.
+// Each queue draws one photo at a time, which leaves worker threads free for uploads.
+const visitorsQueue = pLimit(1);
+const appQueue = pLimit(1);
 
 /**
  * Gives a function that makes a JPEG copy of a photo (its attachments row) with `draw`, and keeps it
@@ -27,6 +30,14 @@ export const photoCopier =
     return {
       fileName: `${path.parse(photo.fileName).name}-${name}.jpg`,
       mimeType: 'image/jpeg',
-      bytes: copies.get(key) ?? (await (visitor ? visitorsLine : appLine)(drawIfWanted)),
+      bytes: copies.get(key) ?? (await (visitor ? visitorsQueue : appQueue)(drawIfWanted)),
     };
   };
+
+export const thumbnailOf = photoCopier('thumbnail', (context, photo) =>
+  openImage(context.files.pathOf(photo.storageKey))
+    .autoOrient()
+    .resize(THUMBNAIL_PX, THUMBNAIL_PX, { fit: 'inside', withoutEnlargement: true })
+    .jpeg({ quality: 50 })
+    .toBuffer(),
+);

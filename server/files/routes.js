@@ -1,13 +1,13 @@
+import querystring from 'node:querystring';
+import { LIMITS } from '#domain/limits.js';
 import { attachmentSchema, maxBytesOf } from '#domain/schemas/attachment.js';
 import { tooLarge } from '../common/refusal.js';
 import { validate } from '../common/validate.js';
-import { acceptUpload } from './acceptUpload.js';
+import { acceptUpload, copyPhoto } from './acceptUpload.js';
 import { requireAttachment, requirePhoto } from './attachments.js';
-import { copyPhoto } from './copyPhoto.js';
+import { thumbnailOf } from './copies.js';
 import { sendBytes, sendStoredFile } from './send.js';
-import { sentName } from './sentName.js';
 import { stampedPhoto } from './stamp.js';
-import { thumbnailOf } from './thumbnail.js';
 import { onlyFile, withUpload } from './upload.js';
 import { reportUploadProgress } from './uploadProgress.js';
 
@@ -15,6 +15,17 @@ const fileLimit = ({ fields: { kind } }) => ({
   what: kind === 'photo' ? 'A photo' : 'A document',
   maxBytes: maxBytesOf(kind),
 });
+
+/**
+ * The name of an uploaded file. React Native percent-encodes the name of a file part, so the app
+ * gives it in a `fileName` field. Version 0.1.0 of the app did not, so its affidavits are decoded.
+ */
+function sentName({ fileName, kind }, file) {
+  if (fileName) return String(fileName).slice(0, LIMITS.textLength);
+  const decoded = querystring.unescape(file.fileName);
+  const wasEncoded = kind === 'affidavit' && encodeURIComponent(decoded) === file.fileName;
+  return wasEncoded ? decoded : file.fileName;
+}
 
 export function apiRoutes(api, context) {
   reportUploadProgress(api);

@@ -18,8 +18,8 @@ export const syncFolder = (folder) =>
   process.platform === 'win32' ? null : syncToDisk(folder, 'r');
 
 /**
- * Files are named by their SHA-256 and never change or go, so a retried upload lands on the same
- * name, and a backup needs only to copy the database first and the files after it.
+ * Files are named by their SHA-256 and never changed or deleted. So a retried upload is idempotent,
+ * and a backup needs only to copy the database first and the files after it.
  */
 export async function openFileStore(dataFolder) {
   const root = path.join(dataFolder, FILES_FOLDER);

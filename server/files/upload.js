@@ -55,7 +55,7 @@ export async function withUpload(context, request, rules, work) {
   const upload = { fields: {}, files: [] };
   try {
     await readParts(context, request, rules, upload).catch((error) => {
-      // A sender reads no reply until it has sent everything, so let the rest flow away.
+      // A sender reads no reply until it has sent everything, so read and discard the rest.
       request.raw.unpipe();
       request.raw.resume();
       if (error instanceof Refusal || isOurFault(error)) throw error;

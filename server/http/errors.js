@@ -27,7 +27,7 @@ function asRefusal(error) {
 export function sendError(error, request, reply) {
   const { status, code, message, extra } = asRefusal(error);
   if (status >= 500) request.log.error({ err: error }, 'request failed');
-  // Hanging up on a sender who is still writing would lose them the message that names the limit.
+  // Keep the connection open, or a sender who is still uploading never reads this message.
   if (status === 413) reply.removeHeader('connection');
   reply.refusalCode = code;
   reply.code(status).header('cache-control', 'no-store');

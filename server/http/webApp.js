@@ -24,7 +24,7 @@ export async function serveWebApp(app, { settings }) {
   });
   app.get('/auth', (_request, reply) => reply.sendFile('index.html'));
 
-  // The worker keeps the page with its headers, so a new policy must look like a new page.
+  // The service worker caches the page with its headers, so a new policy must change its revision.
   app.get('/sw.js', async (_request, reply) => {
     const worker = await fs.readFile(path.join(settings.webFolder, 'sw.js'), 'utf8');
     return reply.type('text/javascript').send(worker.replace(POLICY_MARK, sha256(appPolicy)));

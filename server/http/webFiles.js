@@ -3,5 +3,5 @@
 /** A file whose name changes with its content. */
 export const HASHED_NAME = /[.-][0-9a-f]{8,}(@\dx)?\.[\w.]+$/;
 
-/** Stands in the service worker where the backend puts a hash of the app's security policy. */
+/** A placeholder in the service worker, which the backend replaces with a hash of its policy. */
 export const POLICY_MARK = 'POLICY_HASH';

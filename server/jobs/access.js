@@ -1,6 +1,6 @@
 import { notFound } from '../common/refusal.js';
 
-/** The rule of access, as a condition on the jobs table. */
+/** A query condition: admins see their company's jobs, and servers those assigned to them. */
 export const visibleTo = (user) => (where) =>
   where.and({
     'jobs.companyId': user.companyId,
@@ -16,6 +16,6 @@ export const requireJob = ({ db }, user, id) =>
     .where(visibleTo(user))
     .executeTakeFirstOrThrow(() => notFound('job'));
 
-/** The same rule, for a job in hand. */
+/** The same rule, for a job that is already loaded. */
 export const maySee = (user, job) =>
   job.companyId === user.companyId && (user.role === 'admin' || job.assigneeId === user.id);

@@ -64,9 +64,10 @@ export async function addAddresses(change, addresses) {
 }
 
 /**
- * What turns a job's address rows into the wanted list. Text never changes in place, so that an
- * attempt made offline lands on the door that the server saw: the old address is retired instead.
- * An address from the field stays, after the rest, since the office's list may not know of it.
+ * The additions and edits that turn a job's address rows into the wanted list.
+ * Text never changes in place: the old address is retired, so that an attempt made offline keeps
+ * the address that the server saw. One typed in the field stays, after the rest, since the office's
+ * list may not know of it.
  */
 export function planAddresses(jobId, rows, wanted, at) {
   const unmatched = groupRows(

@@ -1,5 +1,4 @@
 import { isOpen } from '#domain/jobs/status.js';
-import { inBatches } from '../db/rows.js';
 import { visibleTo } from './access.js';
 import { changeJobs } from './changes.js';
 import { checkAssignee } from './edits.js';
@@ -13,26 +12,18 @@ function verdictOn(job, version, assigneeId) {
   return job.version === version ? 'assigned' : 'changed';
 }
 
-async function rowsById({ db }, admin, ids) {
-  const rows = new Map();
-  for (const batch of inBatches(ids)) {
-    const found = await db
-      .selectFrom('jobs')
-      .select(['id', 'version', 'status', 'assigneeId'])
-      .where('id', 'in', batch)
-      .where(visibleTo(admin))
-      .execute();
-    for (const row of found) rows.set(row.id, row);
-  }
-  return rows;
-}
-
 /** Assigns each open job that is still at its version. Gives the ids, by what became of them. */
 export const assignJobs = (context, admin, { assigneeId, jobs }) =>
   changeJobs(context, admin.companyId, async (change) => {
     await checkAssignee(change, assigneeId);
     const versions = new Map(jobs.map(({ id, version }) => [id, version]));
-    const rows = await rowsById(change, admin, [...versions.keys()]);
+    const found = await change.db
+      .selectFrom('jobs')
+      .select(['id', 'version', 'status', 'assigneeId'])
+      .where('id', 'in', [...versions.keys()])
+      .where(visibleTo(admin))
+      .execute();
+    const rows = new Map(found.map((row) => [row.id, row]));
     const report = { assigned: [], changed: [], closed: [], missing: [] };
     for (const [id, version] of versions) {
       report[verdictOn(rows.get(id), version, assigneeId)].push(id);

@@ -21,19 +21,16 @@ function toRow({ name, contacts = [] }) {
 export async function withClientIds({ db, companyId }, jobs) {
   const wanted = jobs.map(({ client }) => client && toRow(client));
   const missing = new Map(wanted.filter(Boolean).map((row) => [row.fingerprint, row]));
-  const ids = new Map();
-  if (missing.size > 0) {
-    const known = await db
-      .selectFrom('clients')
-      .select(['id', 'fingerprint'])
-      .where('companyId', '=', companyId)
-      .where('fingerprint', 'in', [...missing.keys()])
-      .execute();
-    for (const { fingerprint } of known) missing.delete(fingerprint);
-    const added = [...missing.values()].map((row) => ({ ...row, id: randomUUID(), companyId }));
-    await insertRows(db, 'clients', added);
-    for (const { id, fingerprint } of [...known, ...added]) ids.set(fingerprint, id);
-  }
+  const known = await db
+    .selectFrom('clients')
+    .select(['id', 'fingerprint'])
+    .where('companyId', '=', companyId)
+    .where('fingerprint', 'in', [...missing.keys()])
+    .execute();
+  for (const { fingerprint } of known) missing.delete(fingerprint);
+  const added = [...missing.values()].map((row) => ({ ...row, id: randomUUID(), companyId }));
+  await insertRows(db, 'clients', added);
+  const ids = new Map([...known, ...added].map(({ id, fingerprint }) => [fingerprint, id]));
   return jobs.map(({ client, ...job }, index) => {
     if (client) return { ...job, clientId: ids.get(wanted[index].fingerprint) };
     return client === null ? { clientId: null, ...job } : job;

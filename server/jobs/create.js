@@ -3,8 +3,7 @@ import { inBatches, insertRows } from '../db/rows.js';
 import { addAddresses } from './addresses.js';
 import { syncStamp } from './changes.js';
 import { withClientIds } from './clients.js';
-import { closedAtOfNew, nonServedAtFor } from './closedAt.js';
-import { newColumns } from './fields.js';
+import { closedAtOfNew, newColumns, nonServedAtFor } from './fields.js';
 
 const toRow = (change, job, columns = newColumns(job)) => ({
   id: job.id ?? randomUUID(),

@@ -1,4 +1,5 @@
 import { BLANK_JOB, mapFields } from '#domain/jobs/fields.js';
+import { isOpen } from '#domain/jobs/status.js';
 
 export const JOB_FIELDS = BLANK_JOB;
 
@@ -19,3 +20,16 @@ export const changedColumns = (row, patch) =>
       .map((name) => [name, toColumn(patch[name])])
       .filter(([name, value]) => value !== undefined && value !== row[name]),
   );
+
+/** When a job closed, if it moves to `status` in this change. */
+export const closedAtFor = (change, status) => (isOpen(status) ? null : change.at);
+
+/** A job that arrives closed is dated by its due date, so that old records don't look recent. */
+export function closedAtOfNew(change, { status, dueDate }) {
+  const now = closedAtFor(change, status);
+  const due = `${dueDate}T12:00:00.000Z`;
+  return now !== null && due < now ? due : now;
+}
+
+/** When the office set non-served. Withdrawing a later service returns the job to that status. */
+export const nonServedAtFor = (change, status) => (status === 'non_served' ? change.at : null);

@@ -1,5 +1,5 @@
-import { assignmentSchema } from '#domain/schemas/assignment.js';
 import {
+  assignmentSchema,
   fieldAddressSchema,
   jobPatchSchema,
   jobSchema,

@@ -3,10 +3,12 @@ import { withPins } from '../geocoding/pins.js';
 import { addAddresses, addressRowsOfJobs, editAddresses, planAddresses } from './addresses.js';
 import { syncStamp } from './changes.js';
 import { withClientIds } from './clients.js';
-import { closedAtFor, nonServedAtFor } from './closedAt.js';
-import { changedColumns } from './fields.js';
+import { changedColumns, closedAtFor, nonServedAtFor } from './fields.js';
 
-// The phone that held the job needs to hear that it is gone, and its late attempt to be judged.
+/**
+ * Records who held the job before a reassignment or cancellation, which decides whether a late
+ * attempt is taken, and tells that user's phone to drop a job that is no longer theirs.
+ */
 async function recordHandover(change, job, columns) {
   const canceled = job.status === 'canceled';
   const reassigned = 'assigneeId' in columns;

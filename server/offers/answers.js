@@ -38,7 +38,7 @@ async function answer(tx, admin, offerId, state, settle) {
   return requireOffer(tx, companyId, offerId);
 }
 
-// It comes from the offer's id, since a restored backup cannot know how far a count had got.
+// Derived from the offer's id, since a counter would repeat numbers after a backup is restored.
 // The prefix keeps it clear of the office system's numbers.
 async function jobNumberFor({ db, companyId }, offer) {
   const jobs = db.selectFrom('jobs').select('id').where('companyId', '=', companyId);

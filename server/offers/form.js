@@ -14,12 +14,9 @@ const SENT_PAGE = new URL('./sent.eta', import.meta.url);
 export const OFFERS_AN_HOUR = 20;
 
 function tooMany({ ttlInSeconds }) {
+  const limit = `This form takes ${OFFERS_AN_HOUR} offers an hour from one sender.`;
   const wait = `Try again in ${Math.ceil(ttlInSeconds / 60)} min.`;
-  return new Refusal(
-    429,
-    'rate_limited',
-    `This form takes ${OFFERS_AN_HOUR} offers an hour from one sender. ${wait}`,
-  );
+  return new Refusal(429, 'rate_limited', `${limit} ${wait}`);
 }
 
 export const offerPath = (companyId) => `/offer/${companyId}`;

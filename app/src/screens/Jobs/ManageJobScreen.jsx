@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { editJob, reopenJob } from '#/actions/editJob.js';
+import { editJob, reopenJob } from '#/actions/manageJobs.js';
 import { Button } from '#/components/atoms/Button';
 import { StatusPill } from '#/components/atoms/StatusPill';
 import { Text } from '#/components/atoms/Text';

@@ -1,10 +1,10 @@
+import { attachDocument } from '#/actions/manageJobs.js';
 import { formatFileSize } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { showErrorToast, showToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useRetryId } from '#/hooks/common/useRetryId.js';
 import { pickDocument } from '#/services/device/pickDocument.js';
-import { currentAccount } from '#/store/runtime.js';
 import { LIMITS } from '#domain/limits.js';
 
 /** The action that asks for a file and attaches it to a job. */
@@ -12,11 +12,7 @@ export function useAttachDocument(jobId, onAttached) {
   const withId = useRetryId();
 
   async function upload({ part, sizeBytes }) {
-    const { api, syncOwnChange } = currentAccount();
-    await withId([part.name, sizeBytes], (id) =>
-      api.uploadAttachment({ id, jobId, kind: 'document' }, part),
-    );
-    await syncOwnChange([jobId]);
+    await withId([part.name, sizeBytes], (id) => attachDocument(jobId, id, part));
     showToast(t('jobForm.attached', { fileName: part.name }));
     onAttached();
   }

@@ -1,4 +1,5 @@
 import { useState } from 'react';
+import { acceptOffer } from '#/actions/offers.js';
 import { Panel } from '#/components/molecules/Panel';
 import { StaffPicker } from '#/components/molecules/StaffPicker';
 import { t } from '#/core/i18n.js';
@@ -8,16 +9,16 @@ import { useSession } from '#/hooks/session/useSession.js';
 import { useStaff } from '#/hooks/session/useStaff.js';
 import { AnswerScreen } from './AnswerScreen';
 import { OfferDetails } from './OfferDetails';
-import { useOffer } from './useOffer.js';
+import { useOffer } from './useOffers.js';
 
 export function AcceptOfferScreen({ navigation, route }) {
-  const { offer, accept } = useOffer(route.params.offerId);
+  const offer = useOffer(route.params.offerId);
   const { user } = useSession();
   const staff = useStaff();
   const [assigneeId, setAssigneeId] = useState(user.id);
 
   const answer = useAction(async () => {
-    const job = await accept({ assigneeId });
+    const job = await acceptOffer(offer.id, { assigneeId });
     // Accepting again succeeds, and leaves the job with whoever was chosen first.
     if (job && job.assigneeId !== assigneeId) showErrorToast(t('offers.acceptedEarlier'));
     else showToast(t('offers.accepted'));
@@ -35,7 +36,7 @@ export function AcceptOfferScreen({ navigation, route }) {
       <Panel>
         <StaffPicker user={user} staff={staff} value={assigneeId} onChange={setAssigneeId} />
       </Panel>
-      <OfferDetails offerId={route.params.offerId} />
+      <OfferDetails offer={offer} />
     </AnswerScreen>
   );
 }

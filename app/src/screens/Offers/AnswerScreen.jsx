@@ -7,7 +7,7 @@ import { t } from '#/core/i18n.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { OfferSummary } from './OfferSummary';
 
-/** The frame of accepting and of declining. `answer` is the running action. */
+/** The layout that Accept and Decline share. `answer` is the `useAction` that sends the answer. */
 export function AnswerScreen({ title, offer, answer, button, onBack, children }) {
   const { online } = useSyncStatus();
   if (!offer || (offer.state !== 'open' && answer.error)) {

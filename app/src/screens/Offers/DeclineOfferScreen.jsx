@@ -1,5 +1,6 @@
 import { useFormik } from 'formik';
 import { useRef } from 'react';
+import { declineOffer } from '#/actions/offers.js';
 import { Text } from '#/components/atoms/Text';
 import { TextField } from '#/components/atoms/TextField';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
@@ -10,10 +11,10 @@ import { useAction } from '#/hooks/common/useAction.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { declineOfferSchema } from '#domain/schemas/offer.js';
 import { AnswerScreen } from './AnswerScreen';
-import { useOffer } from './useOffer.js';
+import { useOffer } from './useOffers.js';
 
 export function DeclineOfferScreen({ navigation, route }) {
-  const { offer, decline } = useOffer(route.params.offerId);
+  const offer = useOffer(route.params.offerId);
 
   const form = useFormik({
     initialValues: { reason: '' },
@@ -22,7 +23,7 @@ export function DeclineOfferScreen({ navigation, route }) {
   });
   const guard = useLeaveGuard(form.dirty && offer?.state === 'open');
   const answer = useAction(async (values) => {
-    const { declineReason } = await decline(values);
+    const { declineReason } = await declineOffer(offer.id, values);
     // Declining again succeeds, and leaves the first reason in place.
     if (declineReason === values.reason.trim()) showToast(t('offers.declined'));
     else showErrorToast(t('offers.declinedEarlier'));

@@ -1,5 +1,5 @@
-import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { resendOfferAnswer } from '#/actions/offers.js';
 import { Button } from '#/components/atoms/Button';
 import { Icon } from '#/components/atoms/Icon';
 import { Text } from '#/components/atoms/Text';
@@ -12,7 +12,6 @@ import { TOUCH_TARGET, space } from '#/core/theme.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { layout } from '#/styles/layout.js';
 import { OfferSummary } from './OfferSummary';
-import { useOffer } from './useOffer.js';
 
 const CLOSED_LOOKS = {
   accepted: { icon: 'check-circle', color: 'success' },
@@ -21,7 +20,7 @@ const CLOSED_LOOKS = {
 };
 
 function UnmailedAnswer({ offer }) {
-  const resend = useAction(useOffer(offer.id).resendAnswer);
+  const resend = useAction(() => resendOfferAnswer(offer.id));
   return (
     <>
       <Notice
@@ -64,7 +63,7 @@ function Outcome({ offer, isOpened, onOpenJob }) {
   );
 }
 
-export const OfferCard = memo(function OfferCard({ offer, isOpened, onNavigate }) {
+export function OfferCard({ offer, isOpened, onNavigate }) {
   const open = (screen) => () => onNavigate(screen, { offerId: offer.id });
   return (
     <View
@@ -103,7 +102,7 @@ export const OfferCard = memo(function OfferCard({ offer, isOpened, onNavigate }
       </Panel>
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   card: { marginBottom: 10 },

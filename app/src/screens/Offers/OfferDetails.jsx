@@ -1,18 +1,42 @@
+import { View } from 'react-native';
+import { downloadOfferDocument } from '#/actions/offers.js';
+import { IconButton } from '#/components/atoms/IconButton';
+import { Text } from '#/components/atoms/Text';
 import { Fact } from '#/components/molecules/Fact';
 import { Panel } from '#/components/molecules/Panel';
+import { formatFileSize } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { OfferDocument } from './OfferDocument';
-import { useOffer } from './useOffer.js';
+import { useSaveToDevice } from '#/hooks/common/useSaveToDevice.js';
+import { layout } from '#/styles/layout.js';
 
-export function OfferDetails({ offerId }) {
-  const { offer, download } = useOffer(offerId);
+function OfferDocument({ offerId, document }) {
+  const { save, saving } = useSaveToDevice();
+  return (
+    <View style={layout.row}>
+      <View style={layout.fill}>
+        <Text>{document.fileName}</Text>
+        <Text variant="caption" color="secondary">
+          {formatFileSize(document.sizeBytes)}
+        </Text>
+      </View>
+      <IconButton
+        icon="download"
+        label={t('offers.save', { fileName: document.fileName })}
+        disabled={saving}
+        onPress={() => save(() => downloadOfferDocument(offerId, document))}
+      />
+    </View>
+  );
+}
+
+export function OfferDetails({ offer }) {
   return (
     <Panel title={t('offers.details')} icon="text-box-outline">
       <Fact label={t('offers.sender')} value={offer.fromEmail} />
       <Fact label={t('offers.description')} value={offer.description} />
       <Fact label={t('offers.reason')} value={offer.declineReason} />
       {offer.documents.map((document) => (
-        <OfferDocument key={document.id} document={document} download={download} />
+        <OfferDocument key={document.id} offerId={offer.id} document={document} />
       ))}
     </Panel>
   );

@@ -1,5 +1,4 @@
 import { FlashList } from '@shopify/flash-list';
-import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { copyLink } from '#/actions/copyLink.js';
@@ -24,7 +23,6 @@ function toRows(offers) {
 
 export function OfferList({ offers, offerUrl, error, refresh, onNavigate }) {
   const { bottom } = useSafeAreaInsets();
-  const rows = useMemo(() => toRows(offers), [offers]);
   const retry = { label: t('action.retry'), busy: refresh.busy, onPress: () => refresh.run() };
 
   const renderRow = ({ item }) =>
@@ -44,7 +42,7 @@ export function OfferList({ offers, offerUrl, error, refresh, onNavigate }) {
 
   return (
     <FlashList
-      data={rows}
+      data={toRows(offers)}
       renderItem={renderRow}
       keyExtractor={(row) => row.id}
       getItemType={(row) => row.state ?? 'heading'}

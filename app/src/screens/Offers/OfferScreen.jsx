@@ -13,7 +13,7 @@ export function OfferScreen({ navigation, route: { params } }) {
       {offer ? (
         <>
           <OfferCard offer={offer} isOpened onNavigate={navigation.navigate} />
-          <OfferDetails offerId={offer.id} />
+          <OfferDetails offer={offer} />
         </>
       ) : (
         <EmptyState icon="inbox-remove-outline" title={t('offers.closed')} />

@@ -10,22 +10,12 @@ import { useOffers } from './useOffers.js';
 
 function NotLoaded({ online, error, refresh }) {
   const retry = { label: t('action.retry'), busy: refresh.busy, onPress: () => refresh.run() };
-  if (!online) {
-    return (
-      <EmptyState
-        icon="wifi-off"
-        title={t('offers.offline')}
-        hint={t('offers.offlineHint')}
-        action={retry}
-      />
-    );
-  }
-  if (!error) return <EmptyState busy title={t('offers.loading')} />;
+  if (online && !error) return <EmptyState busy title={t('offers.loading')} />;
   return (
     <EmptyState
-      icon="alert-circle-outline"
-      title={t('offers.notLoaded')}
-      hint={describeError(error)}
+      icon={online ? 'alert-circle-outline' : 'wifi-off'}
+      title={t(online ? 'offers.notLoaded' : 'offers.offline')}
+      hint={online ? describeError(error) : t('offers.offlineHint')}
       action={retry}
     />
   );

@@ -1,6 +1,6 @@
 import { useFormik, yupToFormErrors } from 'formik';
 import { useState } from 'react';
-import { addJob, editJob } from '#/actions/editJob.js';
+import { addJob, editJob } from '#/actions/manageJobs.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { differingFields, jobFields, jobValues, uncheckedFields } from '#domain/jobs/formValues.js';
@@ -15,7 +15,7 @@ const validate = (values) =>
 
 /** The form for `opened`, or with none for a new job. `save` is the action that sends it. */
 export function useJobForm(opened, onSaved) {
-  // The job that the edits apply to. It stays put as the phone syncs, so a change is a conflict.
+  // The version that the edits apply to. A sync does not replace it, so a newer one is a conflict.
   const [base, setBase] = useState(opened);
   const form = useFormik({ initialValues: jobValues(opened), validate, onSubmit: async () => {} });
   const guard = useLeaveGuard(form.dirty);

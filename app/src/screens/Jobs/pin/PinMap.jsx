@@ -14,7 +14,7 @@ import { cameraToPlace } from '#domain/map/placing.js';
 import { clamp } from '#domain/map/projection.js';
 
 const PIN_SIZE = 48;
-// The glyph's point stands a twelfth of its size above its lower edge.
+// Puts the icon's tip, a twelfth of its size above its lower edge, on the map's center.
 const PIN_LIFT = PIN_SIZE / 2 - PIN_SIZE / 12;
 const LEAST_MOVE_M = 2;
 

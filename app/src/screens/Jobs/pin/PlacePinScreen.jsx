@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { placePin } from '#/actions/editJob.js';
+import { placePin } from '#/actions/manageJobs.js';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { ActionProblem } from '#/components/molecules/ActionProblem';
@@ -19,7 +19,7 @@ import { isCloseEnough } from '#domain/map/placing.js';
 import { MissingJobScreen } from '../MissingJobScreen';
 import { PinMap } from './PinMap';
 
-/** An admin says where an address is. It never offers the phone's position: no visit verifies itself. */
+/** An admin locates an address. The phone's own position is not offered: a visit would verify itself. */
 export function PlacePinScreen({ navigation, route: { params } }) {
   const address = useJob(params.jobId)?.addresses.find(({ id }) => id === params.addressId);
   const { online } = useSyncStatus();

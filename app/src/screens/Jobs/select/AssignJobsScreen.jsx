@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { assignPickedJobs } from '#/actions/assignPickedJobs.js';
+import { assignPickedJobs } from '#/actions/manageJobs.js';
 import { Button } from '#/components/atoms/Button';
 import { ActionProblem } from '#/components/molecules/ActionProblem';
 import { ChoiceRow } from '#/components/molecules/ChoiceRow';

@@ -1,0 +1,1 @@
+export { loadStaff } from '#/store/staff.js';
