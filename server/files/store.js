@@ -4,7 +4,7 @@ import path from 'node:path';
 
 export const FILES_FOLDER = 'files';
 
-async function syncToDisk(fileOrFolder, flags) {
+export async function syncToDisk(fileOrFolder, flags) {
   const handle = await fs.open(fileOrFolder, flags);
   try {
     await handle.sync();
