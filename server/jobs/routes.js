@@ -12,7 +12,7 @@ import { validate } from '../common/validate.js';
 import { assignJobs } from './assign.js';
 import { listClosedJobs } from './closed.js';
 import { addJob, editJob, reopenJob } from './edits.js';
-import { addFieldAddress } from './fieldAddress.js';
+import { addFieldAddress, removeFieldAddress } from './fieldAddress.js';
 import { lookUpJob } from './lookUp.js';
 import { placePin } from './placePin.js';
 import { readJobFor } from './read.js';
@@ -45,6 +45,10 @@ export function apiRoutes(api, context) {
     reply.code(201);
     return addFieldAddress(context, user, params.id, validate(fieldAddressSchema, body));
   });
+
+  api.post('/addresses/:id/remove', ({ user, params }) =>
+    removeFieldAddress(context, user, params.id),
+  );
 
   api.put('/jobs/:id/addresses/:addressId/pin', ADMINS_ONLY, ({ user, params, body }) =>
     placePin(context, user, params, validate(pinSchema, body)),

@@ -31,6 +31,15 @@ export const accessRows = [
     }),
   },
   {
+    route: 'POST /api/addresses/:id/remove',
+    allows: 'jobHolders',
+    async prepare({ backend, job }) {
+      const typed = { id: randomUUID(), line1: '815 Capp St', postalCode: '94110' };
+      await backend.call(backend.server, 'POST', `/api/jobs/${job.id}/addresses`, typed);
+      return { path: `/api/addresses/${typed.id}/remove` };
+    },
+  },
+  {
     route: 'PUT /api/jobs/:id/addresses/:addressId/pin',
     allows: 'ownAdmins',
     prepare: ({ job }) => ({
