@@ -14,13 +14,26 @@ const folderOf = (jobId) => `jobs/${jobId}/documents`;
 
 export const documentName = ({ jobId, id }) => `${folderOf(jobId)}/${id}`;
 
+const piecesFolder = ({ jobId, id }) => `jobs/${jobId}/pieces/${id}`;
+
+/** Deletes whatever was downloaded of the attachments that a job no longer lists. */
+export function forgetRemovedDocuments({ files }, before, after) {
+  const listed = new Set(after.attachments.map(({ id }) => id));
+  const removed = before.attachments.filter(({ id }) => !listed.has(id));
+  const names = removed.flatMap((attachment) => [
+    documentName(attachment),
+    piecesFolder(attachment),
+  ]);
+  for (const name of names) files.remove(name).catch(ignoreFailure);
+}
+
 /** One account's documents. A download is used only if it matches the job's record of it. */
 export function documentFiles({ api, cache: { files } }, { clock, sha256 }) {
   const isKept = async (attachment) =>
     (await files.size(documentName(attachment))) === attachment.sizeBytes;
 
   async function download(attachment, options) {
-    const folder = `jobs/${attachment.jobId}/pieces/${attachment.id}`;
+    const folder = piecesFolder(attachment);
     const bytes = await downloadInPieces({ api, files, clock }, attachment, { ...options, folder });
     await files.remove(folder).catch(ignoreFailure);
     const whole = bytes && (await sha256(bytes)) === attachment.sha256;
