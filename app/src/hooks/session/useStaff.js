@@ -1,5 +1,6 @@
 import { useEffect } from 'react';
-import { loadStaff, useStaffStore } from '#/store/staff.js';
+import { loadStaff } from '#/actions/staff.js';
+import { useStaffStore } from '#/store/staff.js';
 import { useSyncStore } from '#/store/sync.js';
 
 export function useStaff() {
