@@ -15,9 +15,9 @@ export async function withContext(dataFolder, work) {
 }
 
 /** Runs `psj serve` on loopback, as a process of its own. */
-export async function startBackendProcess(dataFolder, { nodeOptions = [] } = {}) {
+export async function startBackendProcess(dataFolder, { nodeOptions = [], env } = {}) {
   const child = fork(new URL('../cli/psj.js', import.meta.url), ['serve'], {
-    env: { PSJ_DATA: dataFolder, PORT: '0', LOG_LEVEL: 'error' },
+    env: { PSJ_DATA: dataFolder, PORT: '0', LOG_LEVEL: 'error', ...env },
     execArgv: [...nodeOptions, '--import', new URL('./reportMemory.js', import.meta.url).href],
     stdio: ['ignore', 'pipe', 'inherit', 'ipc'],
   });
