@@ -9,6 +9,8 @@ const HAS_TOP_LEVEL_DOMAIN = /@.+\.[a-z][a-z0-9-]+$/i;
 const blankToNull = (value) => (value === '' ? null : value);
 const absentOr = (isValid) => (value) => value === undefined || value === null || isValid(value);
 
+export const ZIP_CODE = /^\d{5}([- ]?\d{4})?$/;
+
 export const REQUIRED = 'validation.required';
 
 export const text = () =>

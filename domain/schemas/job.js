@@ -1,3 +1,4 @@
+import { isDay } from '../dates.js';
 import { BLANK_JOB, mapFields } from '../jobs/fields.js';
 import { JOB_STATUSES } from '../jobs/status.js';
 import { LIMITS } from '../limits.js';
@@ -5,11 +6,28 @@ import * as field from './fields.js';
 
 const MAX_CONTACTS = 20;
 
+const EARLIEST_DUE_DAY = '1900-01-01';
+
+// A code with letters is taken for another country's.
+const isPostalCode = (code) => field.ZIP_CODE.test(code) || /[a-z]/i.test(code);
+
+// The job being edited is yup's `context.stored`. It may hold a value that today's rules refuse.
+const storedJob = ({ options }) => options.context?.stored;
+
+const dueDay = field
+  .day()
+  .required(field.REQUIRED)
+  .test(
+    'year',
+    'validation.year',
+    (day, test) => !isDay(day) || day >= EARLIEST_DUE_DAY || day === storedJob(test)?.dueDate,
+  );
+
 const RULES = {
   requiredText: field.requiredText(),
   optionalText: field.optionalText(),
   longText: field.freeText(),
-  day: field.day().required(field.REQUIRED),
+  day: dueDay,
   flag: field.flag(false),
   status: field.choice(JOB_STATUSES).required(field.REQUIRED).default(BLANK_JOB.status),
   id: field
@@ -18,8 +36,7 @@ const RULES = {
     .notRequired(),
 };
 
-/** An address as it is typed. */
-export const addressFormSchema = field.record({
+const addressText = field.record({
   line1: field.requiredText(),
   line2: field.optionalText(),
   city: field.freeText(),
@@ -31,13 +48,29 @@ export const addressFormSchema = field.record({
     ),
 });
 
-/** An address from the field. It takes no coordinates, so that an attempt cannot verify itself. */
-export const fieldAddressSchema = addressFormSchema.shape({
+/** An address as it is typed, in the office or in the field. */
+export const addressFormSchema = addressText.shape({
+  postalCode: addressText.fields.postalCode.test(
+    'zipCode',
+    'validation.zipCode',
+    (code, test) =>
+      !code ||
+      isPostalCode(code) ||
+      Boolean(storedJob(test)?.addresses.some(({ postalCode }) => postalCode === code)),
+  ),
+});
+
+/**
+ * An address from a phone's queue. Its ZIP code is not checked, since attempts there are waiting
+ * on it. It takes no coordinates, so that an attempt cannot verify itself.
+ */
+export const fieldAddressSchema = addressText.shape({
   id: field.id(),
   jobVersion: field.wholeNumber().nullable().default(null),
 });
 
-export const addressSchema = addressFormSchema
+/** Any stored address, such as the copy that comes with an attempt. Its ZIP code is not checked. */
+export const addressSchema = addressText
   .shape({ lat: field.latitude(), lng: field.longitude() })
   .nonNullable('validation.record')
   .test(
@@ -75,7 +108,7 @@ export const jobSchema = field.record({
   ...mapFields(({ type }) => RULES[type]),
   client: clientSchema.nullable().default(undefined),
   addresses: field
-    .list(addressSchema)
+    .list(addressSchema.shape(addressFormSchema.fields))
     .required('validation.noAddress')
     .min(1, 'validation.noAddress')
     .max(LIMITS.addressesPerJob, 'validation.tooManyAddresses'),
@@ -85,11 +118,9 @@ export const jobVersionSchema = field.record({
   version: field.wholeNumber().required(field.REQUIRED),
 });
 
-/** A patch is held to the job's rules for the fields that it names, and carries a version. */
+/** A patch is held to the job's rules for the fields that it names. */
 export const jobPatchSchema = (patch) =>
-  jobSchema
-    .pick(Object.keys(jobSchema.fields).filter((name) => patch?.[name] !== undefined))
-    .shape(jobVersionSchema.fields);
+  jobSchema.pick(Object.keys(jobSchema.fields).filter((name) => patch[name] !== undefined));
 
 const jobAtVersion = jobVersionSchema.shape({ id: field.id() }).nonNullable('validation.record');
 

@@ -26,7 +26,7 @@ export const offerFormSchema = (today) =>
     line2: oneLine(field.optionalText()),
     city: requiredLine(),
     region: requiredLine(),
-    postalCode: requiredLine().matches(/^\d{5}([- ]?\d{4})?$/, {
+    postalCode: requiredLine().matches(field.ZIP_CODE, {
       message: 'validation.zipCode',
       excludeEmptyString: true,
     }),

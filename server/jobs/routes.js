@@ -1,11 +1,4 @@
-import {
-  assignmentSchema,
-  fieldAddressSchema,
-  jobPatchSchema,
-  jobSchema,
-  jobVersionSchema,
-  pinSchema,
-} from '#domain/schemas/job.js';
+import { assignmentSchema, fieldAddressSchema, jobSchema, pinSchema } from '#domain/schemas/job.js';
 import { closedQuerySchema, jobSearchSchema, pullQuerySchema } from '#domain/schemas/jobQuery.js';
 import { ADMINS_ONLY } from '../accounts/authenticate.js';
 import { validate } from '../common/validate.js';
@@ -55,7 +48,7 @@ export function apiRoutes(api, context) {
   );
 
   api.post('/jobs/:id/reopen', ADMINS_ONLY, ({ user, params, body }) =>
-    reopenJob(context, user, params.id, validate(jobVersionSchema, body)),
+    reopenJob(context, user, params.id, body),
   );
 
   api.post('/assignments', ADMINS_ONLY, ({ user, body }) =>
@@ -63,6 +56,6 @@ export function apiRoutes(api, context) {
   );
 
   api.patch('/jobs/:id', ADMINS_ONLY, ({ user, params, body }) =>
-    editJob(context, user, params.id, validate(jobPatchSchema(body), body)),
+    editJob(context, user, params.id, body),
   );
 }

@@ -4,7 +4,7 @@ import { write } from '../db/transactions.js';
 import { addAttachment } from '../files/attachments.js';
 import { changeJobs } from '../jobs/changes.js';
 import { createJobs } from '../jobs/create.js';
-import { checkAssignee } from '../jobs/edits.js';
+import { checkAssignee, jobsNumbered } from '../jobs/edits.js';
 import { queueMails, requeueMails } from '../mail/mails.js';
 import { acceptedMail, declinedMail } from './answerMails.js';
 import { documentRows, requireOffer } from './read.js';
@@ -40,11 +40,10 @@ async function answer(tx, admin, offerId, state, settle) {
 
 // Derived from the offer's id, since a counter would repeat numbers after a backup is restored.
 // The prefix keeps it clear of the office system's numbers.
-async function jobNumberFor({ db, companyId }, offer) {
-  const jobs = db.selectFrom('jobs').select('id').where('companyId', '=', companyId);
+async function jobNumberFor(change, offer) {
   for (let serial = parseInt(offer.id.slice(0, 8), 16); ; serial += 1) {
     const number = `OFFER-${String(serial).padStart(8, '0').slice(-8)}`;
-    if (!(await jobs.where('number', '=', number).executeTakeFirst())) return number;
+    if ((await jobsNumbered(change, number)).length === 0) return number;
   }
 }
 
