@@ -8,9 +8,10 @@ const MAX_FAULTS = 20;
 const worded = (message) => (message.startsWith('validation.') ? t(message) : message);
 
 // yup checks every item of a list before its length, which takes seconds for a huge one.
-function refuseHugeList(schema, path) {
-  const ownLimit = schema.tests.find(({ OPTIONS }) => OPTIONS.name === 'max')?.OPTIONS.message;
-  throw invalid({ [path]: worded(ownLimit ?? 'At most 1,000 items') });
+function checkLength(schema, list, path) {
+  const own = schema.tests.find(({ OPTIONS }) => OPTIONS.name === 'max')?.OPTIONS;
+  if (list.length <= Math.max(MAX_LIST_ITEMS, own?.params.max ?? 0)) return;
+  throw invalid({ [path]: worded(own?.message ?? 'At most 1,000 items') });
 }
 
 /**
@@ -23,7 +24,7 @@ function knownPart(schema, value, path) {
     throw invalid({ [path]: `Must not be ${Array.isArray(value) ? 'a list' : 'an object'}` });
   }
   if (schema.type === 'array') {
-    if (value.length > MAX_LIST_ITEMS) refuseHugeList(schema, path);
+    checkLength(schema, value, path);
     return value.map((item, index) => knownPart(schema.innerType, item, `${path}[${index}]`));
   }
   const known = {};
@@ -43,10 +44,10 @@ function faultsOf(error) {
 }
 
 /** Gives the input cast by a yup schema, or refuses it with a 400 that names each bad field. */
-export function validate(schema, input) {
+export function validate(schema, input, context) {
   const known = knownPart(schema, input ?? {}, '');
   try {
-    return schema.validateSync(known, { abortEarly: false, disableStackTrace: true });
+    return schema.validateSync(known, { abortEarly: false, disableStackTrace: true, context });
   } catch (error) {
     throw ValidationError.isError(error) ? invalid(faultsOf(error)) : error;
   }

@@ -1,7 +1,10 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { LIMITS } from '#domain/limits.js';
+import { jobFields } from '../testing/backend.js';
 import { backendFor } from '../testing/setUp.js';
+import { changeJobs } from './changes.js';
+import { createJobs } from './create.js';
 
 const assign = (backend, assigneeId, jobs) =>
   backend.call(backend.admin, 'POST', '/api/assignments', {
@@ -62,4 +65,20 @@ test('a stranger, no assignee at all, or too many jobs are refused, and move not
     assert.equal((await assign(backend, assigneeId, jobs)).status, 400);
   }
   assert.equal((await backend.getJob(job)).version, 1);
+});
+
+test('as many jobs as the limit names are assigned at once', async (t) => {
+  const backend = await backendFor(t);
+  const ids = await changeJobs(backend.context, backend.company.id, (change) =>
+    createJobs(
+      change,
+      Array.from({ length: LIMITS.jobsPerAssignment }, () => jobFields()),
+    ),
+  );
+  const { body } = await assign(
+    backend,
+    backend.server.id,
+    ids.map((id) => ({ id, version: 1 })),
+  );
+  assert.deepEqual(body.assigned, ids);
 });
