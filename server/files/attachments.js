@@ -1,8 +1,8 @@
 import { randomUUID } from 'node:crypto';
 import { shownFileName } from '#domain/files/fileName.js';
-import { notFound } from '../common/refusal.js';
+import { Refusal, notFound } from '../common/refusal.js';
 import { visibleTo } from '../jobs/access.js';
-import { touchJobs } from '../jobs/changes.js';
+import { changeJobs, touchJobs } from '../jobs/changes.js';
 import { toAttachment } from '../jobs/readAttachments.js';
 
 /**
@@ -43,7 +43,7 @@ export async function showAttachments(change, jobId, ids, { attemptId = null } =
 }
 
 /** An attachment's row, if the user may see its job; else a 404. */
-export const requireAttachment = ({ db }, user, id) =>
+const requireRow = ({ db }, user, id) =>
   db
     .selectFrom('attachments')
     .innerJoin('jobs', 'jobs.id', 'attachments.jobId')
@@ -51,6 +51,24 @@ export const requireAttachment = ({ db }, user, id) =>
     .where('attachments.id', '=', id)
     .where(visibleTo(user))
     .executeTakeFirstOrThrow(() => notFound('attachment'));
+
+export async function requireAttachment(context, user, id) {
+  const row = await requireRow(context, user, id);
+  if (row.kind === 'document' && !row.listed) throw notFound('attachment');
+  return row;
+}
+
+/** Takes a document off its job, and is idempotent. Its file stays: other jobs may share it. */
+export const removeDocument = (context, admin, id) =>
+  changeJobs(context, admin.companyId, async (change) => {
+    const { kind, jobId } = await requireRow(change, admin, id);
+    if (kind !== 'document') {
+      throw new Refusal(409, 'not_removable', 'Photos and affidavits cannot be removed.');
+    }
+    await change.db.updateTable('attachments').set({ listed: 0 }).where('id', '=', id).execute();
+    await touchJobs(change, [jobId]);
+    return { id };
+  });
 
 export async function requirePhoto(context, user, id) {
   const photo = await requireAttachment(context, user, id);

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
+import { once } from 'node:events';
 import fs from 'node:fs/promises';
 import http from 'node:http';
 import path from 'node:path';
@@ -169,4 +170,47 @@ test('a full disk is a failure to retry, never an acknowledgement', async (t) =>
     assert.equal((await download(sent)).status, 404);
   }
   assert.equal((await photo(sent)).status, 201);
+});
+
+test('a removed document leaves its job for good, and only documents can be removed', async (t) => {
+  const { backend, job, post, upload, download } = await setUp(t);
+  const remove = ({ id }) => backend.call(backend.admin, 'POST', `/api/attachments/${id}/remove`);
+  const file = { bytes: Buffer.from('%PDF-1.7\n') };
+  const fields = { id: randomUUID(), jobId: job.id, kind: 'document' };
+  const wrong = (await post(uploadForm(fields, file))).body;
+  const sameBytes = await backend.addDocument(await backend.addJob(), file);
+
+  assert.deepEqual([(await remove(wrong)).status, (await remove(wrong)).status], [200, 200]);
+  assert.equal((await post(uploadForm(fields, file))).status, 201);
+  assert.deepEqual((await backend.getJob(job)).attachments, []);
+  assert.equal((await download(wrong)).status, 404);
+  assert.deepEqual((await download(sameBytes)).body, file.bytes);
+
+  const [photoId] = (await backend.addAttempt(backend.server, job)).photoIds;
+  for (const permanent of [{ id: photoId }, (await upload('affidavit', file)).body]) {
+    assert.deepEqual(refusalOf(await remove(permanent)), [409, 'not_removable']);
+  }
+});
+
+test('a body past its limit is refused while it is still being sent', async (t) => {
+  const { backend, listed } = await setUp(t);
+  const part = (name, rest) => `--b\r\nContent-Disposition: form-data; name="${name}"${rest}`;
+  const fileOf = (kind) =>
+    part('kind', `\r\n\r\n${kind}\r\n`) + part('file', '; filename="a"\r\n\r\n');
+  for (const [route, type, opening, limit] of [
+    ['attachments', 'multipart/form-data; boundary=b', fileOf('photo'), LIMITS.photoBytes],
+    ['attachments', 'multipart/form-data; boundary=b', fileOf('document'), LIMITS.documentBytes],
+    ['jobs', 'application/json', '{"number":"', LIMITS.jsonBodyBytes],
+  ]) {
+    const request = http.request(`${backend.url}/api/${route}`, {
+      method: 'POST',
+      headers: { authorization: `Bearer ${backend.admin.token}`, 'content-type': type },
+    });
+    request.write(opening);
+    request.write(Buffer.alloc(limit + 100_000, '0'));
+    const [response] = await once(request, 'response');
+    assert.equal(response.statusCode, 413);
+    request.destroy();
+  }
+  assert.deepEqual(await listed('incoming'), []);
 });

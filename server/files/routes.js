@@ -1,10 +1,11 @@
 import querystring from 'node:querystring';
 import { LIMITS } from '#domain/limits.js';
 import { attachmentSchema, maxBytesOf } from '#domain/schemas/attachment.js';
+import { ADMINS_ONLY } from '../accounts/authenticate.js';
 import { tooLarge } from '../common/refusal.js';
 import { validate } from '../common/validate.js';
 import { acceptUpload, copyPhoto } from './acceptUpload.js';
-import { requireAttachment, requirePhoto } from './attachments.js';
+import { removeDocument, requireAttachment, requirePhoto } from './attachments.js';
 import { thumbnailOf } from './copies.js';
 import { sendBytes, sendStoredFile } from './send.js';
 import { stampedPhoto } from './stamp.js';
@@ -48,6 +49,10 @@ export function apiRoutes(api, context) {
     reply.code(201);
     return copyPhoto(context, user, params.id, fields);
   });
+
+  api.post('/attachments/:id/remove', ADMINS_ONLY, ({ user, params }) =>
+    removeDocument(context, user, params.id),
+  );
 
   api.get('/attachments/:id', { compress: false }, async ({ user, params }, reply) =>
     sendStoredFile(context, reply, await requireAttachment(context, user, params.id)),

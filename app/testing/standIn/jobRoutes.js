@@ -3,7 +3,7 @@ import { maySee, Refusal } from './records.js';
 
 const PAGE_SIZE = 200;
 
-export function jobRoutes({ company, users, jobs, history, jobFor, changeJob }) {
+export function jobRoutes({ company, users, jobs, history, jobFor, putJob, changeJob }) {
   function getJobs({ user, params }) {
     const [role, place] = params.updatedSince?.split(':') ?? [];
     const reset = role !== user.role;
@@ -34,7 +34,14 @@ export function jobRoutes({ company, users, jobs, history, jobFor, changeJob }) 
     return changeJob(id, { addresses: jobFor(user, id).addresses.map(pinned) });
   }
 
+  function removeDocument(_request, id) {
+    const job = [...jobs.values()].find(({ attachmentIds }) => attachmentIds.includes(id));
+    if (job) putJob({ ...job, attachments: job.attachments.filter((one) => one.id !== id) });
+    return { id };
+  }
+
   return {
+    'POST /api/attachments/:id/remove': removeDocument,
     'GET /api/me': ({ user }) => ({ user, company, mapTilesUrl: null, streetMapUrl: null }),
     'GET /api/staff': () => ({
       staff: users

@@ -36,6 +36,13 @@ export const accessRows = [
       path: `/api/attachments/${(await backend.addDocument(job)).id}`,
     }),
   },
+  {
+    route: 'POST /api/attachments/:id/remove',
+    allows: 'ownAdmins',
+    prepare: async ({ backend, job }) => ({
+      path: `/api/attachments/${(await backend.addDocument(job)).id}/remove`,
+    }),
+  },
   ...['stamped', 'thumbnail'].map((copy) => ({
     route: `GET /api/attachments/:id/${copy}`,
     allows: 'jobHolders',
