@@ -17,8 +17,8 @@ function splitHouse(address) {
 }
 
 function inTown(text, address) {
-  const { postalCode, city } = localityKeys(address);
-  return `${text.trim()}|${postalCode || city}`;
+  const { postalCode, city, region } = localityKeys(address);
+  return `${text.trim()}|${postalCode || `${city}|${region}`}`;
 }
 
 /** Equal for the doors of one building, however each was typed. */

@@ -36,10 +36,28 @@ export async function withPins(change, jobs) {
 /** Keeps a pin for an address, in the place of the `earlier` one at its door. */
 export async function savePin({ db, companyId, at }, address, { lat, lng, placedBy }, earlier) {
   if (earlier) await db.deleteFrom('pins').where('id', '=', earlier.id).execute();
-  const { line1, line2, city } = address;
-  const text = { line1, line2, city, postalCode: shortZip(address) };
+  const { line1, line2, city, region } = address;
+  const text = { line1, line2, city, region, postalCode: shortZip(address) };
   await db
     .insertInto('pins')
     .values({ id: randomUUID(), companyId, ...text, lat, lng, placedBy, placedAt: at })
     .execute();
+}
+
+/**
+ * A pin is found by ZIP code, or without one by city and state. So when a job's `stored` address
+ * gains a ZIP code or a state in the `wanted` list, its pin is copied to the fuller address.
+ */
+export async function carryPins(change, stored, wanted) {
+  for (const old of stored.filter(({ postalCode, lat }) => !postalCode && lat !== null)) {
+    const isInBuilding = (address) => buildingKey(address) === buildingKey(old);
+    const fuller = wanted.find((address) =>
+      isInBuilding({ ...address, postalCode: '', region: old.region && address.region }),
+    );
+    if (!fuller || wanted.some(isInBuilding)) continue;
+    const { atDoor, inBuilding } = await pinsAround(change, [old, fuller]);
+    const pin = atDoor(old) ?? inBuilding(old);
+    const copy = pin && { ...pin, region: fuller.region ?? '', postalCode: fuller.postalCode };
+    if (copy && !atDoor(copy)) await savePin(change, copy, pin);
+  }
 }

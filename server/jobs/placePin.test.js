@@ -1,8 +1,10 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
+import { up } from '../db/migrations/111-pin-states.js';
 import { withImportedJob } from '../import/testing/company.js';
 import { accepted } from '../testing/client.js';
+import { backendFor } from '../testing/setUp.js';
 
 const PIN = { lat: 41.7612, lng: -72.6834 };
 const DOOR = { line1: '12 Alder St.', city: 'Hartford', region: 'CT', postalCode: '06106-1234' };
@@ -78,4 +80,41 @@ test("a pin needs coordinates, and one of the job's own addresses", async (t) =>
   for (const id of [randomUUID(), (await jobAt()).addresses[0].id]) {
     assert.equal((await pin(PIN, id)).status, 404);
   }
+});
+
+const KANSAS_CITY = { line1: '100 Main St', city: 'Kansas City', region: 'MO', postalCode: '' };
+
+async function pinnedWithoutZip(t, region = 'MO') {
+  const backend = await backendFor(t);
+  const jobAt = (text) => backend.addJob({ addresses: [{ ...KANSAS_CITY, ...text }] });
+  const [job, inKansas] = [await jobAt({ region }), await jobAt({ region: 'KS' })];
+  const path = `/api/jobs/${job.id}/addresses/${job.addresses[0].id}/pin`;
+  accepted(await backend.call(backend.admin, 'PUT', path, PIN));
+  return { backend, job, inKansas, jobAt };
+}
+
+test('a pin stays in its own state', async (t) => {
+  const { backend, inKansas, jobAt } = await pinnedWithoutZip(t);
+  assert.equal(placeOf(await backend.getJob(inKansas)).lat, null);
+  assert.equal(placeOf(await jobAt({ region: 'Kansas' })).lat, null);
+  assert.deepEqual(placeOf(await jobAt({ region: 'Missouri' })), PIN);
+});
+
+test('a pin outlasts the adding of a state and of a ZIP code, but not a move', async (t) => {
+  const { backend, job, jobAt } = await pinnedWithoutZip(t, '');
+  const edit = async (text) =>
+    placeOf(await backend.editJob(job, { addresses: [{ ...KANSAS_CITY, ...text }] }));
+  assert.deepEqual(await edit({}), PIN);
+  assert.deepEqual(await edit({ postalCode: '64105', lat: 39, lng: -94 }), PIN);
+  assert.deepEqual(placeOf(await jobAt({ postalCode: '64105' })), PIN);
+  assert.equal(placeOf(await jobAt({ postalCode: '64108' })).lat, null);
+  assert.deepEqual(await edit({}), PIN);
+  assert.equal((await edit({ region: 'KS', postalCode: '66101' })).lat, null);
+});
+
+test('an upgrade gives a pin the state of its address', async (t) => {
+  const { backend, jobAt } = await pinnedWithoutZip(t);
+  await backend.context.db.schema.alterTable('pins').dropColumn('region').execute();
+  await up(backend.context.db);
+  assert.deepEqual(placeOf(await jobAt()), PIN);
 });

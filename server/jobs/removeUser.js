@@ -2,7 +2,7 @@ import { JOB_STATUSES, isOpen } from '#domain/jobs/status.js';
 import { endAccess } from '../accounts/users.js';
 import { changeJobs } from './changes.js';
 import { endShares } from './endShares.js';
-import { updateJobs } from './update.js';
+import { markLostAssignee, updateJobs } from './update.js';
 
 /**
  * Takes a user out of their company and ends their sessions and share links. Their attempts stay,
@@ -16,12 +16,7 @@ export function removeUser(context, user) {
       .where('assigneeId', '=', user.id)
       .where('status', 'in', JOB_STATUSES.filter(isOpen));
     const openJobs = await query.execute();
-    // The mark lets a later import assign these jobs again, though its cell has not changed.
-    await change.db
-      .updateTable('lastImports')
-      .set({ lostAssignee: 1 })
-      .where('jobId', 'in', query)
-      .execute();
+    await markLostAssignee(change, query);
     await updateJobs(
       change,
       openJobs.map(({ id }) => ({ id, assigneeId: null })),

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { backendFor, refusalOf } from '../testing/setUp.js';
+import { removeUser } from './removeUser.js';
 
 async function setUp(t) {
   const backend = await backendFor(t);
@@ -47,4 +48,22 @@ test('a job with a standing service cannot be reopened, and its non-served can b
   await set('canceled');
   await backend.withdraw(backend.admin, service);
   assert.equal(await reopen(), 'pending');
+});
+
+test('a job that reopens is unassigned if its server has been removed', async (t) => {
+  const { backend, job, set, reopen } = await setUp(t);
+  const served = await backend.addJob();
+  const service = { outcome: 'served', personServed: 'Maria' };
+  const attempt = await backend.addAttempt(backend.server, served, service);
+  await set('canceled');
+  await reopen();
+  assert.equal((await backend.getJob(job)).assigneeId, backend.server.id);
+
+  await set('canceled');
+  await removeUser(backend.context, backend.server);
+  await reopen();
+  await backend.withdraw(backend.admin, attempt);
+  for (const { status, assigneeId } of await Promise.all([job, served].map(backend.getJob))) {
+    assert.deepEqual([status, assigneeId], ['pending', null]);
+  }
 });

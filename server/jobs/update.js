@@ -1,5 +1,6 @@
+import { isOpen } from '#domain/jobs/status.js';
 import { inBatches, insertRows } from '../db/rows.js';
-import { withPins } from '../geocoding/pins.js';
+import { carryPins, withPins } from '../geocoding/pins.js';
 import { addAddresses, addressRowsOfJobs, editAddresses, planAddresses } from './addresses.js';
 import { syncStamp } from './changes.js';
 import { withClientIds } from './clients.js';
@@ -32,12 +33,28 @@ async function recordHandover(change, job, columns) {
   }
 }
 
+/** Lets a later import assign these jobs again, though their cells have not changed. */
+export const markLostAssignee = ({ db }, jobIds) =>
+  db.updateTable('lastImports').set({ lostAssignee: 1 }).where('jobId', 'in', jobIds).execute();
+
+/** A removed user keeps their closed jobs, so a job that reopens may need to be unassigned. */
+async function reopensWithRemovedUser({ db, companyId }, job, columns) {
+  const { status, assigneeId } = { ...job, ...columns };
+  if (isOpen(job.status) || !isOpen(status) || !assigneeId) return false;
+  const user = db.selectFrom('users').select('companyId').where('id', '=', assigneeId);
+  return (await user.executeTakeFirst()).companyId !== companyId;
+}
+
 /** Makes the next version of a job's row, for the office or, with `byAttempt`, for the field. */
 export async function reviseJob(change, job, patch, { byAttempt = false } = {}) {
   const columns = changedColumns(job, patch);
   if ('status' in columns) columns.closedAt = closedAtFor(change, columns.status);
   if ('status' in columns && !byAttempt)
     columns.nonServedAt = nonServedAtFor(change, columns.status);
+  if (await reopensWithRemovedUser(change, job, columns)) {
+    columns.assigneeId = null;
+    await markLostAssignee(change, [job.id]);
+  }
   await recordHandover(change, job, columns);
   await change.db
     .updateTable('jobs')
@@ -51,6 +68,9 @@ async function updateBatch(change, patches) {
   const rows = await change.db.selectFrom('jobs').selectAll().where('id', 'in', ids).execute();
   const jobs = new Map(rows.map((job) => [job.id, job]));
   const addressRows = await addressRowsOfJobs(change, ids);
+  for (const { id, addresses } of patches) {
+    if (addresses) await carryPins(change, addressRows.get(id), addresses);
+  }
   const changedIds = [];
   const newAddresses = [];
   for (const patch of await withClientIds(change, await withPins(change, patches))) {
