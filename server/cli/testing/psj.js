@@ -41,8 +41,8 @@ export async function startPsj(args, options = {}) {
     });
     ended.then(({ stderr }) => reject(new Error(`psj ${args[0]} ended early: ${stderr}`)));
   });
-  function stop() {
-    child.kill();
+  function stop(signal) {
+    child.kill(signal);
     return ended;
   }
   return { url, stop };
