@@ -77,6 +77,7 @@ export function createApi(connection) {
     updateJob: (id, patch) => naming(id, call('PATCH', `/jobs/${id}`, { data: patch })),
 
     uploadAttachment: (fields, filePart) => upload('POST', '/attachments', fields, filePart),
+    removeDocument: (id) => naming(id, post(`/attachments/${id}/remove`)),
     downloadAttachment: (id, { stamped, ...options } = {}) =>
       download(`/attachments/${id}${stamped ? '/stamped' : ''}`, options),
     downloadThumbnail: (id, options) =>
