@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { Button } from '#/components/atoms/Button';
+import { Text } from '#/components/atoms/Text';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { Screen } from '#/components/molecules/Screen';
 import { formatRecentTime } from '#/core/format.js';
@@ -10,22 +11,40 @@ import { useChangesOnShow } from '#/hooks/jobs/useChanges.js';
 import { useAllJobs, useJobsLoaded } from '#/hooks/jobs/useJobs.js';
 import { useHere } from '#/hooks/location/useHere.js';
 import { NO_FILTERS } from '#domain/filters/filters.js';
+import { CHANGE_KINDS } from '#domain/jobs/changes.js';
 import { countSections } from '#domain/jobs/sections.js';
+import { describeEdits } from './changes/ChangesStrip';
 import { GoneJobs } from './changes/GoneJobs';
 import { JobList } from './list/JobList';
+import { JobRow } from './list/JobRow';
 import { KeepSizeWhenCovered } from './list/KeepSizeWhenCovered';
 import { useCardProps } from './useCardProps.js';
+
+function ChangeRow({ changeOf, ...card }) {
+  const edits = describeEdits(changeOf.get(card.job.id));
+  return (
+    <>
+      {edits !== '' && (
+        <Text variant="detail" weight="bold" color="warning" style={styles.edits}>
+          {edits[0].toUpperCase() + edits.slice(1)}
+        </Text>
+      )}
+      <JobRow {...card} />
+    </>
+  );
+}
 
 function Changes({ navigation }) {
   const { since, unseen } = useChangesOnShow();
   const card = useCardProps(navigation, useToday());
   const { here } = useHere();
-  const held = new Map(useAllJobs().map((job) => [job.id, job]));
-  const heldOf = (kind) =>
-    unseen.flatMap((change) => (change.kind === kind && held.get(change.id)) || []);
-  const arrived = new Set(heldOf('new'));
-  const jobs = [...arrived, ...heldOf('canceled')];
-  const gone = unseen.filter(({ id, kind }) => kind !== 'new' && !held.has(id));
+  const cached = new Map(useAllJobs().map((job) => [job.id, job]));
+  const hasCard = ({ id, kind }) => kind !== 'gone' && cached.has(id);
+  const changeOf = new Map(unseen.map((change) => [change.id, change]));
+  const jobs = CHANGE_KINDS.flatMap((kind) =>
+    unseen.filter((change) => change.kind === kind && hasCard(change)),
+  ).map(({ id }) => cached.get(id));
+  const gone = unseen.filter((change) => change.kind !== 'new' && !hasCard(change));
   const isEmpty = jobs.length + gone.length === 0;
 
   return (
@@ -43,8 +62,9 @@ function Changes({ navigation }) {
       ) : (
         <JobList
           jobs={jobs}
-          sections={countSections(jobs, (job) => (arrived.has(job) ? 'new' : 'canceled'))}
-          card={{ ...card, here, filters: NO_FILTERS }}
+          sections={countSections(jobs, (job) => changeOf.get(job.id).kind)}
+          card={{ ...card, here, filters: NO_FILTERS, changeOf }}
+          Row={ChangeRow}
           footer={<GoneJobs jobs={gone} />}
         />
       )}
@@ -52,7 +72,10 @@ function Changes({ navigation }) {
   );
 }
 
-/** The jobs that syncing added, canceled or took away since the user last looked. */
+/** What syncing did to the user's jobs since they last looked. */
 export const ChangesScreen = (props) => useJobsLoaded() && <Changes {...props} />;
 
-const styles = StyleSheet.create({ content: { paddingTop: space.sm } });
+const styles = StyleSheet.create({
+  content: { paddingTop: space.sm },
+  edits: { paddingHorizontal: space.md + 2 },
+});

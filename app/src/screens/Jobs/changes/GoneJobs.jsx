@@ -5,16 +5,15 @@ import { t } from '#/core/i18n.js';
 import { colors, radius, space } from '#/core/theme.js';
 import { SectionHeading } from '../list/SectionHeading';
 
-const MOST_NAMED = 200;
-
 /** Names the jobs that left the phone. Nothing else of them is kept. */
 export function GoneJobs({ jobs }) {
   if (jobs.length === 0) return null;
+  const named = jobs.filter(({ recipientName }) => recipientName);
   return (
     <>
       <SectionHeading name="gone" count={jobs.length} />
       <View style={styles.list}>
-        {jobs.slice(0, MOST_NAMED).map(({ id, recipientName, number }) => (
+        {named.map(({ id, recipientName, number }) => (
           <View key={id} accessible style={styles.job}>
             <Text variant="name">{recipientName}</Text>
             <Text variant="detail" color="secondary">
@@ -22,8 +21,8 @@ export function GoneJobs({ jobs }) {
             </Text>
           </View>
         ))}
-        {jobs.length > MOST_NAMED && (
-          <Text>{t('changes.more', { shown: formatCount(jobs.length - MOST_NAMED) })}</Text>
+        {jobs.length > named.length && (
+          <Text>{t('changes.more', { shown: formatCount(jobs.length - named.length) })}</Text>
         )}
         <Text variant="caption" color="secondary">
           {t('changes.goneHint')}

@@ -1,11 +1,5 @@
 import pLimit from 'p-limit';
-import {
-  NO_CHANGES,
-  isWithdrawalBy,
-  withSeen,
-  withSteps,
-  withoutJobs,
-} from '#domain/jobs/changes.js';
+import { NO_CHANGES, withSeen, withSteps, withoutJobs } from '#domain/jobs/changes.js';
 import { ignoreFailure } from '../../storage/accountStorage.js';
 
 const KEY = 'jobs/changes';
@@ -15,6 +9,7 @@ export function createChangeLog({ cache, userId, onChange }) {
   const serially = pLimit(1);
   // Jobs that this user has just changed, whose change a pull has yet to bring.
   const own = new Set();
+  let routedIds = [];
   let changes = NO_CHANGES;
   let stored = changes;
 
@@ -32,11 +27,10 @@ export function createChangeLog({ cache, userId, onChange }) {
     store();
   }
 
-  const forget = (jobIds) => set(withoutJobs(changes, jobIds));
-
   return {
     store,
-    markOpened: (jobId) => forget([jobId]),
+    // A job's screen does not say what changed, so opening it settles only that it is new.
+    markOpened: (jobId) => set(withoutJobs(changes, [jobId], ['new'])),
     markSeen: (seen) => set(withSeen(changes, seen)),
 
     async load() {
@@ -44,18 +38,21 @@ export function createChangeLog({ cache, userId, onChange }) {
       set(stored);
     },
 
-    add(steps, lastSyncAt) {
-      const others = steps.filter((step) => !own.has(step.id) && !isWithdrawalBy(userId, step));
-      set(withSteps(changes, others, lastSyncAt));
+    /** Changes to these jobs are announced whoever they are assigned to. */
+    setRouted(jobIds) {
+      routedIds = jobIds;
     },
 
-    /** After a full pull, which announces nothing: drops new jobs that are not here any more. */
-    keepOnly: (isHeld) => forget(changes.newIds.filter((id) => !isHeld(id))),
+    add(steps, context) {
+      if (context.lastSyncAt === null) return;
+      const others = steps.filter(({ id }) => !own.has(id));
+      set(withSteps(changes, others, { ...context, userId, routedIds }));
+    },
 
     /** A pull under way may have announced the user's own change already, so that is taken back. */
     markOwn(jobIds) {
       jobIds.forEach((id) => own.add(id));
-      forget(jobIds);
+      set(withoutJobs(changes, jobIds));
     },
 
     /** Runs a pull. Once it succeeds, it has brought every change that was made before it began. */

@@ -1,4 +1,5 @@
 import { BELOW_EVERY_RANK } from '#domain/jobs/closedRank.js';
+import { forgetRemovedDocuments } from '../../documents/documentFiles.js';
 import { createChangeLog } from './changeLog.js';
 import { createJobCache } from './jobCache.js';
 import { createJobList } from './jobList.js';
@@ -51,13 +52,12 @@ export function createJobSync({
     idsInUse,
     apply,
     beforeStore: changes.store,
-    onFullPull() {
-      changes.keepOnly(jobCache.get);
-      return onFullPull();
-    },
+    onFullPull,
   });
   let loaded;
   let coverage;
+
+  const isOwnRemoval = ({ id }) => ownAddresses().some((own) => own.id === id && own.removed);
 
   function reportCoverage() {
     const latest = coverageOf(jobCache);
@@ -66,14 +66,25 @@ export function createJobSync({
     report({ coverage });
   }
 
-  function apply({ jobs, removedIds = [], olderIds = [] }, { isNews }) {
+  function apply(
+    { jobs = [], removedIds = [], olderIds = [], evictedIds = [] },
+    announcesArrivals,
+  ) {
+    const sent = new Set(jobs.map(({ id }) => id));
     const steps = [
       ...jobs.map((after) => ({ id: after.id, after })),
       ...removedIds.map((id) => ({ id })),
+      ...olderIds.filter((id) => !sent.has(id)).map((id) => ({ id, isOlder: true })),
     ];
-    for (const step of steps) step.before = jobCache.get(step.id);
-    jobList.refresh(jobCache.apply({ jobs, removedIds: [...removedIds, ...olderIds] }));
-    if (isNews) changes.add(steps, jobCache.position.lastSyncAt);
+    for (const step of steps) {
+      step.before = jobCache.get(step.id);
+      if (step.before && step.after) forgetRemovedDocuments(cache, step.before, step.after);
+    }
+    // First, while the route still has the jobs that this page takes off it.
+    const { lastSyncAt } = jobCache.position;
+    changes.add(steps, { lastSyncAt, announcesArrivals, isOwnRemoval });
+    const leaving = [...removedIds, ...olderIds, ...evictedIds];
+    jobList.refresh(jobCache.apply({ jobs, removedIds: leaving }));
     reportCoverage();
   }
 
@@ -93,6 +104,7 @@ export function createJobSync({
     changes,
     find: jobList.find,
     findBackendCopy: jobCache.get,
+    backendSyncAt: () => jobCache.position.backendSyncAt ?? null,
     refresh: jobList.refresh,
     dropClosedShard: jobCache.dropClosedShard,
     dropAnyShard: jobCache.dropAnyShard,

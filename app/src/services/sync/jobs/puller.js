@@ -12,7 +12,7 @@ const nullIfNotFound = (error) => (error.status === 404 ? null : Promise.reject(
 
 /**
  * Brings the job cache up to date: first the open jobs and all changes, then as many of the latest
- * closed jobs as there is room for. `apply(page, { isNews })` puts a page into the cache.
+ * closed jobs as there is room for. `apply(page, announcesArrivals)` puts a page into the cache.
  */
 export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStore, onFullPull }) {
   const { position } = jobCache;
@@ -32,9 +32,9 @@ export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStor
     for (let awaited; awaited !== storing;) await (awaited = storing);
   }
 
-  function take(page, isNews = false) {
+  function take(page, announcesArrivals = false) {
     for (const job of page.jobs) unconfirmed.delete(job.id);
-    apply(page, { isNews });
+    apply(page, announcesArrivals);
   }
 
   // For a changed job that is older than the cache's closed jobs, the backend sends only its id.
@@ -57,8 +57,9 @@ export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStor
     return jobs.filter((job) => !leftOut.has(job));
   }
 
-  function dropUnconfirmed() {
-    take({ jobs: [], removedIds: [...unconfirmed] });
+  /** `as` is 'removedIds' or, for jobs that will be sent again, 'evictedIds'. */
+  function dropUnconfirmed(as) {
+    apply({ [as]: [...unconfirmed] });
     unconfirmed.clear();
   }
 
@@ -66,7 +67,7 @@ export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStor
     unconfirmed = new Set(jobCache.ids());
     Object.assign(position, { inFullPull: true, closedFrom: ABOVE_EVERY_RANK, openLeftOut: false });
     // The old jobs would count against the limit, and keep the new ones out.
-    if (isOverLimit()) dropUnconfirmed();
+    if (isOverLimit()) dropUnconfirmed('evictedIds');
   }
 
   async function pullChangesPage() {
@@ -80,6 +81,7 @@ export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStor
     const older = await fetchInUse(page.olderIds);
     await stored();
     Object.assign(position, { cursor: page.cursor, openCount: page.openCount });
+    position.backendSyncAt = page.syncedAt ?? null;
     if (page.reset) beginFullPull();
     take({ ...page, jobs: [...withinLimit(page.jobs), ...older] }, !position.inFullPull);
     return page.more;
@@ -110,7 +112,7 @@ export function createPuller({ api, clock, jobCache, idsInUse, apply, beforeStor
     let closedToCome = await pullClosed(deadline);
     if (unconfirmed.size > 0) {
       await stored();
-      dropUnconfirmed();
+      dropUnconfirmed('removedIds');
       closedToCome = await pullClosed(deadline);
     }
     if (position.openLeftOut && !isOverLimit()) {
