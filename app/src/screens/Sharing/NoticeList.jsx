@@ -21,6 +21,9 @@ function mailsOf({ notices = [], withdrawal }) {
     .map(({ id, clientEmail, correction }) => ({ id, clientEmail, status: correction }));
 }
 
+// The phone last saw it queued, on a backend that was then restored.
+const isUnconfirmed = ({ status, sentAt }) => status === 'sent' && sentAt === null;
+
 /** What to say, and the button to offer, while an attempt has no notices. Null for nothing. */
 function beforeAnyNotice(attempt, { client, isAdmin }) {
   if (attempt.withdrawal || mailableContacts(client).length === 0) return null;
@@ -53,7 +56,11 @@ export function NoticeList({ attempt }) {
           key={id}
           email={clientEmail}
           status={status}
-          time={sentAt && formatRecentTime(sentAt)}
+          time={
+            sentAt
+              ? formatRecentTime(sentAt)
+              : isUnconfirmed({ status, sentAt }) && t('notices.unconfirmed')
+          }
         />
       ))}
       {state.text && <Text color="secondary">{t(`notices.${state.text}`)}</Text>}
