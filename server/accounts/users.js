@@ -1,6 +1,6 @@
-import { randomUUID } from 'node:crypto';
 import { passwordSchema, roleSchema, userSchema } from '#domain/schemas/account.js';
 import { Refusal } from '../common/refusal.js';
+import { sha256 } from '../common/sha256.js';
 import { validate } from '../common/validate.js';
 import { write } from '../db/transactions.js';
 import { hashPassword, passwordMatches } from './passwords.js';
@@ -14,6 +14,14 @@ const setColumns = (context, id, columns) =>
   write(context, ({ db }) => db.updateTable('users').set(columns).where('id', '=', id).execute());
 
 const hashOfValid = (password) => hashPassword(validate(passwordSchema, { password }).password);
+
+// Phones keep a user's work under their id, so someone added again after a restore must get the
+// same one. It is a name-based UUID (version 8).
+const idOf = ({ companyId, email }) =>
+  sha256(`${companyId} ${email}`).replace(
+    /^(.{8})(.{4}).(.{3}).(.{3})(.{12}).*/,
+    '$1-$2-8$3-8$4-$5',
+  );
 
 export const findUserByEmail = ({ db }, email) => byEmail(db, email).executeTakeFirst();
 
@@ -44,7 +52,7 @@ export async function addUser(context, { companyId = null, role, password, ...na
       await setColumns(tx, earlier.id, columns);
       await endSessions(tx, earlier.id);
     } else {
-      const user = { ...columns, id: randomUUID(), createdAt: tx.at };
+      const user = { ...columns, id: idOf(columns), createdAt: tx.at };
       await tx.db.insertInto('users').values(user).execute();
     }
     return findUserByEmail(tx, columns.email);
