@@ -36,6 +36,7 @@ test('an address typed on the form offline joins the job, and verifies the attem
   assert.equal(await phone.page.getByRole('button', { name: /^Address/ }).count(), 0);
   await phone.button('Different address').click();
   await addAddress('815 Capp St');
+  await phone.button('Yes, this visit was there').click();
   await phone.button('Address: 815 Capp St').waitFor();
   await phone.text('New address: GPS is checked on upload').waitFor();
   await door.radio('Not served').click();
@@ -56,6 +57,8 @@ test('Job detail takes an address, checks it, and asks before typed text is lost
   await phone.openJob(job);
   await phone.button('Different address').click();
   await door.field('Street address').fill('815');
+  await door.field('City').clear();
+  await door.field('ZIP code').clear();
   await phone.button('Add address').click();
   await phone.text('Give a city or a postal code').waitFor();
   await assertAccessible(phone.page);

@@ -89,7 +89,7 @@ test('check 7: Served outcome', async (t) => {
   await phone.text('Enter the name of the person served').waitFor();
   assert.equal((await backend.getJob(job)).attemptCount, 0);
 
-  await phone.button(`+ ${job.recipientName}`).click();
+  await door.radio('Personal').click();
   await door.field('Description').fill('About 40, glasses');
   await assertAccessible(phone.page);
   await door.save(job);

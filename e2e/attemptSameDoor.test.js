@@ -87,17 +87,17 @@ test('each service is recorded on its own, and may use the photos just taken', a
   assert.equal(await alsoFor(phone).count(), 0);
   await phone.text('This job only. The other 2 jobs at this door').waitFor();
   assert.equal(await phone.text('No answer').count(), 0);
-  await phone.button('+ Marcus Scott').click();
+  await door.radio('Personal').click();
   await door.save(marcus);
   await phone.button('Back').click();
 
   await door.openForm(dana);
   await reuse.click();
   await door.radio('Served').click();
-  await phone.button('+ Dana Scott').click();
-  await door.field('Person served').fill('Marcus Scott');
-  assert.equal(await door.radio('Personal').isChecked(), false);
+  await door.radio('Personal').click();
   await door.radio('Authorized agent').click();
+  assert.equal(await door.field('Person served').inputValue(), '');
+  await door.field('Person served').fill('Marcus Scott');
   await door.field('Title').waitFor();
   await door.radio('Substitute').click();
   await door.field('Relationship').fill('Husband');

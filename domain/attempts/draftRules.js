@@ -1,7 +1,6 @@
 import { MINUTE_MS } from '../dates.js';
-import { hasCoordinates, metersBetween } from '../geo/distance.js';
 import { LIMITS } from '../limits.js';
-import { VERIFIED_WITHIN_M } from './verification.js';
+import { clockFault } from './clock.js';
 
 const DRAFT_OPEN_MS = 10 * MINUTE_MS;
 
@@ -20,24 +19,21 @@ export const isClosed = (photos, now) =>
   photos.length > 0 &&
   Math.abs(now - Date.parse(earliestPhoto(photos).capturedAt)) >= DRAFT_OPEN_MS;
 
+/** Whether the earliest photo is dated before the sync that came before it: the clock is wrong. */
+export function isBackdated(photos) {
+  const { capturedAt, priorSyncAt } = earliestPhoto(photos) ?? {};
+  return clockFault({ attemptedAt: capturedAt, priorSyncAt }) !== null;
+}
+
 export const isCapturing = (photos) => photos.some((photo) => photo.state === 'taking');
 
 /** Whether the shutter works now. It waits for the camera, but never for compression. */
-export const takesPhoto = ({ photos, saving }, now) =>
+export const takesPhoto = ({ photos, saving, corrects }, now) =>
   !saving &&
+  !corrects &&
   photos.length < LIMITS.photosPerAttempt &&
   !isCapturing(photos) &&
   !isClosed(photos, now);
-
-/** A job's only address, or the only one within 150 m of the fix. Otherwise null. */
-export function preselectAddress(addresses, fix) {
-  if (addresses.length === 1) return addresses[0];
-  if (!hasCoordinates(fix)) return null;
-  const near = addresses.filter(
-    (address) => hasCoordinates(address) && metersBetween(fix, address) <= VERIFIED_WITHIN_M,
-  );
-  return near.length === 1 ? near[0] : null;
-}
 
 const TYPED_FIELDS = ['personServed', 'relationship', 'personDescription', 'notes'];
 
@@ -54,17 +50,23 @@ const startOf = ({ startedAt = 0, photos }) =>
 
 export const newestDraftFirst = (a, b) => startOf(b) - startOf(a);
 
+/** What a draft stores of its job. */
+export function snapshotOf({ id, number, recipientName, clientId, version, status, addresses }) {
+  return { id, number, recipientName, clientId, version, status, addresses };
+}
+
 /**
  * The job that a draft is recorded against. It follows `current` until the first photo. From then
- * on it stays as it was at the door, since the office may edit, cancel or reassign it before Save,
- * and takes in only the addresses that were added in the field.
+ * on it stays as it was at the door, since the office may edit, cancel or reassign it before Save.
+ * It gains new addresses, and keeps those that the office retired and the one that was chosen.
  */
-export function jobOfDraft({ job, photos }, current) {
-  if (!current) return job;
+export function jobOfDraft({ job, photos, values }, current) {
+  if (!current) return { attempts: [], ...job };
   if (photos.length === 0) return current;
-  const addresses = [
-    ...job.addresses.filter(({ addedBy }) => !addedBy),
-    ...current.addresses.filter(({ addedBy }) => addedBy),
-  ];
-  return { ...job, addresses };
+  const retired = job.addresses.filter(
+    ({ id, addedBy }) =>
+      (!addedBy || id === values.addressId) && !current.addresses.some((other) => other.id === id),
+  );
+  const { clientId, attempts } = current;
+  return { ...job, clientId, attempts, addresses: [...retired, ...current.addresses] };
 }

@@ -1,4 +1,4 @@
-import { earliestPhoto, isClosed } from './draftRules.js';
+import { earliestPhoto } from './draftRules.js';
 import { awaitsFix, fixForPhoto } from './photoFix.js';
 import { verifyLocation } from './verification.js';
 
@@ -11,8 +11,8 @@ function placeNow({ fixes, issue, searching }) {
 export const placeOf = (photos, reading) => earliestPhoto(photos) ?? placeNow(reading);
 
 /**
- * What saving now would give. `state` is 'searching', 'no_address', 'new_address', 'verified' or 'unverified';
- * `betterHere` says that a first photo taken now would verify where the one in hand does not.
+ * What saving now would give. `state` is 'searching', 'no_address', 'new_address', 'verified' or
+ * 'unverified'. `betterHere` means that a photo taken now would verify, and the first does not.
  */
 export function verificationOutlook(photos, reading, address) {
   const place = placeOf(photos, reading);
@@ -27,18 +27,4 @@ export function verificationOutlook(photos, reading, address) {
     accuracyM: place.fix?.accuracyM ?? null,
     betterHere: !result.gpsVerified && verifyLocation(placeNow(reading).fix, address).gpsVerified,
   };
-}
-
-/**
- * What Save asks about first, or null: `late` for a draft that is ten minutes old, `farM` for a good
- * fix that is far from the address, and `served` for a job that already is.
- */
-export function doubtsBeforeSave({ photos, address, status }, now) {
-  const { unverifiedReason, distanceM } = verifyLocation(earliestPhoto(photos).fix, address);
-  const doubts = {
-    late: isClosed(photos, now),
-    farM: unverifiedReason === 'too_far' ? distanceM : null,
-    served: status === 'served',
-  };
-  return Object.values(doubts).some(Boolean) ? doubts : null;
 }

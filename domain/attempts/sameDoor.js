@@ -1,6 +1,13 @@
+import { MINUTE_MS } from '../dates.js';
 import { doorKey } from '../geo/door.js';
+import { isBadAddress } from '../jobs/addresses.js';
+import { isHeld } from '../jobs/due.js';
 import { isOpen } from '../jobs/status.js';
 import { isClosed } from './draftRules.js';
+import { standingAttempts } from './standing.js';
+
+// Attempts this close in time are taken for one visit.
+const VISIT_MS = 60 * MINUTE_MS;
 
 // Comparing house numbers first spares working out a key for every address on the phone.
 const houseNumber = ({ line1 }) => Number.parseInt(line1, 10) || 0;
@@ -11,6 +18,8 @@ export const findDoor = (addresses, address) =>
     (other) => houseNumber(other) === houseNumber(address) && doorKey(other) === doorKey(address),
   );
 
+const byNumber = (a, b) => (a.job.number < b.job.number ? -1 : 1);
+
 /** The other open jobs at an address, each as `{ job, addressId }`, by number. */
 export function othersAtDoor(jobs, jobId, address) {
   const others = [];
@@ -18,14 +27,53 @@ export function othersAtDoor(jobs, jobId, address) {
     const door = isOpen(job.status) && job.id !== jobId && findDoor(job.addresses, address);
     if (door) others.push({ job, addressId: door.id });
   }
-  return others.sort((a, b) => (a.job.number < b.job.number ? -1 : 1));
+  return others.sort(byNumber);
 }
 
-/** The latest attempt whose photos may be used again: made at one of `addresses`, minutes ago. */
-export const reusableAttempt = (attempts, addresses, now) =>
+/**
+ * The jobs that an attempt at `address` can also be for: those of `othersAtDoor`, and every job
+ * ticked at that door, whatever has become of it. Each is `{ job, addressId, ticked, current }`. A
+ * ticked `job` is as it was when ticked, and `current` is undefined if it has left the phone.
+ */
+export function companionsAt(address, { alsoFor, tickedJobs }, others, findJob) {
+  const ticked = alsoFor.flatMap((id) => {
+    const current = findJob(id);
+    const job = [tickedJobs[id], current].find((each) => each && findDoor(each.addresses, address));
+    if (!job) return [];
+    return { job, addressId: findDoor(job.addresses, address).id, ticked: true, current };
+  });
+  const unticked = others
+    .filter(({ job }) => !alsoFor.includes(job.id))
+    .map((other) => ({ ...other, ticked: false, current: other.job }));
+  return [...ticked, ...unticked].sort(byNumber);
+}
+
+export const isRecentVisit = ({ attemptedAt }, now) =>
+  Math.abs(now - Date.parse(attemptedAt)) < VISIT_MS;
+
+/** The jobs that are still to be tried on the visit that `attempt` was part of. */
+export function untriedAtDoor(jobs, attempt) {
+  const isTried = ({ job, addressId }) =>
+    standingAttempts(job).some(
+      (other) =>
+        other.addressId === addressId && isRecentVisit(other, Date.parse(attempt.attemptedAt)),
+    );
+  return othersAtDoor(jobs, attempt.jobId, attempt.address)
+    .filter((other) => !isTried(other) && !isBadAddress(other.job, { id: other.addressId }))
+    .map(({ job }) => job)
+    .filter((job) => !isHeld(job));
+}
+
+/**
+ * The latest of `attempts` whose photos `job` may use: one for another job at this door, minutes
+ * ago. A job that already has an attempt from those photos gets no second one.
+ */
+export const reusableAttempt = (attempts, job, address, now) =>
   attempts
-    .filter(
-      ({ photos, address }) =>
-        photos.length > 0 && !isClosed(photos, now) && findDoor(addresses, address),
+    .filter(({ jobId, withdrawal }) => jobId !== job.id && !withdrawal)
+    .filter(({ photos }) => photos.length > 0 && !isClosed(photos, now))
+    .filter((attempt) => findDoor([address], attempt.address))
+    .filter(({ attemptedAt }) =>
+      standingAttempts(job).every((own) => own.attemptedAt !== attemptedAt),
     )
     .sort((a, b) => Date.parse(b.attemptedAt) - Date.parse(a.attemptedAt))[0];

@@ -1,3 +1,4 @@
+import { isSameName } from '../jobs/sameName.js';
 import { isRefused } from '../jobs/withUnsent.js';
 import { fold } from '../search/fold.js';
 import { isThroughAnother } from './outcomes.js';
@@ -6,13 +7,16 @@ import { standingServices } from './standing.js';
 const ADULT_AGE = 18;
 const STATED_AGE = /\baged? (\d+)|\b(\d+)[ -]?(?:years?[ -]old|y\/?o)\b/i;
 
-const wordsOf = (name) => fold(name.replaceAll('-', ' ')).split(/\s+/).filter(Boolean);
+const wordsOf = (name) =>
+  fold((name ?? '').replaceAll('-', ' '))
+    .split(/\s+/)
+    .filter(Boolean);
 
 /**
  * Whether two texts spell one name, apart from case, accents, punctuation, spacing and word order.
- * A near miss does not count: Mario and Maria may share a surname and a door.
+ * Unlike `isSameName` it allows no typo: Francis and Frances may share a surname and a door.
  */
-export function isSameName(a, b) {
+export function isSpelledAlike(a, b) {
   const [one, other] = [a, b].map(wordsOf);
   return one.join('') === other.join('') || one.sort().join(' ') === other.sort().join(' ');
 }
@@ -36,10 +40,8 @@ export function describeService(attempt, { recipientName, attempts = [] }, t) {
   if (attempt.outcome !== 'served') return null;
   const { id, corrects, manner } = attempt;
   const taker = manner === 'posted' ? {} : attempt;
-  const namesRecipient =
-    Boolean(taker.personServed) && isSameName(taker.personServed, recipientName);
-  const toRecipient = manner === 'personal' && namesRecipient;
-  const toOther = manner === 'personal' && !namesRecipient;
+  const toRecipient = manner === 'personal' && isSpelledAlike(taker.personServed, recipientName);
+  const toOther = manner === 'personal' && !toRecipient;
   const person = toRecipient ? recipientName : taker.personServed || null;
 
   const facts = {
@@ -51,7 +53,7 @@ export function describeService(attempt, { recipientName, attempts = [] }, t) {
   };
   const doubts = {
     other_name: toOther,
-    is_recipient: isThroughAnother(manner) && namesRecipient,
+    is_recipient: isThroughAnother(manner) && isSameName(person ?? '', recipientName),
     minor: isThroughAnother(manner) && isMinor(taker),
     second_service: standingServices({ attempts }).some(
       (other) => ![id, corrects].includes(other.id) && !isRefused(other),

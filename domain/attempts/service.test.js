@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import i18next from 'i18next';
 import en from '../locales/en.form.json' with { type: 'json' };
-import { describeService, isSameName } from './service.js';
+import { describeService, isSpelledAlike } from './service.js';
 
 const t = await i18next.createInstance().init({
   lng: 'en',
@@ -26,12 +26,12 @@ test('only a served attempt is a service', () => {
 
 test('one name survives case, accents, spacing and order, but not another letter or word', () => {
   for (const name of ['maria de la cruz', 'Maria Delacruz', 'De La Cruz, María ']) {
-    assert.ok(isSameName(name, RECIPIENT), name);
+    assert.ok(isSpelledAlike(name, RECIPIENT), name);
   }
   for (const name of ['Mario De La Cruz', 'María De La Cruz Jr.', 'María']) {
-    assert.ok(!isSameName(name, RECIPIENT), name);
+    assert.ok(!isSpelledAlike(name, RECIPIENT), name);
   }
-  assert.ok(!isSameName('王伟', '李娜'));
+  assert.ok(!isSpelledAlike('王伟', '李娜'));
 });
 
 test('a personal service takes the job’s spelling of the recipient', () => {
@@ -51,6 +51,7 @@ test('a personal service under another name is doubted, and not headed Served', 
 test('a substitute or agent who is the recipient, or under 18, is doubted', () => {
   for (const manner of ['substitute', 'authorized_agent']) {
     assert.deepEqual(kindsOf({ manner, personServed: 'maria de la cruz' }), ['is_recipient']);
+    assert.deepEqual(kindsOf({ manner, personServed: 'María J. De La Cruz' }), ['is_recipient']);
     const described = (personDescription) =>
       kindsOf({ manner, personServed: 'Ana', personDescription });
     for (const text of ['Female, age under 18', 'aged 15', '16-year-old', 'about 17 y/o']) {

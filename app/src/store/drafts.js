@@ -8,6 +8,7 @@ import {
   watchLocation,
 } from '#/services/device/location';
 import { compressPhoto } from '#/services/device/photo.js';
+import { takeTabLock } from '#/services/device/tabLock.js';
 import { ignoreFailure } from '#/services/storage/accountStorage.js';
 import { jpegQuality } from './photoQuality.js';
 import { currentAccount, onAccountChange } from './runtime.js';
@@ -27,9 +28,8 @@ onAccountChange(async (account) => {
   if (!account) return;
 
   const update = (change) => account === currentAccount() && useDraftsStore.setState(change);
-  const service = createDrafts({
-    kept: account.kept,
-    queue: account.queue,
+  const service = createDrafts(account, {
+    takeTabLock,
     feed: locationFeed,
     newId,
     compress: async (uri) => compressPhoto(uri, await jpegQuality()),

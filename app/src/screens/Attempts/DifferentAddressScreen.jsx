@@ -1,5 +1,5 @@
 import { useFormik } from 'formik';
-import { useRef } from 'react';
+import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { addAddress } from '#/actions/addAddress.js';
 import { Button } from '#/components/atoms/Button';
@@ -12,24 +12,27 @@ import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
+import { leadAddress } from '#domain/jobs/addresses.js';
 import { addressFormSchema } from '#domain/schemas/job.js';
 import { describeJob } from './wording.js';
 
 const FIELDS = ['line1', 'line2', 'city', 'region', 'postalCode'];
 
-/** Adds an address to a job, offline too. With `forAttempt` it returns the address to the form. */
+function valuesOf(job, addressId) {
+  const address = job && (job.addresses.find(({ id }) => id === addressId) ?? leadAddress(job));
+  return Object.fromEntries(FIELDS.map((name) => [name, address?.[name] ?? '']));
+}
+
+/**
+ * Adds an address to a job, offline too, starting from the one with `addressId`. With `forAttempt`
+ * it returns the new address to the form.
+ */
 export function DifferentAddressScreen({ navigation, route: { params } }) {
   const job = useJob(params.jobId);
   const inputs = useRef({});
+  const [initialValues] = useState(() => valuesOf(job, params.addressId));
   const form = useFormik({
-    // A city or ZIP filled in ahead would too easily stay, wrong, on an affidavit.
-    initialValues: {
-      line1: '',
-      line2: '',
-      city: '',
-      region: job?.addresses[0].region ?? '',
-      postalCode: '',
-    },
+    initialValues,
     validationSchema: addressFormSchema,
     async onSubmit(values) {
       const { id, problem } = await addAddress(job, values);
@@ -48,6 +51,12 @@ export function DifferentAddressScreen({ navigation, route: { params } }) {
     form.submitForm();
   }
 
+  // The old unit would too easily stay, wrong, on another street.
+  function typeStreet(line1) {
+    const asItWas = ['line1', 'line2'].every((name) => form.values[name] === initialValues[name]);
+    form.setValues({ ...form.values, line1, ...(asItWas && { line2: '' }) });
+  }
+
   function field(name, props) {
     const next = FIELDS[FIELDS.indexOf(name) + 1];
     return (
@@ -59,6 +68,7 @@ export function DifferentAddressScreen({ navigation, route: { params } }) {
         autoCapitalize="words"
         autoComplete="off"
         autoCorrect={false}
+        selectTextOnFocus
         enterKeyHint={next ? 'next' : 'done'}
         submitBehavior="submit"
         onChangeText={form.handleChange(name)}
@@ -78,7 +88,7 @@ export function DifferentAddressScreen({ navigation, route: { params } }) {
       }
       buttons={<Button label={t('address.add')} busy={form.isSubmitting} onPress={submit} />}
     >
-      {field('line1', { autoFocus: true })}
+      {field('line1', { onChangeText: typeStreet })}
       {field('line2')}
       {field('city')}
       <View style={styles.pair}>

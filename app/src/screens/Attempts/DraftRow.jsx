@@ -1,16 +1,22 @@
 import { useNavigation } from '@react-navigation/native';
 import { IconLabel } from '#/components/atoms/IconLabel';
-import { dotted } from '#/core/format.js';
+import { dotted, formatRecentTime } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { AttemptRow } from './AttemptRow';
 import { startTime } from './wording.js';
 
-export function DraftRow({ draft: { id, job, photos }, title }) {
+/** When a draft is from: its first photo, else its start, which the oldest drafts lack. */
+export const draftTime = ({ photos, startedAt }) =>
+  photos.length > 0 ? startTime(photos) : startedAt && formatRecentTime(startedAt);
+
+export function DraftRow({ draft, title }) {
   const navigation = useNavigation();
-  const detail =
-    photos.length > 0
-      ? dotted([startTime(photos), t('attempt.photoCount', { count: photos.length })])
-      : t('attempt.noPhotoYet');
+  const { id, job, photos, corrects } = draft;
+  const detail = dotted([
+    corrects && t('record.correction.draft'),
+    draftTime(draft),
+    photos.length > 0 ? t('attempt.photoCount', { count: photos.length }) : t('attempt.noPhotoYet'),
+  ]);
   const cover = photos.find((photo) => photo.state === 'ready');
 
   return (

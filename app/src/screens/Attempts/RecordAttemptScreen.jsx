@@ -1,7 +1,8 @@
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
+import { useAttempt } from '#/hooks/attempts/useAttempts.js';
 import {
   useDraft,
   useDraftService,
@@ -14,43 +15,70 @@ import { acceptsAttempts } from '#domain/jobs/status.js';
 import { AttemptForm } from './record/AttemptForm';
 import { NoNewAttempts } from './record/NoNewAttempts';
 
+function Waiting({ navigation, ...state }) {
+  return (
+    <Screen title={t('record.title')} onClose={navigation.goBack}>
+      <EmptyState busy={!state.icon} title={t('record.opening')} {...state} />
+    </Screen>
+  );
+}
+
 /**
- * Opens the job's draft named by `draftId`, else its newest, else a blank one. `addressId` says
+ * Opens the job's draft named by `draftId`, else its newest, else a blank one. Given an attempt's
+ * id, `corrects` opens its correction, and `reuse` a new draft with its photos. `addressId` says
  * where the user was heading, and `typedAddressId` comes back from Different address.
  */
 export function RecordAttemptScreen(props) {
   const jobsLoaded = useJobsLoaded();
   if (useDraftsLoaded() && jobsLoaded) return <LoadedScreen {...props} />;
-  return (
-    <Screen title={t('record.title')} onClose={props.navigation.goBack}>
-      <EmptyState busy title={t('record.opening')} />
-    </Screen>
-  );
+  return <Waiting navigation={props.navigation} />;
 }
 
-function LoadedScreen({ route: { params } }) {
+function LoadedScreen({ navigation, route: { params } }) {
   const job = useJob(params.jobId);
   const isOpen = job !== null && acceptsAttempts(job.status);
+  const earlier = useAttempt(params.jobId, params.corrects ?? params.reuse);
   const unfinished = useDrafts(params.jobId);
   const draftService = useDraftService();
-  const [start, setStart] = useState(
-    () =>
-      unfinished.find(({ id }) => id === params.draftId) ??
-      unfinished[0] ??
-      (isOpen ? draftService.blank(job) : null),
-  );
-  const draft = useDraft(start?.id) ?? start;
-  const hasPhotos = draft?.photos.length > 0;
 
+  const [start, setStart] = useState(() => {
+    if (params.reuse && earlier && isOpen) return draftService.atSameDoor(job, earlier);
+    const kept =
+      unfinished.find(({ id }) => id === params.draftId) ??
+      unfinished.find(({ corrects }) => corrects === params.corrects);
+    if (kept) return { ...kept, resumed: true };
+    if (params.corrects) return earlier && draftService.correction(job, earlier);
+    return isOpen ? draftService.blank(job) : null;
+  });
+  useEffect(() => void (start && draftService.claim(start)), [draftService, start]);
+  const draft = useDraft(start?.id) ?? start;
+  const startNew = isOpen ? () => setStart(draftService.blank(job)) : undefined;
+
+  if (draft?.inOtherTab || draft?.endedElsewhere) {
+    const key = draft.endedElsewhere ? 'record.endedElsewhere' : 'record.inOtherTab';
+    const onPress = draft.endedElsewhere ? startNew : () => draftService.claim(draft);
+    return (
+      <Waiting
+        navigation={navigation}
+        icon="tab"
+        title={t(`${key}.title`)}
+        hint={t(`${key}.hint`)}
+        action={onPress && { label: t(`${key}.action`), onPress }}
+      />
+    );
+  }
+  if (draft?.unclaimed) return <Waiting navigation={navigation} />;
   // Photos taken before the job was canceled or reassigned are still evidence.
-  if (!hasPhotos && !(draft && isOpen)) return <NoNewAttempts job={job} draft={draft} />;
+  if (!(draft?.photos.length > 0 || (draft && isOpen))) {
+    return <NoNewAttempts job={job} draft={draft} />;
+  }
   return (
     <AttemptForm
       key={draft.id}
       draft={{ ...draft, job: jobOfDraft(draft, job) }}
       currentJob={job}
-      resumed={hasPhotos && start.photos.some(({ id }) => id === draft.photos[0].id)}
-      onStartNew={isOpen ? () => setStart(draftService.blank(job)) : undefined}
+      resumed={start.resumed}
+      onStartNew={startNew}
     />
   );
 }

@@ -82,14 +82,14 @@ test('check 7: Served outcome', async () => {
   await press('Save');
   await screen.findByText('Enter the name of the person served');
 
-  await press('+ María Núñez');
   await press('Substitute', 'radio');
+  await userEvent.paste(screen.getByLabelText('Person served'), 'Luis Núñez');
   await press('Notify client', 'switch');
   await press('Save');
   await untilSynced();
   expect(door.stored()).toMatchObject({
     status: 'served',
-    attempts: [{ personServed: 'María Núñez', manner: 'substitute', notifyClient: false }],
+    attempts: [{ personServed: 'Luis Núñez', manner: 'substitute', notifyClient: false }],
   });
 });
 
@@ -109,7 +109,7 @@ test('details typed for Served are left out when the outcome changes', async () 
   await openForm(door);
   await takePhoto();
   await press('Served', 'radio');
-  await press('+ María Núñez');
+  await press('Personal', 'radio');
   await finishNotServed(door.job);
   await untilSynced();
   expect(door.stored().attempts[0].personServed).toBeNull();
@@ -166,6 +166,7 @@ test('offline, a typed address comes back to the form, and a ticked job gets an 
   await userEvent.paste(await screen.findByLabelText('Street address'), '9 Elm St');
   await userEvent.paste(screen.getByLabelText('City'), 'Oakland');
   await press('Add address');
+  await press('Yes, this visit was there');
   await screen.findByText('New address: GPS is checked on upload');
   expect(screen.queryByText('Also for Dana Scott')).toBeNull();
 

@@ -10,7 +10,7 @@ const originalName = (draftId, photoId) => `${originalsOf(draftId)}/${photoId}.j
  * A draft's photos on disk. The camera's original is kept first, so that a kill during compression
  * loses nothing; the compressed photo goes where the upload queue expects it.
  */
-export function createDraftFiles(files, compress) {
+export function createDraftFiles(files, compress, download) {
   // One photo at a time, since decoding takes tens of megabytes. Removals wait in the same line.
   const serially = pLimit(1);
   const exists = async (name) => (await files.size(name)) !== null;
@@ -33,12 +33,16 @@ export function createDraftFiles(files, compress) {
 
     keepOriginal: (draftId, photoId, uri) => files.adopt(uri, originalName(draftId, photoId)),
 
-    /** Each attempt has files of its own, so that deleting one's never affects another. */
-    copyPhoto: (from, to) =>
-      serially(async () => {
-        const bytes = await files.read(photoName(from.attemptId, from.photoId));
-        await files.write(photoName(to.attemptId, to.photoId), bytes);
-      }),
+    /**
+     * Each attempt has files of its own, so that deleting one's never affects another. A photo
+     * that is no longer on this phone is downloaded. Idempotent.
+     */
+    async copyPhoto(from, to) {
+      const [source, copy] = [from, to].map((each) => photoName(each.attemptId, each.photoId));
+      if (await exists(copy)) return;
+      const bytes = await ((await exists(source)) ? files.read(source) : download(from.photoId));
+      await files.write(copy, bytes);
+    },
 
     /** Resolves to false if nothing of the photo is on disk. Idempotent. */
     finish: (draftId, photoId) =>

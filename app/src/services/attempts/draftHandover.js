@@ -28,10 +28,10 @@ export function createDraftHandover({ records, files, queue, newId, onSealed }) 
     const { photos, companions: earlier } = records.get(id);
     if (others.length + earlier.length === 0) return;
     await dropCompanionFiles(id);
-    const companions = others.map(({ job, addressId }) => ({
+    const companions = others.map(({ job, ...own }) => ({
       id: newId(),
       job,
-      form: { ...form, addressId },
+      form: { ...form, ...own },
       photoIds: Object.fromEntries(photos.map((photo) => [photo.id, newId()])),
     }));
     await records.store(id, { companions });
@@ -42,9 +42,9 @@ export function createDraftHandover({ records, files, queue, newId, onSealed }) 
     }
   }
 
-  async function sealIfLocated(id) {
+  async function seal(id) {
     const { photos, companions } = records.get(id);
-    if (photos.some(awaitsFix) || !unsealed.delete(id)) return;
+    if (!unsealed.delete(id)) return;
     onSealed(id);
     const { locationIssue } = earliestPhoto(photos);
     for (const attempt of [{ id }, ...companions]) {
@@ -53,15 +53,18 @@ export function createDraftHandover({ records, files, queue, newId, onSealed }) 
     }
   }
 
+  const sealIfLocated = (id) => records.get(id).photos.some(awaitsFix) || seal(id);
+
   async function enqueue(id, attempts) {
-    const { photos } = records.get(id);
+    const { photos, corrects } = records.get(id);
     const sealed = !photos.some(awaitsFix);
     for (const attempt of attempts) {
-      const { locationIssue, timeZone } = earliestPhoto(photos);
+      const { locationIssue, timeZone, priorSyncAt } = earliestPhoto(photos);
       await queue.save({
         id: attempt.id,
         job: attempt.job,
-        form: { ...attempt.form, timeZone },
+        corrects,
+        form: { ...attempt.form, timeZone, priorSyncAt },
         photos: photosIn(attempt, photos).map(({ id: photoId, shotId, capturedAt, fix }) => ({
           id: photoId,
           shotId,
@@ -71,6 +74,7 @@ export function createDraftHandover({ records, files, queue, newId, onSealed }) 
         locationIssue,
         sealed,
       });
+      records.update(id, { queued: true });
     }
     records.store(id, { ended: true });
     if (sealed) onSealed(id);
@@ -86,10 +90,11 @@ export function createDraftHandover({ records, files, queue, newId, onSealed }) 
     sealIfLocated,
     dropCompanionFiles,
     finish,
+    sealAll: () => Promise.all([...unsealed].map(seal)),
 
-    /** `others` are the ticked jobs, each `{ job, addressId }`. */
+    /** `others` are the ticked jobs, each `{ job, addressId, notes }`. */
     async save(id, form, others) {
-      if (records.get(id).companions.length > 0 && (await queue.has(id))) return finish(id);
+      if (records.get(id).queued) return finish(id);
       await planCompanions(id, form, others);
       const { job, companions } = records.get(id);
       return enqueue(id, [{ id, job, form }, ...companions]);

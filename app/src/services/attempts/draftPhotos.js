@@ -1,14 +1,12 @@
 import { localStamp } from '#domain/dates.js';
-import { hasCoordinates } from '#domain/geo/distance.js';
 import { localZone } from '#domain/timeZones.js';
-import { ignoreFailure } from '../storage/accountStorage.js';
 import { followPhoto } from './followPhoto.js';
 
 /**
  * Stores each photo of a draft and gives it its fix. A photo's `state` goes from 'taking'
  * through 'storing' to 'ready' or 'failed'. `onLocated(id)` follows each change of a fix.
  */
-export function createDraftPhotos({ records, files, feed, onLocated }) {
+export function createDraftPhotos({ records, files, feed, backendSyncAt, onLocated }) {
   // By photo id: the promise of its storing, the camera's temporary file, and its unsubscribe.
   const work = new Map();
   const temporaryUris = new Map();
@@ -34,9 +32,11 @@ export function createDraftPhotos({ records, files, feed, onLocated }) {
   }
 
   async function store(id, photoId) {
+    const source = photosOf(id).find((photo) => photo.id === photoId)?.source;
     const setState = (state) => records.update(id, withChange(id, photoId, { state }));
     setState('storing');
     try {
+      if (source) await files.copyPhoto(source, { attemptId: id, photoId });
       if (temporaryUris.has(photoId))
         await files.keepOriginal(id, photoId, temporaryUris.get(photoId));
       temporaryUris.delete(photoId);
@@ -44,7 +44,7 @@ export function createDraftPhotos({ records, files, feed, onLocated }) {
       else await drop(id, photoId, 'photo_missing');
     } catch (error) {
       setState('failed');
-      records.report(id, error, 'photo_not_stored');
+      records.report(id, error, source ? 'photo_not_copied' : 'photo_not_stored');
     }
   }
 
@@ -73,6 +73,7 @@ export function createDraftPhotos({ records, files, feed, onLocated }) {
         id: photoId,
         capturedAt: localStamp(time),
         timeZone: localZone(),
+        priorSyncAt: backendSyncAt(),
         state: 'taking',
       };
       records.update(id, { problem: null, photos: [...photosOf(id), photo] });
@@ -84,29 +85,12 @@ export function createDraftPhotos({ records, files, feed, onLocated }) {
       work.set(photoId, take(id, photoId, capture));
     },
 
-    /** Copies a photo of an earlier attempt, with its time and fix. */
-    reuse(id, photoId, attempt, { id: sourceId, shotId = sourceId, capturedAt, ...fix }) {
-      const { timeZone, locationIssue } = attempt;
-      const place = { fix: hasCoordinates(fix) ? fix : null, locationIssue, locating: false };
-      const photo = { id: photoId, shotId, capturedAt, timeZone, ...place, state: 'storing' };
-      records.store(id, { problem: null, photos: [...photosOf(id), photo] });
-      const copied = files.copyPhoto(
-        { attemptId: attempt.id, photoId: sourceId },
-        { attemptId: id, photoId },
-      );
-      // A copy that failed shows as a missing photo.
-      work.set(
-        photoId,
-        copied.catch(ignoreFailure).then(() => store(id, photoId)),
-      );
-    },
-
     async remove(id, photoId) {
       await drop(id, photoId, null);
       await files.removePhoto(id, photoId);
     },
 
-    /** Finishes whatever a kill interrupted. */
+    /** Stores the photos that a kill interrupted, and copies those with a `source`. */
     resume: (id) => restart(id, 'storing'),
 
     /** Whether every photo is on disk, after one more try for those that failed. */

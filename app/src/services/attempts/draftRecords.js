@@ -4,9 +4,10 @@ import { StorageFullError } from '../storage/errors.js';
 
 const PREFIX = 'draft/';
 
-const toRecord = ({ id, job, startedAt, values, photos, companions }) => ({
+const toRecord = ({ id, job, corrects, startedAt, values, photos, companions }) => ({
   id,
   job,
+  corrects,
   startedAt,
   values,
   companions,
@@ -15,6 +16,7 @@ const toRecord = ({ id, job, startedAt, values, photos, companions }) => ({
 
 const fromRecord = ({ photos, ...draft }) => ({
   ...draft,
+  unclaimed: true,
   photos: photos.map((photo) => ({ ...photo, state: 'storing', locating: false })),
 });
 
@@ -36,6 +38,7 @@ export function createDraftRecords(kept, onChange) {
   async function write(id) {
     if (!unwritten.delete(id)) return;
     const draft = drafts.get(id);
+    if (draft.inOtherTab) return;
     if (isWorthKeeping(draft)) await kept.setJson(PREFIX + id, toRecord(draft));
     else await kept.remove([PREFIX + id]);
   }
@@ -53,6 +56,8 @@ export function createDraftRecords(kept, onChange) {
       unwritten.add(id);
       return serially(() => write(id)).catch((error) => report(id, error, 'draft_not_stored'));
     },
+
+    read: (id) => kept.getJson(PREFIX + id).then((record) => record && fromRecord(record)),
 
     /** One unreadable record does not hide the others. */
     async readStored() {

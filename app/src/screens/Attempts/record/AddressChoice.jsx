@@ -6,16 +6,18 @@ import { Icon } from '#/components/atoms/Icon';
 import { Text } from '#/components/atoms/Text';
 import { Touchable } from '#/components/atoms/Touchable';
 import { ChoiceRow } from '#/components/molecules/ChoiceRow';
+import { dotted } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, space } from '#/core/theme.js';
 import { layout } from '#/styles/layout.js';
 import { localityLine, streetLine } from '#domain/geo/address.js';
+import { isBadAddress } from '#domain/jobs/addresses.js';
 
 /**
  * The attempt's address: plain text for a job with one, and a choice for a job with more.
  * `different` holds the props of the button that adds another.
  */
-export function AddressChoice({ addresses, form: { address, errors, set }, different }) {
+export function AddressChoice({ job, currentJob, form: { address, errors, set }, different }) {
   const [open, setOpen] = useState(false);
   const street = address ? streetLine(address) : t('record.addressPlaceholder');
   const line = (
@@ -27,6 +29,11 @@ export function AddressChoice({ addresses, form: { address, errors, set }, diffe
     </>
   );
 
+  function remarkOn(option) {
+    if (isBadAddress(job, option)) return t('address.foundBad');
+    return currentJob?.addresses.every(({ id }) => id !== option.id) && t('address.retired');
+  }
+
   function choose({ id }) {
     setOpen(false);
     set({ addressId: id });
@@ -35,7 +42,7 @@ export function AddressChoice({ addresses, form: { address, errors, set }, diffe
   return (
     <View>
       <View style={[layout.wrap, styles.row]}>
-        {addresses.length === 1 ? (
+        {address && job.addresses.length === 1 ? (
           <View style={styles.address}>{line}</View>
         ) : (
           <Touchable
@@ -55,12 +62,12 @@ export function AddressChoice({ addresses, form: { address, errors, set }, diffe
       {(open || Boolean(errors.addressId)) && (
         <View role="radiogroup" aria-label={t('record.address')} style={styles.options}>
           <FieldError error={errors.addressId} />
-          {addresses.map((option) => (
+          {job.addresses.map((option) => (
             <ChoiceRow
               key={option.id}
               role="radio"
               label={streetLine(option)}
-              detail={localityLine(option)}
+              detail={dotted([localityLine(option), remarkOn(option)])}
               checked={option === address}
               onPress={() => choose(option)}
             />

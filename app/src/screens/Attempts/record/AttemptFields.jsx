@@ -6,51 +6,40 @@ import { SwitchRow } from '#/components/molecules/SwitchRow';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { notesFitting, phrasesFor, withPhrase } from '#domain/attempts/phrases.js';
+import { takesCompanions } from '#domain/attempts/savePlan.js';
 import { NotesField } from '../NotesField';
 import { AlsoFor } from './AlsoFor';
 import { OutcomePicker } from './OutcomePicker';
 import { ServedFields } from './ServedFields';
 
-const sayPhrase = (key) => t(`record.phrase.${key}`);
-
 /** `onReveal` follows the choice of Served, which adds fields that may be below the fold. */
-export function AttemptFields({ job, others, form, personField, onReveal }) {
-  const { values, errors, set } = form;
+export function AttemptFields({ draft, form, personField, onReveal }) {
+  const { values, errors, companions, set } = form;
   const served = values.outcome === 'served';
 
   function chooseOutcome(outcome) {
-    set({ outcome, notes: notesFitting(outcome, values.notes, sayPhrase) });
+    set({ outcome, notes: notesFitting(outcome, values.notes, t) });
     if (outcome === 'served') requestAnimationFrame(onReveal);
   }
 
   return (
     <>
       <OutcomePicker value={values.outcome} error={errors.outcome} onChange={chooseOutcome} />
-      {served && others.length > 0 && (
+      {served && <ServedFields draft={draft} form={form} personField={personField} />}
+      {served && !draft.corrects && companions.length > 0 && (
         <Text variant="caption" color="secondary" style={styles.others}>
-          {t('record.serveEach', { count: others.length })}
+          {t('record.serveEach', { count: companions.length })}
         </Text>
       )}
-      {served && (
-        <ServedFields recipientName={job.recipientName} form={form} personField={personField} />
-      )}
-      {!served && (
-        <AlsoFor
-          others={others}
-          tickedIds={values.alsoFor}
-          onChange={(alsoFor) => set({ alsoFor })}
-        />
-      )}
+      {takesCompanions(draft) && <AlsoFor form={form} />}
       <SideScroll key={values.outcome} style={styles.phrases}>
-        {phrasesFor(values.outcome)
-          .map(sayPhrase)
-          .map((phrase) => (
-            <Chip
-              key={phrase}
-              label={t('record.add', { text: phrase })}
-              onPress={() => set({ notes: withPhrase(values.notes, phrase) })}
-            />
-          ))}
+        {phrasesFor(values.outcome, t).map((phrase) => (
+          <Chip
+            key={phrase}
+            label={t('record.add', { text: phrase })}
+            onPress={() => set({ notes: withPhrase(values.notes, phrase) })}
+          />
+        ))}
       </SideScroll>
       <NotesField
         value={values.notes}

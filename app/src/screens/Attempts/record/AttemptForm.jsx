@@ -1,6 +1,6 @@
 import { useNavigation, useRoute } from '@react-navigation/native';
-import { useEffect, useRef, useState } from 'react';
-import { Keyboard, StyleSheet, View } from 'react-native';
+import { useRef, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/atoms/Button';
 import { FieldError } from '#/components/atoms/FieldError';
 import { Screen } from '#/components/molecules/Screen';
@@ -11,70 +11,61 @@ import { showToast } from '#/core/toast.js';
 import { useDraftService } from '#/hooks/attempts/useDrafts.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { isCapturing, isWorthKeeping } from '#domain/attempts/draftRules.js';
-import { doubtsBeforeSave } from '#domain/attempts/outlook.js';
+import { draftTime } from '../DraftRow';
 import { AddressChoice } from './AddressChoice';
 import { AttemptFields } from './AttemptFields';
 import { CameraPane } from './CameraPane';
 import { FormBanner } from './FormBanner';
 import { LeaveDialog } from './LeaveDialog';
+import { ReuseOffer } from './ReuseOffer';
 import { SaveQuestion } from './SaveQuestion';
+import { TypedAddress } from './TypedAddress';
 import { useAttemptForm } from './useAttemptForm.js';
-import { useOthersAtDoor } from './useSameDoor.js';
 import { Verdict } from './Verdict';
 
 /** `draft.job` is what the attempt is recorded against; `currentJob` is null once it has gone. */
 export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
   const navigation = useNavigation();
-  const { addressId: likelyAddressId, typedAddressId } = useRoute().params;
   const draftService = useDraftService();
   const guard = useLeaveGuard(isWorthKeeping(draft));
-  const [question, setQuestion] = useState(null);
   const [fieldsTop, setFieldsTop] = useState(0);
   const scroller = useRef(null);
   const personField = useRef(null);
-  const { id, job, photos } = draft;
+  const { id, job, photos, corrects } = draft;
 
   const form = useAttemptForm(draft, {
-    likelyAddressId,
-    onEdit: (change) => draftService.edit(draft, change),
-    onSubmit(values, { address, now }) {
-      Keyboard.dismiss();
-      const doubts = doubtsBeforeSave({ photos, address, status: currentJob?.status }, now);
-      return doubts ? setQuestion({ doubts, values }) : save(values);
+    currentJob,
+    stopAddressId: useRoute().params.addressId,
+    onSaved(count) {
+      guard.lift();
+      if (currentJob) navigation.popTo('JobDetail', { jobId: job.id, justSaved: id });
+      else navigation.popToTop();
+      showToast(corrects ? t('record.correction.saved') : t('record.saved', { count }));
     },
   });
-
-  const others = useOthersAtDoor(job.id, form.address);
-  // A service names a person and a manner, so it is never recorded for several jobs at once.
-  const tickedIds = form.values.outcome === 'served' ? [] : form.values.alsoFor;
-  const ticked = others.filter((other) => tickedIds.includes(other.job.id));
-
-  useEffect(() => {
-    if (!typedAddressId) return;
-    form.set({ addressId: typedAddressId });
-    navigation.setParams({ typedAddressId: undefined });
-  });
-
-  async function save(values) {
-    setQuestion(null);
-    if (!(await draftService.save(draft, values, ticked))) return;
-    guard.lift();
-    if (currentJob) navigation.popTo('JobDetail', { jobId: job.id, justSaved: true });
-    else navigation.popToTop();
-    showToast(t('record.saved', { count: ticked.length + 1 }));
-  }
-
+  const { address, set } = form;
   const scrollTo = (y) => scroller.current?.scrollTo({ y });
 
-  async function submit() {
-    const errors = await form.submit();
+  function submit() {
+    const errors = form.submit();
     if (errors.photoIds) scrollTo(0);
     else if (errors.addressId || errors.outcome) scrollTo(fieldsTop);
     else if (errors.personServed) personField.current?.focus();
   }
 
-  const typeAddress = () =>
-    navigation.navigate('DifferentAddress', { jobId: job.id, forAttempt: true });
+  function typeAddress() {
+    if (address) set({ addressId: address.id });
+    const params = { jobId: job.id, addressId: address?.id, forAttempt: true };
+    navigation.navigate('DifferentAddress', params);
+  }
+
+  function reuse(attempt) {
+    set({ addressId: address.id });
+    draftService.reusePhotos(draft, attempt);
+  }
+
+  // A correction's photos cannot be removed, so it shows the saved ones.
+  const photoOwner = corrects ? { jobId: job.id, attemptId: corrects } : { draftId: id };
 
   return (
     <Screen
@@ -84,9 +75,9 @@ export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
       banner={<FormBanner draft={draft} job={currentJob} />}
       buttons={
         <>
-          <Verdict photos={photos} address={form.address} />
+          <Verdict photos={photos} address={address} />
           <Button
-            label={t('record.save', { count: ticked.length + 1 })}
+            label={t('record.save', { count: form.attemptCount })}
             busy={draft.saving}
             onPress={submit}
           />
@@ -97,27 +88,24 @@ export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
     >
       <CameraPane
         draft={draft}
-        resumed={resumed}
+        resumedFrom={resumed && draftTime(draft)}
+        offer={address && <ReuseOffer job={job} address={address} onReuse={reuse} />}
         onCapture={(capture) => draftService.addPhoto(draft, capture)}
-        onReuse={(attempt, addressId) => {
-          form.set({ addressId });
-          draftService.reusePhotos(draft, attempt);
-        }}
-        onReview={(index) => navigation.navigate('PhotoViewer', { draftId: id, index })}
+        onReview={(index) => navigation.navigate('PhotoViewer', { ...photoOwner, index })}
         onStartNew={onStartNew}
         onLayout={({ nativeEvent }) => setFieldsTop(nativeEvent.layout.height)}
       />
-      <View style={[styles.fields, draft.saving && styles.locked]}>
+      <View style={[styles.fields, (draft.saving || draft.queued) && styles.locked]}>
         <FieldError error={form.errors.photoIds} />
         <AddressChoice
-          addresses={job.addresses}
+          job={job}
+          currentJob={currentJob}
           form={form}
           // Another screen closes the camera, which on Android would cancel a shot in progress.
           different={onStartNew && { disabled: isCapturing(photos), onPress: typeAddress }}
         />
         <AttemptFields
-          job={job}
-          others={others}
+          draft={draft}
           form={form}
           personField={personField}
           onReveal={() => photos.length > 0 && scrollTo(fieldsTop)}
@@ -126,15 +114,9 @@ export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
       {guard.asking && (
         <LeaveDialog draft={draft} guard={guard} onDiscard={() => draftService.discard(id)} />
       )}
-      {question && (
-        <SaveQuestion
-          draft={draft}
-          address={form.address}
-          doubts={question.doubts}
-          onConfirm={() => save(question.values)}
-          onStartNew={onStartNew}
-          onDismiss={() => setQuestion(null)}
-        />
+      <TypedAddress draft={draft} set={set} />
+      {form.question && (
+        <SaveQuestion draft={draft} address={address} onStartNew={onStartNew} {...form.question} />
       )}
     </Screen>
   );

@@ -9,6 +9,7 @@ import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, colors, space } from '#/core/theme.js';
 import { useCramped } from '#/hooks/common/useCramped.js';
 import { layout } from '#/styles/layout.js';
+import { isBackdated } from '#domain/attempts/draftRules.js';
 import { standingAttempts } from '#domain/attempts/standing.js';
 import { DAY_MS, formatStamp } from '#domain/dates.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
@@ -62,11 +63,14 @@ function Briefing({ job }) {
   );
 }
 
-/** Stays above the form: an error, else that the job was canceled or has gone, else its briefing. */
-export function FormBanner({ draft: { problem }, job }) {
+/** Stays above the form: an error, a wrong clock, that the job has gone, or else its briefing. */
+export function FormBanner({ draft: { problem, photos, corrects }, job }) {
   const cramped = useCramped();
   if (problem) return <Notice tone="error" text={t(`record.problem.${problem}`)} flush />;
   if (cramped) return null;
+  if (!corrects && isBackdated(photos)) {
+    return <Notice tone="warning" text={t('record.question.clock')} flush />;
+  }
   if (job && acceptsAttempts(job.status)) return <Briefing job={job} />;
   const reason = t(job ? 'record.canceled' : 'record.jobGone');
   return <Notice tone="warning" text={t('record.canStillSave', { reason })} flush />;

@@ -6,14 +6,15 @@ import { startTime } from '../wording.js';
 
 /** The one question before Save, about everything that `doubtsBeforeSave` found. */
 export function SaveQuestion({ draft, address, doubts, onConfirm, onStartNew, onDismiss }) {
-  const { late, farM, served } = doubts;
-  const say = (key) =>
+  const late = doubts.some(({ kind }) => kind === 'late');
+  const say = (key, { job = draft.job, distanceM, state } = {}) =>
     t(`record.question.${key}`, {
-      name: draft.job.recipientName,
-      number: draft.job.number,
-      street: address && streetLine(address),
+      name: job.recipientName,
+      number: job.number,
+      street: streetLine(address),
       time: startTime(draft.photos),
-      distance: farM && formatDistance(farM),
+      distance: distanceM && formatDistance(distanceM),
+      state,
     });
   const actions = [
     { label: say(late ? 'recordAs' : 'saveAnyway'), onPress: onConfirm },
@@ -23,10 +24,7 @@ export function SaveQuestion({ draft, address, doubts, onConfirm, onStartNew, on
   return (
     <ConfirmDialog
       title={say(late ? 'lateTitle' : 'title')}
-      message={[farM && 'far', served && 'served', late && 'late']
-        .filter(Boolean)
-        .map(say)
-        .join(' ')}
+      message={doubts.map((doubt) => doubt.text ?? say(doubt.kind, doubt)).join('\n\n') || null}
       actions={actions.filter(({ onPress }) => onPress)}
       onDismiss={onDismiss}
     />

@@ -5,7 +5,9 @@ import { Text } from '#/components/atoms/Text';
 import { TextField } from '#/components/atoms/TextField';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { useAttempt } from '#/hooks/attempts/useAttempts.js';
 import { layout } from '#/styles/layout.js';
+import { chooseManner, choosePersonOf } from '#domain/attempts/formEdits.js';
 import { MANNERS, isThroughAnother } from '#domain/attempts/outcomes.js';
 import { DescriptionPickers } from './DescriptionPickers';
 
@@ -15,88 +17,79 @@ const caption = (key) => (
   </Text>
 );
 
-export function ServedFields({ recipientName, form: { values, errors, set }, personField }) {
-  const { manner, personServed } = values;
-  const isRecipient = personServed === recipientName;
+/** Offers whoever took the papers in the attempt whose photos this draft uses. */
+function EarlierPerson({ draft: { job, photos, values, corrects }, set }) {
+  const earlier = useAttempt(null, photos[0]?.source?.attemptId);
+  const change = !corrects && choosePersonOf(earlier, values, job.recipientName);
+  if (!change || Object.keys(change).every((name) => change[name] === values[name])) return null;
+  return (
+    <View style={layout.wrap}>
+      <Chip
+        icon="account-outline"
+        label={t('record.samePerson', { name: change.personServed })}
+        onPress={() => set(change)}
+      />
+    </View>
+  );
+}
+
+/** The manner comes first, and decides which fields follow. */
+export function ServedFields({ draft, form: { values, errors, set }, personField }) {
+  const { manner, personServed, personDescription } = values;
   const bind = (name) => ({
     value: values[name],
     error: errors[name],
     onChangeText: (text) => set({ [name]: text }),
   });
-  // Papers posted on a door name the recipient too, and were not handed over.
-  const pickRecipient = () =>
-    set({ personServed: recipientName, manner: manner === 'posted' ? manner : 'personal' });
-
-  function pickManner(option) {
-    if (option === manner) return set({ manner: '' });
-    const named = option === 'posted' && personServed === '' && { personServed: recipientName };
-    set({ manner: option, ...named });
-  }
-
-  // Personal came with the recipient's name, and must not pass to whoever is typed over it.
-  function typeName(name) {
-    const replaced = isRecipient && manner === 'personal' && !name.includes(recipientName);
-    set({ personServed: name, ...(replaced && { manner: '' }) });
-  }
+  const isPosted = manner === 'posted';
 
   return (
     <View style={styles.fields}>
       <View>
-        <TextField
-          ref={personField}
-          label={t('attempt.personServed')}
-          autoCapitalize="words"
-          autoCorrect={false}
-          {...bind('personServed')}
-          onChangeText={typeName}
-        />
-        {(personServed === '' || isRecipient) && (
-          <View style={layout.wrap}>
-            <Chip
-              label={t('record.add', { text: recipientName })}
-              filled={isRecipient}
-              onPress={pickRecipient}
-            />
-          </View>
-        )}
-      </View>
-      <View>
-        {caption('attempt.manner')}
-        <View
-          role="radiogroup"
-          aria-label={t('attempt.manner')}
-          style={[layout.wrap, styles.manners]}
-        >
+        {caption('record.how')}
+        <View role="radiogroup" aria-label={t('service.fact.manner')} style={styles.manners}>
           {MANNERS.map((option) => (
             <Chip
               key={option}
               role="radio"
               label={t(`manner.${option}`)}
               checked={option === manner}
-              onPress={() => pickManner(option)}
+              onPress={() => set(chooseManner(values, option, draft.job.recipientName))}
             />
           ))}
         </View>
-        {isThroughAnother(manner) && (
+        {isPosted && caption('record.postedHint')}
+      </View>
+      {!isPosted && (
+        <View>
           <TextField
-            label={t(`record.relationship.${manner}`)}
-            placeholder={t(`record.relationshipHint.${manner}`)}
-            {...bind('relationship')}
+            ref={personField}
+            label={t('service.fact.person')}
+            placeholder={isThroughAnother(manner) ? t('record.otherName') : undefined}
+            autoCapitalize="words"
+            autoCorrect={false}
+            {...bind('personServed')}
           />
-        )}
-      </View>
-      <View>
-        {caption('record.describe')}
-        <DescriptionPickers
-          description={values.personDescription}
-          onChange={(personDescription) => set({ personDescription })}
-        />
+          <EarlierPerson draft={draft} set={set} />
+        </View>
+      )}
+      {isThroughAnother(manner) && (
         <TextField
-          multiline
-          label={t('attempt.personDescription')}
-          {...bind('personDescription')}
+          label={t(`record.relationship.${manner}`)}
+          placeholder={t(`record.relationshipHint.${manner}`)}
+          {...bind('relationship')}
         />
-      </View>
+      )}
+      {!isPosted && Boolean(manner || personServed || personDescription) && (
+        <View>
+          {caption('record.describe')}
+          <DescriptionPickers
+            description={personDescription}
+            onChange={(text) => set({ personDescription: text })}
+          />
+          <TextField multiline label={t('record.description')} {...bind('personDescription')} />
+        </View>
+      )}
       {/* Served scrolls these fields under the finger that chose it. */}
       <DoubleTapShield />
     </View>
@@ -104,7 +97,7 @@ export function ServedFields({ recipientName, form: { values, errors, set }, per
 }
 
 const styles = StyleSheet.create({
-  fields: { gap: space.sm, marginTop: space.sm },
-  manners: { columnGap: space.xs },
+  fields: { gap: space.sm, marginTop: space.md },
+  manners: { ...layout.wrap, columnGap: space.xs },
   label: { marginLeft: space.xs },
 });

@@ -1,61 +1,76 @@
-import { useFormik, validateYupSchema, yupToFormErrors } from 'formik';
-import { useEffect } from 'react';
+import { useState } from 'react';
+import { Keyboard } from 'react-native';
+import { t } from '#/core/i18n.js';
+import { useDraftService } from '#/hooks/attempts/useDrafts.js';
 import { clock } from '#/services/device/clock.js';
-import { preselectAddress } from '#domain/attempts/draftRules.js';
+import { setHere } from '#/store/here.js';
+import { earliestPhoto } from '#domain/attempts/draftRules.js';
 import { placeOf } from '#domain/attempts/outlook.js';
-import { attemptFormSchema } from '#domain/schemas/attempt.js';
+import {
+  checkForm,
+  companionsToSave,
+  doubtsBeforeSave,
+  tickedOf,
+} from '#domain/attempts/savePlan.js';
+import { shownAddress } from '#domain/attempts/whichDoor.js';
 import { useLocationReading } from './useLocationReading.js';
+import { useCompanions } from './useSameDoor.js';
 
 /**
- * The form of a draft. Each change also goes to `onEdit`, and valid values, with their address and
- * the time, to `onSubmit`. The photos and a preselected address come from the door rather than
- * from typing; `likelyAddressId` is preselected when the location does not settle it.
+ * The form of a draft, which holds its values. What is shown, asked about and saved is worked out
+ * from the draft at each render, so the three agree even if the office changes a job meanwhile.
  */
-export function useAttemptForm({ job, photos, values: initialValues }, options) {
-  const { likelyAddressId, onEdit, onSubmit } = options;
-  const addressWith = (addressId) => job.addresses.find(({ id }) => id === addressId);
-  const preselected = useLocationReading(
-    (reading) =>
-      preselectAddress(job.addresses, placeOf(photos, reading).fix) ?? addressWith(likelyAddressId),
+export function useAttemptForm(draft, { currentJob, stopAddressId, onSaved }) {
+  const draftService = useDraftService();
+  const [submitted, setSubmitted] = useState(false);
+  const [askedAt, setAskedAt] = useState(null);
+  const address = useLocationReading((reading) =>
+    shownAddress(draft, placeOf(draft.photos, reading).fix, stopAddressId),
   );
-  const addressOf = (values) => addressWith(values.addressId) ?? preselected;
+  const companions = useCompanions(draft, address);
+  const ticked = tickedOf(draft, companions);
+  const set = (change) => draftService.edit(draft, change);
 
-  const complete = (values) => ({
-    ...values,
-    addressId: addressOf(values)?.id ?? '',
-    photoIds: photos.map(({ id }) => id),
-  });
+  // Errors appear at Save, and go as soon as they are corrected.
+  const checked = submitted ? checkForm(draft, address) : { errors: {} };
+  const doubtsAt = (now, form) =>
+    doubtsBeforeSave({ draft, currentJob, address, form, ticked }, now, t);
 
-  const formik = useFormik({
-    initialValues,
-    validateOnChange: false,
-    validate: (values) =>
-      validateYupSchema(complete(values), attemptFormSchema).then(() => ({}), yupToFormErrors),
-  });
-  const { values, errors, isValid, validateForm } = formik;
-
-  // Errors appear at Save, and go as soon as they are mended.
-  useEffect(() => {
-    if (!isValid) validateForm(values);
-  }, [isValid, validateForm, values, photos.length, preselected]);
+  async function save(form) {
+    setAskedAt(null);
+    const others = companionsToSave(draft, form, ticked, t);
+    if (!(await draftService.save(draft, form, others))) return;
+    setHere(earliestPhoto(draft.photos).fix);
+    onSaved(others.length + 1);
+  }
 
   return {
-    values,
-    address: addressOf(values),
-    errors,
-    set(change) {
-      Object.entries(change).forEach(([name, value]) => formik.setFieldValue(name, value));
-      onEdit(change);
+    values: draft.values,
+    errors: checked.errors,
+    address,
+    companions,
+    attemptCount: ticked.length + 1,
+    set,
+
+    /** Saves, or asks first. Returns the errors that stopped it, if any. */
+    submit() {
+      const { form, errors } = checkForm(draft, address);
+      setSubmitted(true);
+      if (!form) return errors;
+      Keyboard.dismiss();
+      // From here on, a new fix or a new address must not change the preselection.
+      if (!draft.values.addressId) set({ addressId: address.id });
+      const now = clock.now();
+      if (doubtsAt(now, form).length === 0) save(form);
+      else setAskedAt(now);
+      return errors;
     },
-    /** Resolves to the errors that stopped it, if any. */
-    async submit() {
-      // Formik's own submit would draw the form several times more, and not give its errors.
-      const found = await validateForm(values);
-      if (Object.keys(found).length === 0) {
-        const attempt = attemptFormSchema.cast(complete(values), { stripUnknown: true });
-        await onSubmit(attempt, { address: addressOf(values), now: clock.now() });
-      }
-      return found;
+
+    /** The props of the question before Save, while it is being asked. */
+    question: Boolean(askedAt && checked.form) && {
+      doubts: doubtsAt(askedAt, checked.form),
+      onConfirm: () => save(checked.form),
+      onDismiss: () => setAskedAt(null),
     },
   };
 }

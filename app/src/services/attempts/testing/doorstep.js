@@ -6,7 +6,7 @@ import { createDrafts } from '../drafts.js';
 import { createLocationFeed } from '../locationFeed.js';
 
 export const DOOR = { lat: 37.7589, lng: -122.4148 };
-export const JOB = { id: 'job', version: 3, addresses: [{ id: 'address', ...DOOR }] };
+export const JOB = { id: 'job', version: 3, attempts: [], addresses: [{ id: 'address', ...DOOR }] };
 
 const textOf = (bytes) => Buffer.from(bytes).toString();
 
@@ -44,7 +44,15 @@ export function standAtDoor(t) {
     },
   };
 
+  const lockHolders = new Map();
+  async function takeTabLock(name, onLost) {
+    lockHolders.get(name)?.();
+    lockHolders.set(name, onLost);
+  }
+
   const door = {
+    syncedAt: null,
+    api: { downloadAttachment: t.mock.fn() },
     gps,
     compress: async (uri) => `small ${uri}`,
     settle: () => nextTurn(),
@@ -73,14 +81,16 @@ export function standAtDoor(t) {
       };
       const shown = new Map();
       const feed = createLocationFeed(device);
-      const drafts = createDrafts({
-        kept,
-        queue,
-        feed,
-        newId: randomUUID,
-        compress: (uri) => door.compress(uri),
-        onChange: (draft) => shown.set(draft.id, draft),
-      });
+      const drafts = createDrafts(
+        { kept, queue, api: door.api, backendSyncAt: () => door.syncedAt },
+        {
+          takeTabLock,
+          feed,
+          newId: randomUUID,
+          compress: (uri) => door.compress(uri),
+          onChange: (draft) => shown.set(draft.id, draft),
+        },
+      );
       await drafts.load();
       const closeForm = feed.subscribe(() => {});
       await nextTurn();
