@@ -25,7 +25,7 @@ test('a clock that was put right before the upload gets one statement everywhere
   await door.openForm(job);
   await door.takePhotos(1);
   await door.radio('Served').click();
-  await phone.button(`+ ${job.recipientName}`).click();
+  await door.radio('Personal').click();
   await door.save(job);
   await phone.page.clock.setSystemTime(Date.now());
   await door.restartThenReconnect();
