@@ -89,7 +89,7 @@ export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
       <CameraPane
         draft={draft}
         resumedFrom={resumed && draftTime(draft)}
-        offer={address && <ReuseOffer job={job} address={address} onReuse={reuse} />}
+        offer={<ReuseOffer job={job} address={address} onReuse={reuse} />}
         onCapture={(capture) => draftService.addPhoto(draft, capture)}
         onReview={(index) => navigation.navigate('PhotoViewer', { ...photoOwner, index })}
         onStartNew={onStartNew}

@@ -21,5 +21,5 @@ export function useReusableAttempt(job, address) {
     () => jobs.flatMap((each) => each.attempts.flatMap(({ id }) => findAttempt(id) ?? [])),
     [jobs, findAttempt],
   );
-  return useClockCheck((now) => reusableAttempt(attempts, job, address, now));
+  return useClockCheck((now) => address && reusableAttempt(attempts, job, address, now));
 }
