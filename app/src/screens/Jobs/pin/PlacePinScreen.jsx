@@ -1,11 +1,12 @@
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 import { placePin } from '#/actions/manageJobs.js';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { ActionProblem } from '#/components/molecules/ActionProblem';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { Screen } from '#/components/molecules/Screen';
+import { hasMap } from '#/components/organisms/MapSurface/hasMap.js';
 import { MapFrame } from '#/components/organisms/MapSurface/MapFrame';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
@@ -13,22 +14,27 @@ import { showToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { fullAddress } from '#domain/geo/address.js';
 import { isCloseEnough } from '#domain/map/placing.js';
 import { MissingJobScreen } from '../MissingJobScreen';
+import { CoordinatesField } from './CoordinatesField';
 import { PinMap } from './PinMap';
 
 /** An admin locates an address. The phone's own position is not offered: a visit would verify itself. */
 export function PlacePinScreen({ navigation, route: { params } }) {
   const address = useJob(params.jobId)?.addresses.find(({ id }) => id === params.addressId);
   const { online } = useSyncStatus();
-  const [camera, setCamera] = useState(null);
-  const isTooFar = camera !== null && !isCloseEnough(camera);
-  const isPlaced = camera !== null && !isTooFar;
+  const { mapTilesUrl, streetMapUrl } = useSession();
+  const hasStreets = Platform.OS === 'web' ? Boolean(mapTilesUrl ?? streetMapUrl) : hasMap();
+  const [place, setPlace] = useState(null);
+  const [wasTried, setWasTried] = useState(false);
+  const isTooFar = hasStreets && place !== null && !isCloseEnough(place);
+  const isPlaced = place !== null && !isTooFar;
   const guard = useLeaveGuard(isPlaced && Boolean(address));
   const save = useAction(async () => {
-    await placePin(params, camera);
+    await placePin(params, place);
     showToast(t('pin.saved'));
     guard.lift();
     if (navigation.isFocused()) navigation.goBack();
@@ -38,34 +44,39 @@ export function PlacePinScreen({ navigation, route: { params } }) {
   return (
     <Screen
       title={t('pin.place')}
-      scroll={false}
+      scroll={!hasStreets}
       onBack={navigation.goBack}
       banner={<ActionProblem error={save.error} online={online} offlineText={t('pin.offline')} />}
       buttons={
         <Button
           label={t(isTooFar ? 'pin.tooFar' : 'pin.save')}
-          disabled={!isPlaced}
+          disabled={hasStreets && !isPlaced}
           busy={save.busy}
-          onPress={() => save.run()}
+          onPress={() => (isPlaced ? save.run() : setWasTried(true))}
         />
       }
     >
-      <View style={styles.heading}>
+      <View style={[styles.heading, hasStreets && styles.aboveMap]}>
         <Text weight="bold" numberOfLines={3} selectable>
           {fullAddress(address)}
         </Text>
         <Text variant="detail" color="secondary">
-          {t('pin.hint')}
+          {t(hasStreets ? 'pin.hint' : 'pin.typeHint')}
         </Text>
       </View>
-      <MapFrame testID="pin-map">
-        {(size) => <PinMap address={address} size={size} onChange={setCamera} />}
-      </MapFrame>
+      {hasStreets ? (
+        <MapFrame testID="pin-map">
+          {(size) => <PinMap address={address} size={size} onChange={setPlace} />}
+        </MapFrame>
+      ) : (
+        <CoordinatesField address={address} showsError={wasTried} onChange={setPlace} />
+      )}
       <DiscardDialog guard={guard} question={t('pin.discard')} />
     </Screen>
   );
 }
 
 const styles = StyleSheet.create({
-  heading: { gap: 2, paddingHorizontal: space.md, paddingVertical: space.sm },
+  heading: { gap: 2 },
+  aboveMap: { paddingHorizontal: space.md, paddingVertical: space.sm },
 });

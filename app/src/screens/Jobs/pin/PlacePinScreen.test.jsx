@@ -1,4 +1,6 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import Constants from 'expo-constants';
+import { Platform } from 'react-native';
 import { fakeMap } from 'react-native-maps';
 import { addJobAt, phoneWithMap } from '#app/testing/map.js';
 import { openJob, press, renderApp } from '#app/testing/renderApp';
@@ -55,4 +57,24 @@ test('a server cannot place a pin', async () => {
   await renderApp(standIn);
   await openJob(job);
   expect(screen.queryByRole('button', { name: /pin for/ })).toBeNull();
+});
+
+test('a build with no map takes typed coordinates, and doubts a missing minus sign', async () => {
+  Constants.expoConfig.extra.hasMapsKey[Platform.OS] = false;
+  await renderApp(standIn, standIn.admin);
+  await openJob(job);
+  await press(/^Place pin for/);
+  const field = await screen.findByLabelText('Latitude, longitude');
+  for (const typed of ['', '37.7, -122.4', '-122.4148, 37.7589']) {
+    await fireEvent.changeText(field, typed);
+    await press('Save pin');
+    await screen.findByText(/at least four decimals/);
+  }
+  await fireEvent.changeText(field, '37.7589 122.4148');
+  await screen.findByText(/Check the order and the minus sign/);
+
+  await fireEvent.changeText(field, '(37.7589, −122.4148)');
+  await press('Save pin');
+  await screen.findByText('Pin saved');
+  expect(standIn.jobs.get(job.id).addresses[0]).toMatchObject({ lat: 37.7589, lng: -122.4148 });
 });
