@@ -1,7 +1,7 @@
 import { jobSchema } from '../schemas/job.js';
 import { BLANK_JOB, fieldsWith } from './fields.js';
 
-// The job form holds text as it is typed, and the API takes a job's fields. These go between them.
+// The job form holds text as it is typed, and the API takes a job's fields. These convert them.
 
 const FORM_FIELDS = fieldsWith('panel');
 const ADDRESS_TEXTS = ['line1', 'line2', 'city', 'region', 'postalCode'];
@@ -32,15 +32,20 @@ export function uncheckedFields({ client, ...values }) {
   return { ...values, client: hasClient ? client : null };
 }
 
-const isSameBuilding = (a, b) =>
-  ['line1', 'city', 'postalCode'].every((name) => a[name] === b[name]);
+const keeps = (old, address, names) =>
+  names.every((name) => !old[name] || old[name] === address[name]);
 
-/** The fields of a valid form. A corrected unit or state keeps the coordinates that `job` had. */
+// With no ZIP code, only the state tells two cities of one name apart.
+const isSameBuilding = (old, address) =>
+  keeps(old, address, ['line1', 'city', old.postalCode ? 'postalCode' : 'region']);
+
+/** The fields of a valid form. An address keeps the coordinates that its building had on `job`. */
 export function jobFields(values, job) {
   const fields = jobSchema.pick(Object.keys(values)).cast(uncheckedFields(values));
   const located = (address) => {
+    const inBuilding = job?.addresses.filter((old) => isSameBuilding(old, address)) ?? [];
     const { lat = null, lng = null } =
-      job?.addresses.find((old) => isSameBuilding(old, address)) ?? {};
+      inBuilding.find(({ line2 }) => line2 === address.line2) ?? inBuilding[0] ?? {};
     return { ...address, lat, lng };
   };
   const { client, addresses } = fields;

@@ -3,6 +3,7 @@ import { Fragment } from 'react';
 import { Button } from '#/components/atoms/Button';
 import { FieldError } from '#/components/atoms/FieldError';
 import { DateField } from '#/components/molecules/DateField';
+import { Notice } from '#/components/molecules/Notice';
 import { Panel } from '#/components/molecules/Panel';
 import { StaffPicker } from '#/components/molecules/StaffPicker';
 import { SwitchRow } from '#/components/molecules/SwitchRow';
@@ -85,18 +86,35 @@ function JobField({ name, form, field, errorOf }) {
     onChange: (value) => form.setFieldValue(name, value),
   };
   if (type === 'flag') return <SwitchRow {...props} />;
-  if (type === 'day')
-    return <DateField {...props} error={errorOf(name) && 'validation.required'} />;
+  if (type === 'day') {
+    return (
+      <DateField
+        {...props}
+        error={errorOf(name) && (props.value ? errorOf(name) : 'validation.required')}
+      />
+    );
+  }
   return field(name, props.label, type === 'longText' ? LINES : capitals ? CAPITALS : WORDS);
 }
 
+/** What a colleague put in a field that the admin changed too. */
+const Replaced = ({ value }) =>
+  value !== undefined && (
+    <Notice tone="warning" text={t(value ? 'jobForm.replaced' : 'jobForm.cleared', { value })} />
+  );
+
 /** `field(path, label, props)` draws one text input of the form. */
-export function JobFields({ isNew, ...shared }) {
+export function JobFields({ isNew, replaced, ...shared }) {
   const { form, field } = shared;
   const fieldsIn = (panel) =>
     Object.keys(JOB_FIELDS)
       .filter((name) => JOB_FIELDS[name].panel === panel)
-      .map((name) => <JobField key={name} name={name} {...shared} />);
+      .map((name) => (
+        <Fragment key={name}>
+          <JobField name={name} {...shared} />
+          <Replaced value={replaced[name]} />
+        </Fragment>
+      ));
   return (
     <>
       <Panel title={t('jobForm.job')} icon="briefcase-outline">
@@ -118,6 +136,7 @@ export function JobFields({ isNew, ...shared }) {
       </Panel>
       <Panel title={t('jobDetail.client')} icon="account">
         {field('client.name', t('field.client'), WORDS)}
+        <Replaced value={replaced.client} />
         <ListFields
           {...shared}
           path="client.contacts"

@@ -1,8 +1,9 @@
 import { getIn } from 'formik';
-import { useRef } from 'react';
+import { useRef, useState } from 'react';
 import { Button } from '#/components/atoms/Button';
 import { TextField } from '#/components/atoms/TextField';
 import { ActionProblem } from '#/components/molecules/ActionProblem';
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
@@ -16,16 +17,24 @@ import { useJobForm } from './useJobForm.js';
 function JobForm({ job, navigation }) {
   const { online } = useSyncStatus();
   const inputs = useRef(new Map());
-  const { form, guard, save, submit } = useJobForm(job, ({ id }) => {
+  const [asking, setAsking] = useState(false);
+  const { form, guard, save, replaced, movesRecords } = useJobForm(job, ({ id }) => {
     showToast(t('jobForm.saved'));
     navigation.popTo('JobDetail', { jobId: id });
   });
   const errorOf = (name) => form.submitCount > 0 && getIn(form.errors, name);
 
-  // Focus brings the field, and so its error, into view.
-  async function saveOrShowError() {
-    const errors = await submit();
+  async function submit() {
+    await form.submitForm();
+    const errors = await form.validateForm();
+    if (Object.keys(errors).length === 0) return movesRecords() ? setAsking(true) : save.run();
+    // Focus brings the field, and so its error, into view.
     [...inputs.current].find(([name, input]) => input && getIn(errors, name))?.[1].focus();
+  }
+
+  function rename() {
+    setAsking(false);
+    save.run();
   }
 
   const field = (name, label, props) => (
@@ -42,7 +51,12 @@ function JobForm({ job, navigation }) {
   );
 
   const hasErrors = form.submitCount > 0 && !form.isValid;
-  const conflict = save.error?.code === 'version_conflict' && t('jobForm.conflict');
+  const fields = Object.keys(replaced)
+    .map((name) => t(`field.${name}`))
+    .join(', ');
+  const conflict =
+    save.error?.code === 'version_conflict' &&
+    t(fields ? 'jobForm.clash' : 'jobForm.conflict', { fields });
   return (
     <Screen
       title={t(job ? 'jobForm.edit' : 'jobForm.new')}
@@ -56,9 +70,23 @@ function JobForm({ job, navigation }) {
           offlineText={t('jobForm.offline')}
         />
       }
-      buttons={<Button label={t('action.save')} busy={save.busy} onPress={saveOrShowError} />}
+      buttons={<Button label={t('action.save')} busy={save.busy} onPress={submit} />}
     >
-      <JobFields form={form} field={field} errorOf={errorOf} isNew={!job} />
+      <JobFields {...{ form, field, errorOf, replaced }} isNew={!job} />
+      {asking && (
+        <ConfirmDialog
+          title={t('jobForm.renameQuestion')}
+          message={t('jobForm.renameHint', {
+            old: job.recipientName,
+            name: form.values.recipientName.trim(),
+          })}
+          actions={[
+            { label: t('jobForm.rename'), danger: true, onPress: rename },
+            { label: t('discard.stay'), onPress: () => setAsking(false) },
+          ]}
+          onDismiss={() => setAsking(false)}
+        />
+      )}
       <DiscardDialog guard={guard} />
     </Screen>
   );
