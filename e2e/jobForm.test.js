@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { streetLine } from '#domain/geo/address.js';
 import { removeUser } from '../server/jobs/removeUser.js';
 import { accepted } from '../server/testing/client.js';
 import { assertAccessible } from './testing/accessibility.js';
@@ -106,6 +107,7 @@ test('Assign survives a lost reply, a refusal uses plain words, and a PDF can be
   await text(/^Assigned to Alex Admin/).waitFor();
 
   await button('Manage job').click();
+  await choose('Sam Server');
   const [chooser] = await Promise.all([
     page.waitForEvent('filechooser'),
     button('Attach document').click(),
@@ -115,5 +117,35 @@ test('Assign survives a lost reply, a refusal uses plain words, and a PDF can be
     mimeType: 'application/pdf',
     buffer: Buffer.from('%PDF-1.7\n'),
   });
+  await text('Exhibit A.pdf attached').waitFor();
+  await assertAccessible(page);
+  await button('Assign').click();
+  await text(/^Assigned to Sam Server/).waitFor();
   await page.getByRole('button', { name: /^Exhibit A\.pdf/ }).waitFor();
+});
+
+test("a conflict keeps a colleague's new address and email, and shows the text it would replace", async (t) => {
+  const { backend, phoneOf } = await setUpCompany(t);
+  const job = await backend.addJob();
+  const phone = await phoneOf(backend.admin);
+  phone.expectFault(/status of 409/);
+  await phone.openJob(job);
+  await phone.button('Manage job').click();
+  await phone.button('Edit job').click();
+  await fill(phone, { 'Apt, suite or unit': 'Apt 3', Phone: '555-0199', Instructions: 'Ring.' });
+  const contact = { ...job.client.contacts[0], email: 'ada@okafor.example' };
+  await backend.editJob(job, {
+    instructions: 'Dog in the yard.',
+    addresses: [...job.addresses, { line1: '815 Capp St', postalCode: '94110' }],
+    client: { name: job.client.name, contacts: [contact] },
+  });
+  await phone.button('Save').click();
+  await phone.text(/you both edited: Instructions/).waitFor();
+  await phone.text(/“Dog in the yard.”/).waitFor();
+  await phone.button('Save').click();
+  await phone.text('Job saved').waitFor();
+
+  const { addresses, client } = await backend.getJob(job);
+  assert.deepEqual(addresses.map(streetLine), ['2400 Folsom St Apt 3', '815 Capp St']);
+  assert.deepEqual(client.contacts, [{ ...contact, phone: '555-0199' }]);
 });

@@ -46,6 +46,11 @@ export async function attachDocument(jobId, id, filePart) {
   await pulled({ id: jobId });
 }
 
+export async function removeDocument({ id, jobId }) {
+  await currentAccount().api.removeDocument(id);
+  await pulled({ id: jobId });
+}
+
 export async function addJob(fields) {
   const { api } = currentAccount();
   try {

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { editJob, reopenJob } from '#/actions/manageJobs.js';
+import { editJob, removeDocument, reopenJob } from '#/actions/manageJobs.js';
 import { Button } from '#/components/atoms/Button';
 import { StatusPill } from '#/components/atoms/StatusPill';
 import { Text } from '#/components/atoms/Text';
@@ -19,9 +19,10 @@ import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { layout } from '#/styles/layout.js';
 import { isOpen, statusesToSet } from '#domain/jobs/status.js';
 import { ChangeQuestion } from './manage/ChangeQuestion';
+import { DocumentsPanel } from './manage/DocumentsPanel';
 import { StatusPanel } from './manage/StatusPanel';
+import { useAttachDocument } from './manage/useAttachDocument.js';
 import { MissingJobScreen } from './MissingJobScreen';
-import { useAttachDocument } from './useAttachDocument.js';
 
 const CLOSINGS = ['non_served', 'canceled'];
 const HOLDS = { hold: { hold: true }, endHold: { hold: false } };
@@ -40,6 +41,12 @@ async function setStatus({ id, version }, status) {
     setStatus(saved, 'served').catch((error) => showErrorToast(describeError(error)));
   if (statusesToSet(saved).includes('served')) showUndoToast(done, undo);
   else showToast(done);
+  return saved;
+}
+
+async function remove(document) {
+  await removeDocument(document);
+  showToast(t('manage.remove.done', { fileName: document.fileName }));
 }
 
 export function ManageJobScreen({ navigation, route }) {
@@ -51,6 +58,7 @@ export function ManageJobScreen({ navigation, route }) {
   const [choice, setChoice] = useState(null);
   const [question, setQuestion] = useState(null);
 
+  const isUnsaved = choice !== null && choice.assigneeId !== job?.assigneeId;
   const leave = () => navigation.isFocused() && navigation.goBack();
   const save = useAction(async (send) => {
     setQuestion(null);
@@ -58,13 +66,20 @@ export function ManageJobScreen({ navigation, route }) {
       if (error.code === 'version_conflict') setChoice(null);
       throw error;
     });
-    leave();
   });
-  const attach = useAttachDocument(route.params.jobId, leave);
+  const attach = useAttachDocument(route.params.jobId);
   if (!job) return <MissingJobScreen navigation={navigation} />;
 
-  const assigneeId = choice ? choice.assigneeId : job.assigneeId;
+  // A server who is chosen but not yet assigned keeps the screen open, and stays chosen.
+  async function changeStatus(status) {
+    const { version } = await setStatus(job, status);
+    if (!isUnsaved) leave();
+    else if (choice.version === job.version) setChoice({ ...choice, version });
+  }
+
   const propose = (kind, asks, send) => (asks ? setQuestion({ job, kind, send }) : save.run(send));
+  const askToRemove = (document) =>
+    setQuestion({ job, kind: 'remove', fileName: document.fileName, send: () => remove(document) });
   const takesClosedJob = !isOpen(job.status) && job.assigneeId !== null;
   return (
     <Screen
@@ -82,9 +97,9 @@ export function ManageJobScreen({ navigation, route }) {
       buttons={
         <Button
           label={t('manage.assign')}
-          disabled={assigneeId === job.assigneeId}
+          disabled={!isUnsaved}
           busy={save.busy}
-          onPress={() => propose('move', takesClosedJob, () => assign(job, choice))}
+          onPress={() => propose('move', takesClosedJob, () => assign(job, choice).then(leave))}
         />
       }
     >
@@ -101,13 +116,6 @@ export function ManageJobScreen({ navigation, route }) {
           label={t('jobForm.edit')}
           onPress={() => navigation.navigate('JobForm', { jobId: job.id })}
         />
-        <Button
-          mode="outlined"
-          icon="paperclip"
-          label={t('jobForm.attach')}
-          busy={attach.busy}
-          onPress={() => attach.run()}
-        />
       </Panel>
       <Panel title={t('manage.assignment')} icon="account-arrow-right">
         <StaffPicker
@@ -115,21 +123,21 @@ export function ManageJobScreen({ navigation, route }) {
           staff={staff}
           allowNobody
           placeholder={job.assigneeName}
-          value={assigneeId}
+          value={(choice ?? job).assigneeId}
           onChange={(id) => setChoice({ assigneeId: id, version: job.version })}
         />
       </Panel>
+      <DocumentsPanel job={job} attach={attach} disabled={save.busy} onRemove={askToRemove} />
       <StatusPanel
         job={job}
         disabled={save.busy}
         onChoose={(status) =>
-          propose(status, CLOSINGS.includes(status), () => setStatus(job, status))
+          propose(status, CLOSINGS.includes(status), () => changeStatus(status))
         }
       />
       {question && (
         <ChangeQuestion
-          job={question.job}
-          kind={question.kind}
+          {...question}
           onConfirm={() => save.run(question.send)}
           onDismiss={() => setQuestion(null)}
         />

@@ -56,6 +56,8 @@ test("a conflict shows the server's assignee, and a second try succeeds", async 
 test('a picked document goes up under its own name, also when the phone knows no type for it', async () => {
   fakePicker.next = { name: 'Señor Ruiz’s order 1/2.pdf', bytes: new Uint8Array([1, 2, 3]) };
   await press('Attach document');
+  await screen.findByText(/ attached$/);
+  await press('Back');
   await screen.findByRole('button', { name: /^Señor Ruiz’s order 1\/2\.pdf/ });
 });
 
@@ -68,4 +70,24 @@ test('a job is put on hold, and the hold is ended', async () => {
   await press('End hold');
   await screen.findByText('Hold ended');
   expect(standIn.jobs.get(job.id).hold).toBe(false);
+});
+
+test('a chosen server stays chosen through a hold', async () => {
+  await choose(/Unassigned/);
+  await press('Put on hold');
+  await screen.findByText('Job put on hold');
+  await press('Assign');
+  await screen.findByText('The job is now unassigned');
+  expect(standIn.jobs.get(job.id)).toMatchObject({ assigneeId: null, hold: true });
+});
+
+test('a wrong document is removed after a question', async () => {
+  fakePicker.next = { name: 'Wrong.pdf', bytes: new Uint8Array([1, 2, 3]) };
+  await press('Attach document');
+  await screen.findByText('Wrong.pdf attached');
+  await press('Remove Wrong.pdf');
+  expect(standIn.jobs.get(job.id).attachments).toHaveLength(1);
+  await press('Remove');
+  await screen.findByText('Wrong.pdf removed');
+  expect(screen.queryByRole('button', { name: 'Remove Wrong.pdf' })).toBeNull();
 });

@@ -4,6 +4,7 @@ import { t } from '#/core/i18n.js';
 import { standingServices } from '#domain/attempts/standing.js';
 
 function describeStakes(job, kind) {
+  if (kind === 'remove') return t('manage.remove.hint');
   const service = standingServices(job).at(-1);
   const served =
     service &&
@@ -16,11 +17,11 @@ function describeStakes(job, kind) {
   return [served, t(`manage.${kind}.${key}`, { name: job.assigneeName })].filter(Boolean).join(' ');
 }
 
-/** Asks before a job is closed or a closed one moved. `kind` is the new status, or 'move'. */
-export function ChangeQuestion({ job, kind, onConfirm, onDismiss }) {
+/** `kind` is the job's new status, 'move' to reassign a closed job, or 'remove' for a document. */
+export function ChangeQuestion({ job, kind, fileName, onConfirm, onDismiss }) {
   return (
     <ConfirmDialog
-      title={t(`manage.${kind}.question`, { number: job.number })}
+      title={t(`manage.${kind}.question`, { number: job.number, fileName })}
       message={describeStakes(job, kind)}
       actions={[
         { label: t(`manage.${kind}.action`), danger: true, onPress: onConfirm },

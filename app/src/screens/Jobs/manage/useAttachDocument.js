@@ -8,13 +8,12 @@ import { pickDocument } from '#/services/device/pickDocument.js';
 import { LIMITS } from '#domain/limits.js';
 
 /** The action that asks for a file and attaches it to a job. */
-export function useAttachDocument(jobId, onAttached) {
+export function useAttachDocument(jobId) {
   const withId = useRetryId();
 
   async function upload({ part, sizeBytes }) {
     await withId([part.name, sizeBytes], (id) => attachDocument(jobId, id, part));
     showToast(t('jobForm.attached', { fileName: part.name }));
-    onAttached();
   }
 
   return useAction(async () => {
