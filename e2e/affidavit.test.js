@@ -43,7 +43,7 @@ test('check 9: Signing', async (t) => {
 test('a first affidavit asks for a signature, and takes all that the signer adds', async (t) => {
   const { openPhone, affidavits, fetchFile } = await setUpServedJob(t, {
     signed: false,
-    attempt: { manner: null, photos: 2 },
+    attempt: { manner: null, photos: 2, attemptedAt: '2026-03-01T10:20:00-08:00' },
   });
   const phone = await openPhone();
   const { page } = phone;
@@ -91,6 +91,8 @@ test('a first affidavit asks for a signature, and takes all that the signer adds
   await page.getByLabel('Date mailed').fill('2999-01-01');
   await phone.text('still to come').first().waitFor();
   await assertAccessible(page);
+  await page.getByLabel('Date mailed').fill('2025-03-02');
+  await phone.text('more than 20 days before').first().waitFor();
   await page.getByLabel('Date mailed').fill('2026-03-02');
   await phone.button('Show preview').click();
   await signAndReturn(phone);
@@ -142,13 +144,19 @@ for (const [timezoneId, offset] of [
       await phone.button('Sign affidavit').click();
       await signAndReturn(phone);
     }
-    await attachmentRow(phone, 'Signed affidavit, Wed, Jan 6 · 12:30 AM, Sam Server').waitFor();
-    await attachmentRow(phone, 'Signed affidavit, Latest, Wed, Jan 6 · 11:30 PM').waitFor();
+    await attachmentRow(
+      phone,
+      'Signed affidavit of service, Wed, Jan 6 · 12:30 AM, Sam Server',
+    ).waitFor();
+    await attachmentRow(
+      phone,
+      'Signed affidavit of service, Latest, Wed, Jan 6 · 11:30 PM',
+    ).waitFor();
 
     const names = (await backend.getJob(job)).attachments.map(({ fileName }) => fileName);
     assert.deepEqual(
       names.slice(-2),
-      ['0030', '2330'].map((time) => `Affidavit ${job.number} 2027-01-06 ${time}.pdf`),
+      ['0030', '2330'].map((time) => `Affidavit of Service ${job.number} 2027-01-06 ${time}.pdf`),
     );
     for (const { text } of await affidavits()) {
       assert.match(text, /January 4, 2027, at 11:30 PM CST.*Executed on January 6, 2027\./);

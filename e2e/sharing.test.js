@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { renewSyncEpoch } from '../server/jobs/changes.js';
 import { addShare } from '../server/sharing/testing/shares.js';
 import { assertAccessible } from './testing/accessibility.js';
 import { setUpMailingCompany } from './testing/mail.js';
@@ -118,4 +119,54 @@ test('a failed notice shows Resend, which mails only the contact that was refuse
     .waitFor();
   assert.equal(await phone.button('Resend').count(), 0);
   assert.deepEqual([(await mailTo(CLIENT)).length, (await mailTo(LEE)).length], [1, 1]);
+});
+
+test('after a lost reply, a corrected address shows both links', async (t) => {
+  const { backend, phoneOf } = await setUpMailingCompany(t);
+  const phone = await phoneOnJob(phoneOf, backend.server, await backend.addJob());
+  const typed = phone.page.getByRole('textbox', { name: 'Email address' });
+  await phone.button('Share').click();
+  phone.expectFault(/ERR_FAILED/);
+  const loseReply = (route) => route.fetch().then(() => route.abort());
+  await phone.page.route('**/api/shares', loseReply, { times: 1 });
+  await typed.fill('lea@swift.example');
+  await phone.button('Send').click();
+  await phone.text('a link may have gone to lea@swift.example').waitFor();
+
+  await typed.fill(LEE);
+  await phone.button('Send').click();
+  await phone.text('An earlier try went out too').waitFor();
+  await phone.text(LEE, { exact: true }).waitFor();
+  await phone.button('Withdraw').last().click();
+  await phone.button('Withdraw link').click();
+  await phone.text('Withdrawn. It was for lea@swift.example').waitFor();
+});
+
+test('a link that is withdrawn while sync fails shows as withdrawn, also after a restart', async (t) => {
+  const { backend, phoneOf } = await setUpMailingCompany(t);
+  const job = await backend.addJob();
+  await addShare(backend, job, { recipients: [CLIENT, LEE] });
+  const phone = await phoneOnJob(phoneOf, backend.server, job);
+  phone.expectFault(/status of 500/);
+  await phone.page.route(/\/api\/jobs(\?|$)/, (route) => route.fulfill({ status: 500 }));
+  await phone.button('Withdraw').click();
+  await phone.text(`It stops working for ${CLIENT}, ${LEE}`).waitFor();
+  await phone.button('Withdraw link').click();
+  await phone.text('Withdrawn. It was for').waitFor();
+  await phone.page.reload();
+  await phone.text('Withdrawn. It was for').waitFor();
+});
+
+test('after a restore a link shows as paused, and Resend opens it', async (t) => {
+  const { backend, phoneOf } = await setUpMailingCompany(t);
+  const job = await backend.addJob();
+  const share = await addShare(backend, job);
+  await renewSyncEpoch(backend.context);
+  const phone = await phoneOnJob(phoneOf, backend.server, job);
+  await phone.text(/^Paused/).waitFor();
+  assert.equal(await phone.text('Anyone with the link').count(), 0);
+  await phone.button('Resend').click();
+  await phone.button('Mail it').click();
+  await phone.text('Anyone with the link').waitFor();
+  assert.equal((await backend.call(null, 'GET', share.path)).status, 200);
 });

@@ -4,7 +4,7 @@ import { affidavitRefusal, isServing, signableAttempts } from './rules.js';
 
 // "Answers" are what the signer's form holds. "Edits" are how those differ from the record.
 
-const TICKED_LISTS = ['attemptIds', 'photoIds'];
+const TICKED_LISTS = ['attemptIds', 'photoIds', 'noteIds'];
 
 /** The signer's answers before they have given any: what is on record, and blanks. */
 export function recordedAnswers(job, userId) {
@@ -18,9 +18,11 @@ export function recordedAnswers(job, userId) {
     papers: job.description ?? '',
     attemptIds: attempts.map(({ id }) => id),
     photoIds: attempts.flatMap(({ photoIds }) => photoIds.slice(0, 1)),
+    noteIds: attempts.map(({ id }) => id),
     manners: {},
+    persons: {},
     relationships: {},
-    includeNotes: true,
+    times: {},
     mailed: false,
     mailedOn: '',
     mailedTo: fullAddress(address),
@@ -51,9 +53,10 @@ function edited(name, now, { was, is }) {
  * Today's record with the signer's edits. New facts win: a later attempt is ticked, and a text that
  * the office has corrected replaces what the signer typed over its older form.
  */
-export function answersWith(edits, job, userId) {
+export function answersWith({ includeNotes, ...edits }, job, userId) {
   const recorded = recordedAnswers(job, userId);
-  const answers = { ...recorded };
+  // Edits stored by 0.2.0 have one switch for all notes.
+  const answers = { ...recorded, ...(includeNotes?.is === false && { noteIds: [] }) };
   for (const [name, edit] of Object.entries(edits)) {
     answers[name] = edited(name, recorded[name], edit);
   }

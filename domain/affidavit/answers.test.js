@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { answersWith, editsOf, recordedAnswers } from './answers.js';
-import { attemptOf, servedJob, servingAttempt, SIGNER } from './testing/servedJob.js';
+import { attemptOf, factsOf, servedJob, servingAttempt, SIGNER } from './testing/servedJob.js';
 
 /** The answers for the job as it is `later`, after these `changes` were made on it as it was. */
 function answersAfter(job, changes, later) {
@@ -28,4 +28,21 @@ test('ticks that the job no longer allows give way to all of the signer’s atte
   const job = servedJob({ status: 'non_served' });
   const { attemptIds } = answersAfter(job, { attemptIds: ['missed'] }, { status: 'served' });
   assert.deepEqual(attemptIds, ['missed', 'serving']);
+});
+
+test('edits that 0.2.0 stored still leave out the notes, and retype the person served', () => {
+  const serving = servingAttempt({ manner: 'substitute', personServed: '王伟' });
+  const job = servedJob({ attempts: [attemptOf(), serving] });
+  const edits = {
+    includeNotes: { was: true, is: false },
+    latin: { was: {}, is: { 王伟: 'Wang Wei' } },
+  };
+  const { attempts } = factsOf(job, answersWith(edits, job, SIGNER.id));
+  assert.deepEqual(
+    attempts.map(({ notes, personServed }) => [notes, personServed]),
+    [
+      ['', null],
+      ['', 'Wang Wei'],
+    ],
+  );
 });

@@ -1,5 +1,7 @@
 import { isThroughAnother } from '../attempts/outcomes.js';
+import { isSpelledAlike } from '../attempts/service.js';
 import { fullAddress } from '../geo/address.js';
+import { declaredStamp } from './declared.js';
 import { isPrintable } from './printable.js';
 import { affidavitKind, isServing, signableAttempts } from './rules.js';
 
@@ -17,10 +19,13 @@ const RECORDED_TEXTS = ['signerName', 'companyName', ...SIGNER_DETAILS, 'jobNumb
 const ATTEMPT_TEXTS = ['address', 'personServed', 'relationship', 'personDescription', 'notes'];
 
 const ATTEMPT_FACTS = [
-  ...['id', 'attemptedAt', 'timeZone', 'outcome', 'personDescription'],
+  ...['id', 'attemptedAt', 'timeZone', 'outcome', 'personDescription', 'corrects'],
   ...['deviceLat', 'deviceLng', 'gpsVerified', 'distanceM', 'unverifiedReason'],
-  ...['flags', 'clockOffsetS', 'receivedAt'],
+  ...['flags', 'clockOffsetS', 'priorSyncAt', 'receivedAt'],
 ];
+
+// A posting is handed to nobody, though its record has the recipient's name.
+const NOBODY = { personServed: null, personDescription: null };
 
 const pick = (record, names) => Object.fromEntries(names.map((name) => [name, record[name]]));
 
@@ -30,17 +35,25 @@ function inLatin(record, names, latin) {
   return { ...record, ...Object.fromEntries(retyped.map((name) => [name, latin[record[name]]])) };
 }
 
-function attemptFacts(attempt, answers) {
+/** Who took the papers, unless the signer says otherwise. The recipient's name is retyped once. */
+export function recordedPerson({ personServed, manner }, job, { recipientName, latin }) {
+  const isRecipient = !isThroughAnother(manner) && isSpelledAlike(personServed, job.recipientName);
+  if (isRecipient) return recipientName;
+  return inLatin({ personServed }, ['personServed'], latin).personServed;
+}
+
+function attemptFacts(attempt, job, answers) {
   const manner = attempt.manner ?? answers.manners[attempt.id] ?? null;
   const relationship = attempt.relationship || answers.relationships[attempt.id]?.trim();
+  const person = answers.persons[attempt.id]?.trim() || recordedPerson(attempt, job, answers);
   const facts = {
     ...pick(attempt, ATTEMPT_FACTS),
     address: fullAddress(attempt.address),
     manner,
-    // The form asks for a name with every service, but a posting is handed to nobody.
-    personServed: manner === 'posted' ? null : attempt.personServed,
+    declaredAt: declaredStamp(attempt, answers.times[attempt.id]),
+    ...(manner === 'posted' ? NOBODY : { personServed: person }),
     relationship: (isThroughAnother(manner) && relationship) || null,
-    notes: answers.includeNotes ? attempt.notes : '',
+    notes: answers.noteIds.includes(attempt.id) ? attempt.notes : '',
     // Notes that cannot be printed are retyped before signing, which is an edit too.
     notesEdited: Boolean(attempt.notesEditedAt) || !isPrintable(attempt.notes),
     photoIds: attempt.photoIds.filter((id) => answers.photoIds.includes(id)),
@@ -58,7 +71,7 @@ export function affidavitFacts({ job, user, company, answers, day }) {
     jobNumber: job.number,
     attempts: signableAttempts(job, user.id)
       .filter(({ id }) => answers.attemptIds.includes(id))
-      .map((attempt) => attemptFacts(attempt, answers)),
+      .map((attempt) => attemptFacts(attempt, job, answers)),
     signerName: user.displayName,
     companyName: company.name,
     day,
@@ -67,6 +80,9 @@ export function affidavitFacts({ job, user, company, answers, day }) {
 }
 
 export const exhibitPhotoIds = (facts) => facts.attempts.flatMap(({ photoIds }) => photoIds);
+
+export const lacksMailing = ({ mailedOn, attempts }) =>
+  !mailedOn && attempts.some(({ manner }) => manner === 'substitute' || manner === 'posted');
 
 /** The names of the facts that would print as blanks. */
 export function blankFacts(facts) {

@@ -57,7 +57,7 @@ test('a text that is left off the paper need not be printable', () => {
   const names = (answers) => unprintableTexts(factsOf(job, answers)).map(({ name }) => name);
   assert.deepEqual(names({ mailedTo: '北京' }), ['notes']);
   assert.deepEqual(names({ latin: { 'Dog 🐕': ' ' } }), ['notes']);
-  assert.deepEqual(names({ includeNotes: false, statement: '□' }), ['statement']);
+  assert.deepEqual(names({ noteIds: [], statement: '□' }), ['statement']);
 });
 
 for (const [region, law] of [
@@ -72,3 +72,14 @@ for (const [region, law] of [
     assert.equal(factsOf(servedJob(withServing({ address }))).law, law);
   });
 }
+
+test('the person served follows a retyped recipient, unless the signer gives another', () => {
+  const personOf = (serving, answers) =>
+    factsOf(servedJob(withServing(serving)), answers).attempts[1].personServed;
+  const retyped = { recipientName: 'Hong T. Nguyen' };
+  assert.equal(personOf({}, retyped), 'Hong T. Nguyen');
+  assert.equal(personOf({ personServed: 'Minh Tran' }, retyped), 'Minh Tran');
+  assert.equal(personOf({ manner: 'substitute' }, retyped), 'Nguyễn Thị Hồng');
+  assert.equal(personOf({}, { persons: { serving: ' Minh Tran ' } }), 'Minh Tran');
+  assert.equal(personOf({}, { persons: { serving: ' ' } }), 'Nguyễn Thị Hồng');
+});

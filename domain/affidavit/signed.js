@@ -6,6 +6,9 @@ import { hasWithdrawn, isServing } from './rules.js';
 /** The attachments that are signed affidavits, oldest first. One cached by 0.1.0 has no `signing`. */
 export const signedAffidavits = (job) => job.attachments.filter(({ kind }) => kind === 'affidavit');
 
+/** "Signed affidavit of service". The kind of one signed before 0.3.0 may be unknown. */
+export const affidavitName = ({ signing }, t) => t(`affidavitName.${signing?.kind ?? 'unknown'}`);
+
 export const listsWithdrawn = (job, affidavit) =>
   hasWithdrawn(job, affidavit.signing?.attemptIds ?? []);
 

@@ -1,8 +1,19 @@
+import { declaredStamp, isMailingTooEarly } from '../affidavit/declared.js';
 import { affidavitRefusal } from '../affidavit/rules.js';
 import * as field from './fields.js';
 
 const ifMailed = (schema) =>
   field.freeText().when('mailed', ([mailed], text) => (mailed ? schema : text));
+
+const listed = (job, attemptIds) => job.attempts.filter(({ id }) => attemptIds.includes(id));
+
+/** What is wrong with a time of service that the signer typed, as a message key, or null. */
+export function declaredTimeError(attempt, typed) {
+  if (!typed?.trim()) return null;
+  const stamp = declaredStamp(attempt, typed);
+  if (!stamp) return 'validation.clockTime';
+  return Date.parse(stamp) > Date.now() ? 'validation.timeToCome' : null;
+}
 
 /** What the signer may add to the record before signing. */
 export const affidavitFormSchema = (job, userId, today) =>
@@ -17,8 +28,18 @@ export const affidavitFormSchema = (job, userId, today) =>
       field
         .day()
         .required('validation.mailingDay')
-        .test('past', 'validation.dayToCome', (day) => !day || day <= today),
+        .test('past', 'validation.dayToCome', (day) => !day || day <= today)
+        .test('timely', 'validation.mailingTooEarly', (day, { parent }) => {
+          const attempts = listed(job, parent.attemptIds);
+          return attempts.length === 0 || !isMailingTooEarly(day, attempts);
+        }),
     ),
+    times: field.record().test('times', (times, { parent, createError }) => {
+      const message = listed(job, parent.attemptIds)
+        .map((attempt) => declaredTimeError(attempt, times[attempt.id]))
+        .find(Boolean);
+      return message ? createError({ message }) : true;
+    }),
     mailedTo: ifMailed(field.requiredText('validation.mailingAddress')),
     attemptIds: field.list(field.id()).test('signable', (ids, { createError }) => {
       const refusal = affidavitRefusal(job, userId, ids);

@@ -10,8 +10,9 @@ export const SUMMARY_FACTS = [
   'addresses',
 ];
 
-/** 'open', 'withdrawn' or 'expired'. */
-export function shareState({ withdrawnAt, expiresAt }, now) {
+/** 'open', 'withdrawn', 'expired', or 'paused' from a restore until it is sent again. */
+export function shareState({ withdrawnAt, expiresAt, paused }, now) {
   if (withdrawnAt) return 'withdrawn';
-  return Date.parse(expiresAt) > now ? 'open' : 'expired';
+  if (Date.parse(expiresAt) <= now) return 'expired';
+  return paused ? 'paused' : 'open';
 }

@@ -1,4 +1,4 @@
-import { affidavitRefusal } from '#domain/affidavit/rules.js';
+import { affidavitKind, affidavitRefusal } from '#domain/affidavit/rules.js';
 import { Refusal } from '../common/refusal.js';
 import { t } from '../common/wording.js';
 import { once } from '../db/once.js';
@@ -9,9 +9,8 @@ import { readJobFor } from '../jobs/read.js';
 
 const refusal = (code) => new Refusal(409, code, t(`affidavitRefusal.${code}`));
 
-async function checkAffidavit(change, user, signing, jobVersion) {
-  const { jobId, attemptIds, attachmentId, signatureId } = signing;
-  const job = await readJobFor(change, user, jobId);
+async function checkAffidavit(change, user, job, signing) {
+  const { jobId, attemptIds, attachmentId, signatureId, jobVersion } = signing;
   if ((jobVersion ?? job.version) !== job.version) throw refusal('version_conflict');
   const broken = affidavitRefusal(job, user.id, attemptIds);
   if (broken) throw refusal(broken);
@@ -31,9 +30,11 @@ export function fileAffidavit(context, user, { jobVersion, ...signing }) {
   const { attemptIds, ...facts } = signing;
   return changeJobs(context, user.companyId, (change) =>
     once(change, { kind: 'affidavit', id: signing.id, user, content: signing }, async () => {
-      await checkAffidavit(change, user, signing, jobVersion);
+      const job = await readJobFor(change, user, signing.jobId);
+      await checkAffidavit(change, user, job, { ...signing, jobVersion });
       const row = {
         ...facts,
+        kind: affidavitKind(job),
         signerId: user.id,
         signatureId: user.signatureId,
         receivedAt: change.at,

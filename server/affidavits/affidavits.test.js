@@ -38,7 +38,12 @@ test('signing puts the PDF on the job, and phones get it with their next pull', 
 
   const { status, body: affidavit } = await sign(user, body);
   assert.equal(status, 201);
-  assert.deepEqual(affidavit, { ...body, signerId: user.id, receivedAt: affidavit.receivedAt });
+  assert.deepEqual(affidavit, {
+    ...body,
+    kind: 'service',
+    signerId: user.id,
+    receivedAt: affidavit.receivedAt,
+  });
   const pull = await backend.call(
     user,
     'GET',
@@ -47,6 +52,7 @@ test('signing puts the PDF on the job, and phones get it with their next pull', 
   assert.deepEqual(
     pull.body.jobs[0].attachments.find(({ id }) => id === body.attachmentId).signing,
     {
+      kind: 'service',
       signerName: user.displayName,
       signedAt: body.signedAt,
       attemptIds: [...body.attemptIds].sort(),

@@ -2,8 +2,9 @@ import { groupRows } from '../db/rows.js';
 
 export const sharePath = (token) => `/share/${token}`;
 
-const toShare = ({ publicUrl }, row, deliveries) => ({
+const toShare = ({ publicUrl }, { sentSinceRestore, restoredAt, ...row }, deliveries) => ({
   ...row,
+  paused: sentSinceRestore !== restoredAt,
   includeSummary: Boolean(row.includeSummary),
   includePhotos: Boolean(row.includePhotos),
   attemptIds: JSON.parse(row.attemptIds),
@@ -16,7 +17,13 @@ const toShare = ({ publicUrl }, row, deliveries) => ({
 /** Shares as the API gives them, oldest first, with what became of each mail. Checks no access. */
 export async function readShares(context, column, values) {
   const shares = context.db.selectFrom('shares').where(`shares.${column}`, 'in', values);
-  const rows = await shares.selectAll().orderBy('createdAt').orderBy('id').execute();
+  const rows = await shares
+    .innerJoin('companies', 'companies.id', 'shares.companyId')
+    .selectAll('shares')
+    .select('restoredAt')
+    .orderBy('shares.createdAt')
+    .orderBy('shares.id')
+    .execute();
   if (rows.length === 0) return [];
   const mails = await shares
     .innerJoin('shareRecipients', 'shareRecipients.shareId', 'shares.id')

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { HOUR_MS } from '#domain/dates.js';
+import { renewSyncEpoch } from '../jobs/changes.js';
 import { removeUser } from '../jobs/removeUser.js';
 import { startMailingBackend } from '../mail/testing/mailingBackend.js';
 import { addShare } from './testing/shares.js';
@@ -97,4 +98,33 @@ test('removing a user ends their links, and they take no recipient to another co
   const moved = await backend.addUser({ email: backend.server.email, companyId });
   const { body } = await backend.call(moved, 'GET', '/api/shares/recipients');
   assert.deepEqual([moved.id, body.otherServers], [backend.server.id, []]);
+});
+
+test('each restore pauses every link until it is sent again', async (t) => {
+  let time = Date.now();
+  const { backend } = await startMailingBackend(t, { now: () => time });
+  const job = await backend.addJob();
+  const { id, photoIds } = await backend.addAttempt(backend.server, job);
+  const contents = { attemptIds: [id], includePhotos: true };
+  const shares = [await addShare(backend, job, contents), await addShare(backend, job, contents)];
+  const statuses = (suffix = '') =>
+    Promise.all(shares.map(async ({ path }) => (await open(backend, path + suffix)).status));
+
+  await renewSyncEpoch(backend.context);
+  const { body } = await open(backend, shares[0].path);
+  assert.match(body, /This link is paused/);
+  assert.doesNotMatch(body, /worked until|Núñez/);
+  assert.deepEqual(await statuses(`/photos/${photoIds[0]}`), [410, 410]);
+  assert.deepEqual(
+    (await backend.getJob(job)).shares.map(({ paused }) => paused),
+    [true, true],
+  );
+
+  shares.push(await addShare(backend, job));
+  const resent = await act(backend, shares[0], 'resend', { id: randomUUID(), recipients: [LEE] });
+  assert.deepEqual([resent.body.paused, await statuses()], [false, [200, 410, 200]]);
+
+  time += HOUR_MS;
+  await renewSyncEpoch(backend.context);
+  assert.deepEqual(await statuses(), [410, 410, 410]);
 });

@@ -13,6 +13,17 @@ async function queueShareMails(change, { user, job, share }, emails) {
     jobId: job.id,
     replyTo: user.email,
   };
+  // Mailing a link also ends the pause that a restore put on it.
+  await change.db
+    .updateTable('shares')
+    .set({
+      sentSinceRestore: change.db
+        .selectFrom('companies')
+        .select('restoredAt')
+        .where('id', '=', company.id),
+    })
+    .where('id', '=', share.id)
+    .execute();
   await touchJobs(change, [job.id]);
   return queueMails(
     change,

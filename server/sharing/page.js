@@ -1,4 +1,3 @@
-import { hasWithdrawn } from '#domain/affidavit/rules.js';
 import { MINUTE_MS } from '#domain/dates.js';
 import { shareState } from '#domain/sharing/shares.js';
 import { findCompany } from '../accounts/companies.js';
@@ -8,13 +7,17 @@ import { stampedPhoto } from '../files/stamp.js';
 import { sendPage } from '../http/pages.js';
 import { readJob } from '../jobs/read.js';
 import { readShares } from '../jobs/readShares.js';
-import { sharedPanels } from './sharedView.js';
+import { sharedAttempts, sharedPanels } from './sharedView.js';
 import { lastDay } from './shareMail.js';
 
 const PAGE = new URL('./page.eta', import.meta.url);
 const ENDED_PAGE = new URL('./ended.eta', import.meta.url);
 
-const ENDINGS = { expired: 'This link has expired', withdrawn: 'This link was withdrawn' };
+const ENDINGS = {
+  expired: 'This link has expired',
+  withdrawn: 'This link was withdrawn',
+  paused: 'This link is paused',
+};
 
 // Rate-limited: stamping a photo is costly, and anyone with a link can ask for it.
 const FILE_OPTIONS = {
@@ -42,8 +45,10 @@ async function findFile(context, { token, id }) {
 
 async function requireSharedPhoto(context, params) {
   const { share, file } = await findFile(context, params);
-  const ticked = share.includePhotos && share.attemptIds.includes(file?.attemptId);
-  if (ticked && !hasWithdrawn(await readJob(context, share.jobId), [file.attemptId])) return file;
+  const attempts = share.includePhotos
+    ? sharedAttempts(share, await readJob(context, share.jobId))
+    : [];
+  if (attempts.some(({ id, withdrawal }) => id === file?.attemptId && !withdrawal)) return file;
   throw notFound('photo');
 }
 
@@ -51,7 +56,7 @@ export function pageRoutes(app, context) {
   app.get('/share/:token', async ({ params }, reply) => {
     const share = await requireShare(context, params.token);
     const company = await findCompany(context, share.companyId);
-    const frame = { brand: company.name, lastDay: !share.withdrawnAt && lastDay(company, share) };
+    const frame = { brand: company.name, lastDay: lastDay(company, share), state: share.state };
     if (share.state !== 'open') {
       return sendPage(reply.code(410), ENDED_PAGE, { ...frame, title: ENDINGS[share.state] });
     }
@@ -59,7 +64,7 @@ export function pageRoutes(app, context) {
     return sendPage(reply, PAGE, {
       ...frame,
       title: `Job ${job.number}`,
-      panels: sharedPanels(share, job),
+      panels: sharedPanels(share, job, company),
     });
   });
 

@@ -1,9 +1,10 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { addAffidavit, prepareAffidavit } from '../affidavits/testing/signing.js';
+import { addAffidavit, prepareAffidavit, putSignature } from '../affidavits/testing/signing.js';
 import { startSmtp } from '../mail/testing/smtp.js';
 import { startTestBackend } from '../testing/backend.js';
 import { accepted } from '../testing/client.js';
+import { startOnReleasedData } from '../testing/releasedBackend.js';
 import { addShare, shareOf } from './testing/shares.js';
 
 async function setUp(t, options) {
@@ -78,3 +79,38 @@ test('a withdrawn attempt shows so on its shares, and enters no new share or aff
     assert.deepEqual([reply.status, reply.body.error.code], [409, 'attempt_withdrawn']);
   }
 });
+
+test('each affidavit is named by its kind and time, and an earlier one tells of a later', async (t) => {
+  const { backend, open, post } = await setUp(t);
+  const job = await backend.addJob();
+  const missed = await backend.addAttempt(backend.server, job);
+  await backend.editJob(await backend.getJob(job), { status: 'non_served' });
+  await putSignature(backend, backend.server);
+  const first = accepted(
+    await post('/affidavits', await prepareAffidavit(backend, backend.server, job, [missed])),
+  );
+  const old = await addShare(backend, job, { attachmentIds: [first.attachmentId] });
+  assert.doesNotMatch((await open(old.path)).body, /later affidavit/);
+
+  const second = await addAffidavit(backend, await backend.getJob(job), [missed]);
+  const { body } = await open(old.path);
+  assert.match(
+    body,
+    /affidavit of non-service.*A later affidavit for this job was signed on .* at \d+:\d\d/s,
+  );
+  const fresh = await addShare(backend, job, { attachmentIds: [second.attachmentId] });
+  assert.match((await open(fresh.path)).body, /affidavit of service<.*Time.* at \d+:\d\d/s);
+  assert.doesNotMatch((await open(fresh.path)).body, /later affidavit/);
+});
+
+for (const version of ['0.1.0', '0.2.0']) {
+  test(`an affidavit signed with ${version} is given its kind`, async (t) => {
+    const { call, admin } = await startOnReleasedData(t, { version });
+    const { jobs } = accepted(await call(admin, 'GET', '/api/jobs'));
+    const signed = jobs.flatMap(({ attachments }) => attachments).filter((each) => each.signing);
+    assert.deepEqual(
+      signed.map(({ signing }) => signing.kind),
+      ['service'],
+    );
+  });
+}

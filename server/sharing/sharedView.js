@@ -1,5 +1,6 @@
-import { listsWithdrawn, signedAffidavits } from '#domain/affidavit/signed.js';
+import { affidavitName, listsWithdrawn, signedAffidavits } from '#domain/affidavit/signed.js';
 import { clockStatement } from '#domain/attempts/clock.js';
+import { describeService } from '#domain/attempts/service.js';
 import { fullAddress } from '#domain/geo/address.js';
 import { distanceWording } from '#domain/geo/distanceWording.js';
 import { SUMMARY_FACTS } from '#domain/sharing/shares.js';
@@ -28,17 +29,24 @@ function summaryPanel(job) {
   return { heading: 'Job summary', facts: present(facts) };
 }
 
-const affidavitPanel = (affidavit, share, job) => ({
-  heading: 'Signed affidavit',
-  warning:
-    listsWithdrawn(job, affidavit) &&
-    'This affidavit lists an attempt that has since been withdrawn. Ask for a corrected one.',
-  facts: [
-    ['Signed by', affidavit.signing.signerName],
-    ['Date', fullDay(affidavit.signing.signedAt.slice(0, 10))],
-  ],
-  downloadPath: `${sharePath(share.token)}/affidavits/${affidavit.id}`,
-});
+function affidavitPanel(affidavit, { share, job, company }) {
+  const signedAt = ({ signing }) =>
+    fullTime({ attemptedAt: signing.signedAt, timeZone: company.timeZone });
+  const latest = signedAffidavits(job).at(-1);
+  return {
+    heading: affidavitName(affidavit, t),
+    warnings: [
+      listsWithdrawn(job, affidavit) &&
+        'This affidavit lists an attempt that has since been withdrawn. Ask for a corrected one.',
+      latest !== affidavit && `A later affidavit for this job was signed on ${signedAt(latest)}.`,
+    ],
+    facts: [
+      ['Signed by', affidavit.signing.signerName],
+      ['Time', signedAt(affidavit)],
+    ],
+    downloadPath: `${sharePath(share.token)}/affidavits/${affidavit.id}`,
+  };
+}
 
 function locationOf({ gpsVerified, distanceM, unverifiedReason }) {
   return gpsVerified
@@ -46,44 +54,60 @@ function locationOf({ gpsVerified, distanceM, unverifiedReason }) {
     : `${t('verification.unverified')} · ${t(`verification.reason.${unverifiedReason}`)}`;
 }
 
-const attemptPanel = (attempt, share) => ({
-  heading: `Attempt · ${t(`outcome.${attempt.outcome}`)}`,
-  facts: present([
-    ['Time', fullTime(attempt)],
-    ['Clock', clockStatement(attempt, t)],
-    ['Address', fullAddress(attempt.address)],
-    ['Location', locationOf(attempt)],
-    ['Person served', attempt.personServed],
-    [attempt.manner === 'authorized_agent' ? 'Title' : 'Relationship', attempt.relationship],
-    ['Their description', attempt.personDescription],
-    ['Manner', attempt.manner && t(`manner.${attempt.manner}`)],
-    [attempt.notesEditedAt ? 'Notes (edited)' : 'Notes', attempt.notes],
-    ['Server', attempt.serverName],
-  ]),
-  photoPaths: (share.includePhotos ? attempt.photoIds : []).map(
-    (id) => `${sharePath(share.token)}/photos/${id}`,
-  ),
-});
+const recordedAs = (attempt) => `“${t(`outcome.${attempt.outcome}`)}”, ${fullTime(attempt)}`;
+
+function attemptPanel(attempt, { share, job }) {
+  const service = describeService(attempt, job, t);
+  const corrected = job.attempts.find(({ id }) => id === attempt.corrects);
+  return {
+    heading: `Attempt · ${service?.headline ?? t(`outcome.${attempt.outcome}`)}`,
+    warnings: service?.doubts.map(({ text }) => text),
+    facts: present([
+      ['Time', fullTime(attempt)],
+      ['Corrects', corrected && `The withdrawn entry ${recordedAs(corrected)}`],
+      ['Clock', clockStatement(attempt, t)],
+      ['Address', fullAddress(attempt.address)],
+      ['Location', locationOf(attempt)],
+      ...(service?.facts ?? []).map(({ label, value }) => [label, value]),
+      [attempt.notesEditedAt ? 'Notes (edited)' : 'Notes', attempt.notes],
+      ['Server', attempt.serverName],
+    ]),
+    photoPaths: (share.includePhotos ? attempt.photoIds : []).map(
+      (id) => `${sharePath(share.token)}/photos/${id}`,
+    ),
+  };
+}
 
 // It may have been made for another job, so its notes, names and photos no longer show.
-const withdrawnPanel = (attempt) => ({
-  heading: 'Attempt · Withdrawn',
-  warning: 'This attempt was entered in error, and has been withdrawn.',
-  facts: [
-    ['Time', fullTime(attempt)],
-    ['Recorded as', t(`outcome.${attempt.outcome}`)],
-  ],
-});
+function withdrawnPanel(attempt, { job }) {
+  const correction = job.attempts.find(({ corrects }) => corrects === attempt.id);
+  return {
+    heading: 'Attempt · Withdrawn',
+    warnings: ['This attempt was entered in error, and has been withdrawn.'],
+    facts: present([
+      ['Time', fullTime(attempt)],
+      ['Recorded as', t(`outcome.${attempt.outcome}`)],
+      ['Corrected by', correction && `The next entry, ${recordedAs(correction)}`],
+    ]),
+  };
+}
 
-const among = (items, ids) => items.filter(({ id }) => ids.includes(id));
+/** The ticked attempts, each followed by its corrections. */
+export function sharedAttempts(share, job) {
+  const withCorrections = (attempt) => [
+    attempt,
+    ...job.attempts.filter(({ corrects }) => corrects === attempt.id).flatMap(withCorrections),
+  ];
+  return job.attempts.filter(({ id }) => share.attemptIds.includes(id)).flatMap(withCorrections);
+}
 
 /** The panels that a share's page shows of its job. */
-export const sharedPanels = (share, job) => [
-  ...among(signedAffidavits(job), share.attachmentIds).map((affidavit) =>
-    affidavitPanel(affidavit, share, job),
-  ),
+export const sharedPanels = (share, job, company) => [
+  ...signedAffidavits(job)
+    .filter(({ id }) => share.attachmentIds.includes(id))
+    .map((affidavit) => affidavitPanel(affidavit, { share, job, company })),
   ...(share.includeSummary ? [summaryPanel(job)] : []),
-  ...among(job.attempts, share.attemptIds).map((attempt) =>
-    attempt.withdrawal ? withdrawnPanel(attempt) : attemptPanel(attempt, share),
+  ...sharedAttempts(share, job).map((attempt) =>
+    (attempt.withdrawal ? withdrawnPanel : attemptPanel)(attempt, { share, job }),
   ),
 ];

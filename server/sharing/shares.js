@@ -83,7 +83,7 @@ export const resendShare = (context, user, shareId, { id, recipients }) =>
   changeJobs(context, user.companyId, (change) =>
     once(change, { kind: 'resend', id, user, content: [shareId, recipients] }, async () => {
       const share = await readShare(change, user, shareId);
-      if (shareState(share, change.now()) !== 'open') {
+      if (!['open', 'paused'].includes(shareState(share, change.now()))) {
         throw new Refusal(409, 'share_ended', 'This link was withdrawn, or has expired.');
       }
       if (!recipients.every((email) => share.recipients.includes(email))) {

@@ -35,8 +35,8 @@ export async function signAffidavit(job, unsigned) {
   try {
     await unsigned.sign({ id, jobVersion: job.version });
   } catch (error) {
-    // A sync brings a new preview, or shows that an earlier try was filed.
-    if (error.status === 409) {
+    // A sync brings a new preview, or shows that an earlier try was filed or the job has gone.
+    if (error.status === 409 || error.status === 404) {
       await Promise.allSettled([syncNow(), useSessionStore.getState().refreshUser()]);
     }
     throw error;

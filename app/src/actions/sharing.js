@@ -1,5 +1,7 @@
 import { newId } from '#/services/device/ids.js';
+import { ignoreFailure } from '#/services/storage/accountStorage.js';
 import { currentAccount } from '#/store/runtime.js';
+import { withdrawnShares } from '#/store/withdrawnShares.js';
 
 export const loadShareRecipients = () => currentAccount().api.getShareRecipients();
 
@@ -18,7 +20,11 @@ async function thenSync(request) {
 
 export const resendShare = (share, body) => thenSync((api) => api.resendShare(share.id, body));
 
-export const withdrawShare = (share) => thenSync((api) => api.withdrawShare(share.id));
+export const withdrawShare = (share) =>
+  thenSync(async (api) => {
+    await api.withdrawShare(share.id);
+    await withdrawnShares.save(({ ids }) => ({ ids: [...ids, share.id] })).catch(ignoreFailure);
+  });
 
 /** Mails an attempt's notice, or a withdrawn one's correction, to the contacts who lack it. */
 export const sendNotice = (attempt) =>

@@ -1,3 +1,4 @@
+import { affidavitKind } from '#domain/affidavit/rules.js';
 import { DAY_MS, localDay } from '#domain/dates.js';
 import { offerState } from '#domain/offers/state.js';
 import { acceptOfferSchema, declineOfferSchema } from '#domain/schemas/offer.js';
@@ -63,7 +64,8 @@ export function officeRoutes({ offers, files, once, jobFor, addJob, putJob, atta
   function sign({ user, body }) {
     const { id, jobId, attachmentId, signedAt, attemptIds } = body;
     const { attachment } = found(files.get(attachmentId));
-    const signing = { signerName: user.displayName, signedAt, attemptIds };
+    const kind = affidavitKind(jobFor(user, jobId));
+    const signing = { kind, signerName: user.displayName, signedAt, attemptIds };
     once(id, attachmentId, () => attach(jobFor(user, jobId).id, { ...attachment, signing }));
     return body;
   }

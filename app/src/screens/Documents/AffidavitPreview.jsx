@@ -2,7 +2,6 @@ import { useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { signAffidavit } from '#/actions/affidavits.js';
 import { Button } from '#/components/atoms/Button';
-import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { Notice } from '#/components/molecules/Notice';
 import { OfflineBanner } from '#/components/molecules/OfflineBanner';
@@ -15,15 +14,16 @@ import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { affidavitWarnings, signingBlocks } from './affidavitWarnings.js';
 import { PdfView } from './PdfView';
+import { SignDialog } from './SignDialog';
 import { useAffidavitFacts } from './useAffidavitFacts.js';
 import { useUnsignedAffidavit } from './useUnsignedAffidavit.js';
+
+const reasonOf = (error) => (error.status === 404 ? t('affidavit.jobGone') : describeError(error));
 
 // With no reply, or a failed one, the affidavit may or may not have been filed.
 function failureText(error) {
   const refused = error.status >= 400 && error.status < 500 && error.code !== 'id_conflict';
-  return t(`affidavit.failure.${refused ? 'refused' : 'unknown'}`, {
-    reason: describeError(error),
-  });
+  return t(`affidavit.failure.${refused ? 'refused' : 'unknown'}`, { reason: reasonOf(error) });
 }
 
 function Notices({ errors, warnings }) {
@@ -86,7 +86,7 @@ export function AffidavitPreview({ job, answers, navigation, onEdit }) {
         <EmptyState
           icon="alert-circle-outline"
           title={t('affidavit.obstacle.failed.title')}
-          hint={describeError(error)}
+          hint={reasonOf(error)}
           action={{ label: t('action.retry'), onPress: retry }}
         />
       ) : (
@@ -99,17 +99,7 @@ export function AffidavitPreview({ job, answers, navigation, onEdit }) {
         />
       )}
       {confirming === unsigned && (
-        <ConfirmDialog
-          title={t('affidavit.confirm.title')}
-          message={t('affidavit.confirm.message', {
-            papers: facts.papers || t('affidavit.confirm.noPapers'),
-          })}
-          onDismiss={cancel}
-          actions={[
-            { label: t('affidavit.confirm.action'), onPress: confirm },
-            { label: t('action.cancel'), onPress: cancel },
-          ]}
-        />
+        <SignDialog facts={facts} onConfirm={confirm} onEdit={onEdit} onCancel={cancel} />
       )}
     </Screen>
   );

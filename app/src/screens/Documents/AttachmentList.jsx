@@ -18,20 +18,19 @@ const ICONS = { pdf: 'file-document-outline', image: 'file-image-outline', none:
 function AttachmentRow({ job, attachment, kept, onPress }) {
   const { kind, fileName, mimeType, sizeBytes } = attachment;
   const signed = kind === 'affidavit';
-  const { facts = [], warning } = signed ? describeSigning(job, attachment) : {};
-  const title = signed ? t('documents.signed') : fileName;
+  const { name = fileName, facts = [], warning } = signed ? describeSigning(job, attachment) : {};
   const details = [...facts, formatFileSize(sizeBytes), kept && t('documents.offlineCopy')].filter(
     Boolean,
   );
   return (
     <Touchable
-      aria-label={[title, ...details, warning].filter(Boolean).join(', ')}
+      aria-label={[name, ...details, warning].filter(Boolean).join(', ')}
       style={[layout.row, styles.row]}
       onPress={onPress}
     >
       <Icon name={signed ? 'file-sign' : ICONS[viewerFor(mimeType)]} color="primary" size={24} />
       <View style={layout.fill}>
-        <Text>{title}</Text>
+        <Text>{name}</Text>
         <Text variant="caption" color="secondary">
           {dotted(details)}
         </Text>

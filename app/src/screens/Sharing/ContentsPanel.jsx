@@ -21,10 +21,10 @@ const summaryDetail = () =>
   });
 
 function AffidavitChoice({ job, affidavit, checked, onPress }) {
-  const { facts, warning } = describeSigning(job, affidavit);
+  const { name, facts, warning } = describeSigning(job, affidavit);
   return (
     <ChoiceRow
-      label={t('documents.signed')}
+      label={name}
       detail={dotted([...facts, warning])}
       disabled={Boolean(warning) && !checked}
       checked={checked}

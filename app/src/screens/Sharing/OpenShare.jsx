@@ -18,7 +18,7 @@ import { useRetryId } from '#/hooks/common/useRetryId.js';
 import { layout } from '#/styles/layout.js';
 import { localDay } from '#domain/dates.js';
 
-/** An open share: its mails, its link, and what can still be done about it. */
+/** An open or paused share: its mails, its link, and what can still be done about it. */
 export function OpenShare({ share }) {
   useDeliveryWatch(share.deliveries, syncNow);
   const withId = useRetryId();
@@ -30,7 +30,8 @@ export function OpenShare({ share }) {
   };
   const [asking, setAsking] = useState(null);
   const failed = share.deliveries.filter(({ status }) => status === 'failed');
-  const recipients = (failed.length > 0 ? failed : share.deliveries).map(({ email }) => email);
+  const onlyFailed = asking === 'resend' && failed.length > 0 && !share.paused;
+  const recipients = (onlyFailed ? failed : share.deliveries).map(({ email }) => email);
   const error = actions.withdraw.error ?? actions.resend.error;
   const dismiss = () => setAsking(null);
   const confirm = () => {
@@ -50,14 +51,18 @@ export function OpenShare({ share }) {
 
   return (
     <>
-      <Text variant="detail" color="secondary">
-        {t('share.expires', { date: formatDate(localDay(Date.parse(share.expiresAt))) })}
-      </Text>
+      {share.paused ? (
+        <Notice tone="warning" icon="pause" text={t('share.paused')} />
+      ) : (
+        <Text variant="detail" color="secondary">
+          {t('share.expires', { date: formatDate(localDay(Date.parse(share.expiresAt))) })}
+        </Text>
+      )}
       {share.deliveries.map(({ email, status }) => (
         <DeliveryRow key={email} email={email} status={status} />
       ))}
-      {failed.length > 0 && <Notice tone="warning" text={t('share.mailFailed')} />}
-      <CopyableLink url={share.url} onCopy={() => copyLink(share.url)} />
+      {failed.length > 0 && !share.paused && <Notice tone="warning" text={t('share.mailFailed')} />}
+      {!share.paused && <CopyableLink url={share.url} onCopy={() => copyLink(share.url)} />}
       {error && <Notice tone="error" text={describeError(error)} />}
       <View style={[layout.wrap, styles.buttons]}>
         {button('resend')}

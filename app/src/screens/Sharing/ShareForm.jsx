@@ -29,7 +29,7 @@ const affidavitForClient = (job, attachmentId) => ({
 });
 
 /** With the `attachmentId` of an affidavit, it starts with that and the client's contacts ticked. */
-export function ShareForm({ job, attachmentId, send, ...toolbar }) {
+export function ShareForm({ job, attachmentId, send, doubt, ...toolbar }) {
   const { online } = useSyncStatus();
   const form = useFormik({
     initialValues: attachmentId ? affidavitForClient(job, attachmentId) : NOTHING_CHOSEN,
@@ -40,7 +40,7 @@ export function ShareForm({ job, attachmentId, send, ...toolbar }) {
     },
   });
   const groups = useShareRecipients(job, form.values.recipients);
-  const guard = useLeaveGuard(form.values.typedEmail !== '' || groups.at(-1)?.id === 'typed');
+  const guard = useLeaveGuard(form.dirty);
 
   // The form can be longer than the screen, so the first error also shows in the banner.
   const [fault] = form.submitCount > 0 ? Object.values(form.errors) : [];
@@ -49,12 +49,15 @@ export function ShareForm({ job, attachmentId, send, ...toolbar }) {
       {...toolbar}
       grouped
       banner={
-        <ActionProblem
-          text={fault && t(fault)}
-          error={send.error}
-          online={online}
-          offlineText={t('share.offline')}
-        />
+        <>
+          <ActionProblem
+            text={fault && t(fault)}
+            error={send.error}
+            online={online}
+            offlineText={t('share.offline')}
+          />
+          {doubt}
+        </>
       }
       buttons={
         <Button

@@ -5,13 +5,14 @@ import { colors, space } from '#/core/theme.js';
 import { ShareDetails } from './ShareDetails';
 
 /** A job's shares, newest first. It draws nothing when there are none. */
-export function SharesPanel({ job: { shares = [] } }) {
+export function SharesPanel({ job }) {
+  const { shares = [] } = job;
   if (shares.length === 0) return null;
   return (
     <Panel title={t('share.list')} icon="share-variant">
       {[...shares].reverse().map((share, index) => (
         <View key={share.id} style={[styles.share, index > 0 && styles.later]}>
-          <ShareDetails share={share} />
+          <ShareDetails job={job} share={share} />
         </View>
       ))}
     </Panel>

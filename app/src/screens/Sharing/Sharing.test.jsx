@@ -122,3 +122,12 @@ test.each([
   await screen.findByText(/^Sent · /);
   expect(screen.queryByRole('button', { name: action })).toBeNull();
 });
+
+test('going back with only a tick asks first', async () => {
+  await openJobWithAttempt();
+  await press('Share');
+  await press(/Ada/, 'checkbox');
+  await press('Back');
+  await press('Keep editing');
+  expect(screen.getByRole('checkbox', { name: /Ada/ })).toBeChecked();
+});

@@ -35,7 +35,8 @@ export async function makeUnsignedAffidavit(
     // A full phone may have evicted the preview.
     if ((await cache.files.size(preview)) === null) await cache.files.write(preview, bytes);
     const time = formatStamp(signedAt, 'yyyy-MM-dd HHmm');
-    const fileName = t('affidavit.fileName', { number: facts.jobNumber, time });
+    const title = t(`affidavit.paper.title.${facts.kind}`);
+    const fileName = t('affidavit.fileName', { title, number: facts.jobNumber, time });
     const file = await cache.files.uploadPart(preview, { fileName, mimeType: 'application/pdf' });
     await api.uploadAttachment({ id: attachmentId, jobId, kind: 'affidavit' }, file);
     const attemptIds = facts.attempts.map((attempt) => attempt.id);

@@ -65,7 +65,7 @@ for (const [service, sentence] of [
 test('a posting names no person served', async () => {
   const { text } = await affidavitOf(servedSo({ manner: 'posted', personServed: 'Occupant' }));
   assertSays(text, 'Outcome: Served (Posted)');
-  assert.doesNotMatch(text, /Occupant/);
+  assert.doesNotMatch(text, /Occupant|Woman/);
 });
 
 test('notes that were retyped for the paper are marked as edited', async () => {
@@ -128,7 +128,7 @@ test('facts that nobody gave are left blank', async () => {
   const attempts = [servingAttempt({ manner: null, timeZone: null })];
   const { text } = await affidavitOf(
     { court: null, caseNumber: null, description: '', attempts },
-    { includeNotes: false, law: null },
+    { noteIds: [], law: null },
     { id: 'signer', displayName: 'Pat Lee' },
   );
   assert.match(text, /^Court: O’Connor.*Hồng: _+ 3\. .*UTC-08:00.*service: _+\).*State of _+ /);
@@ -143,3 +143,46 @@ test('a flagged clock and an unverified place are stated beside their attempt', 
   const { text } = await affidavitOf({ attempts: [doubtful] });
   assert.match(text, /GPS: Unverified \(location denied\) Clock: .* about 23 minutes behind/);
 });
+
+test('another spelling of the recipient prints as one name', async () => {
+  const { text } = await affidavitOf(servedSo({ personServed: 'nguyen thi hong' }));
+  assertSays(text, `${WHEN} by personal delivery at`, 'Served: Nguyễn Thị Hồng (Personal)');
+});
+
+test('a declared time of service prints with the photo’s beside it', async () => {
+  const { pages } = await affidavitOf(servedSo(), { times: { serving: '7:15 am' } });
+  const when = 'Tuesday, January 5, 2027, at 7:15 AM PST (photo taken at 7:41 AM)';
+  assertSays(pages[0], `On ${when}, I served`, `Attempt 3: ${when}`);
+  assertSays(pages.at(-1), when);
+});
+
+test('one attempt’s notes can be left out', async () => {
+  const { text } = await affidavitOf({}, { noteIds: ['serving'] });
+  assertSays(text, 'She confirmed her name');
+  assert.doesNotMatch(text, /No answer/);
+});
+
+test('a correction is listed in place of its original, and says so', async () => {
+  const original = servingAttempt({
+    id: 'first',
+    notes: 'Typo',
+    withdrawal: { correctedBy: 'serving' },
+  });
+  const { text } = await affidavitOf({
+    attempts: [original, servingAttempt({ corrects: 'first' })],
+  });
+  assertSays(text, 'My record of the service is', 'Record: Corrects my earlier entry');
+  assert.doesNotMatch(text, /Typo/);
+});
+
+test('a photo dated before the phone’s last sync is stated beside its attempt', async () => {
+  const early = servingAttempt({ flags: ['clock_off'], priorSyncAt: '2027-01-08T15:41:00.000Z' });
+  assert.match((await affidavitOf({ attempts: [early] })).text, /Clock: .*3 days/);
+});
+
+for (const repeats of [6, 60]) {
+  test(`a case number of ${repeats * 15} characters leaves the job number in the footer`, async () => {
+    const { pages } = await affidavitOf({ caseNumber: 'CGC-26-611482, '.repeat(repeats) });
+    for (const page of pages) assert.match(page, /Page \d of \d · .* Job 2027-0142$/);
+  });
+}

@@ -2,12 +2,15 @@ import { FEDERAL, STATES, styleOf } from '#domain/affidavit/laws.js';
 import { isPrintable } from '#domain/affidavit/printable.js';
 import { isServing } from '#domain/affidavit/rules.js';
 import { clockStatement } from '#domain/attempts/clock.js';
-import { formatDay } from '#domain/dates.js';
+import { describeService } from '#domain/attempts/service.js';
+import { formatDay, formatStamp } from '#domain/dates.js';
 import { formatAttemptTime } from '#domain/timeZones.js';
 import { dotted, formatBothUnits } from '../../core/format.js';
 import { t } from '../../core/i18n.js';
 
 const LONG_DATE = 'MMMM d, yyyy';
+// The caption still prints a longer case number.
+const FOOTER_CASE_LENGTH = 100;
 const BLANK = '_'.repeat(22);
 
 export const say = (key, values) => t(`affidavit.paper.${key}`, values);
@@ -15,16 +18,25 @@ export const say = (key, values) => t(`affidavit.paper.${key}`, values);
 /** Capitals, unless the font lacks one of them. */
 export const capitals = (text) => (isPrintable(text.toUpperCase()) ? text.toUpperCase() : text);
 
-const timeOf = (attempt) => formatAttemptTime(attempt, `EEEE, ${LONG_DATE}, 'at' h:mm a`);
+/** An attempt's time. One that the signer declared is followed by the photo's. */
+function timeOf({ attemptedAt, declaredAt, timeZone }) {
+  const when = formatAttemptTime(
+    { attemptedAt: declaredAt ?? attemptedAt, timeZone },
+    `EEEE, ${LONG_DATE}, 'at' h:mm a`,
+  );
+  return declaredAt
+    ? say('declaredTime', { when, photo: formatStamp(attemptedAt, 'h:mm a') })
+    : when;
+}
 
 function serviceSentence(attempt, { recipientName }) {
-  const { manner, personServed, relationship, address } = attempt;
-  const toRecipient = manner === 'personal' && personServed === recipientName;
+  const { manner, relationship, address } = attempt;
+  const { toRecipient, person } = describeService(attempt, { recipientName }, t);
   return say(`service.${toRecipient ? 'toRecipient' : (manner ?? 'unstated')}`, {
     when: timeOf(attempt),
     where: address,
     recipient: recipientName,
-    person: personServed,
+    person,
     relationship: relationship ?? BLANK,
     blank: BLANK,
   });
@@ -75,7 +87,7 @@ export const footer = ({ caseNumber, jobNumber }, { title, page, pages }) =>
   dotted([
     say('pageOf', { page, pages }),
     title,
-    caseNumber && `${say('caseNumber')} ${caseNumber}`,
+    caseNumber && caseNumber.length <= FOOTER_CASE_LENGTH && `${say('caseNumber')} ${caseNumber}`,
     say('job', { number: jobNumber }),
   ]);
 
@@ -90,22 +102,22 @@ function locationOf({ deviceLat, deviceLng, gpsVerified, distanceM, unverifiedRe
   return `${deviceLat.toFixed(6)}, ${deviceLng.toFixed(6)}. ${verdict}`;
 }
 
-function outcomeOf(attempt) {
-  const { outcome, manner, personServed, relationship } = attempt;
-  if (!isServing(attempt)) return t(`outcome.${outcome}`);
+function outcomeOf({ outcome, manner, relationship }, service) {
+  if (!service) return t(`outcome.${outcome}`);
   const how = [manner && t(`manner.${manner}`), relationship].filter(Boolean).join('; ');
-  const served = [t('outcome.served'), personServed].filter(Boolean).join(': ');
+  const served = [t('outcome.served'), service.person].filter(Boolean).join(': ');
   return how ? `${served} (${how})` : served;
 }
 
 /** An attempt's `[label, text]` pairs. */
-export const attemptEntries = (attempt) =>
+export const attemptEntries = (attempt, { recipientName }) =>
   [
     ['address', attempt.address],
-    ['outcome', outcomeOf(attempt)],
+    ['outcome', outcomeOf(attempt, describeService(attempt, { recipientName }, t))],
     ['personDescription', attempt.personDescription],
     ['location', locationOf(attempt)],
     ['clock', clockStatement(attempt, t)],
+    ['record', attempt.corrects && say('correction')],
     [attempt.notesEdited ? 'editedNotes' : 'notes', attempt.notes],
   ]
     .filter(([, text]) => text)

@@ -4,7 +4,7 @@ import { PageSizes } from 'pdf-lib';
 const [PAGE_WIDTH, PAGE_HEIGHT] = PageSizes.Letter;
 const MARGIN = 72;
 const BODY_SIZE = 11;
-const FOOTER = { size: 9, baseline: 44 };
+const FOOTER = { size: 9, baseline: 44, lineHeight: 11 };
 
 export const TEXT_WIDTH = PAGE_WIDTH - 2 * MARGIN;
 export const LINE_HEIGHT = 13;
@@ -94,7 +94,9 @@ export function createSheet(pdf, faces) {
       page = each;
       const text = textFor(index + 1, pages.length);
       const column = layOut({ text, size: FOOTER.size, centered: true });
-      drawLine(column.lines[0], column, FOOTER.baseline);
+      column.lines.forEach((line, row) =>
+        drawLine(line, column, FOOTER.baseline - row * FOOTER.lineHeight),
+      );
     });
   }
 

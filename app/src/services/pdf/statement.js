@@ -14,9 +14,9 @@ const VALUE_X = 96;
 // A longer block may break across pages, rather than leave most of a page empty.
 const LONGEST_UNBROKEN = 10 * LINE_HEIGHT;
 
-const attemptRows = (attempt, index) => [
+const attemptRows = (facts) => (attempt, index) => [
   [{ text: attemptHeading(attempt, index), x: INDENT, face: 'bold' }],
-  ...attemptEntries(attempt).map(([label, text]) => [
+  ...attemptEntries(attempt, facts).map(([label, text]) => [
     { text: `${label}:`, x: INDENT },
     { text, x: VALUE_X },
   ]),
@@ -28,7 +28,7 @@ function blocksOf(facts) {
   const numbered = (text) => [[{ text: `${(number += 1)}.` }, { text, x: INDENT }]];
   const opening = openingParagraphs(facts).map(numbered);
   const leadIn = numbered(say(`result.${facts.kind}`, { count: facts.attempts.length }));
-  const [first, ...later] = facts.attempts.map(attemptRows);
+  const [first, ...later] = facts.attempts.map(attemptRows(facts));
   return [
     [[{ text: say('opening', { name: facts.signerName }) }]],
     ...opening,

@@ -54,7 +54,7 @@ export function AffidavitForm({ job, answers, navigation, onSubmit, onCancel }) 
           <AnswerField key={name} form={form} name={name} multiline={name === 'papers'} />
         ))}
       </Panel>
-      <AttemptChoices attempts={signableAttempts(job, user.id)} form={form} />
+      <AttemptChoices job={job} attempts={signableAttempts(job, user.id)} form={form} />
       <AdditionsPanel form={form} />
       <DeclarationPanel form={form} onEditSigner={() => navigation.navigate('SignerDetails')} />
       <DiscardDialog

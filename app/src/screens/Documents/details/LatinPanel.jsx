@@ -1,4 +1,3 @@
-import { Fragment } from 'react';
 import { Text } from '#/components/atoms/Text';
 import { Panel } from '#/components/molecules/Panel';
 import { dotted, formatAttemptStamp } from '#/core/format.js';
@@ -12,7 +11,7 @@ export function LatinPanel({ job, form }) {
   const { latin } = form.values;
   const recorded = useAffidavitFacts(job, { ...form.values, latin: {}, relationships: {} });
   const texts = unprintableTexts(recorded)
-    .filter(({ name }) => !TYPED_TEXTS.includes(name))
+    .filter(({ name }) => name !== 'personServed' && !TYPED_TEXTS.includes(name))
     .filter(({ text }, index, all) => all.findIndex((other) => other.text === text) === index);
   if (texts.length === 0) return null;
 
@@ -22,19 +21,14 @@ export function LatinPanel({ job, form }) {
         {t('affidavit.form.latinHint')}
       </Text>
       {texts.map(({ name, text, attempt }) => (
-        <Fragment key={text}>
-          <PrintedField
-            label={dotted([t(`affidavit.fact.${name}`), attempt && formatAttemptStamp(attempt)])}
-            value={latin[text] ?? text}
-            multiline={name === 'notes'}
-            onChangeText={(typed) => form.setFieldValue('latin', { ...latin, [text]: typed })}
-          />
-          {text in latin && (
-            <Text variant="caption" color="secondary">
-              {t('affidavit.form.recordedAs', { text })}
-            </Text>
-          )}
-        </Fragment>
+        <PrintedField
+          key={text}
+          recorded={text}
+          label={dotted([t(`affidavit.fact.${name}`), attempt && formatAttemptStamp(attempt)])}
+          value={latin[text] ?? text}
+          multiline={name === 'notes'}
+          onChangeText={(typed) => form.setFieldValue('latin', { ...latin, [text]: typed })}
+        />
       ))}
     </Panel>
   );

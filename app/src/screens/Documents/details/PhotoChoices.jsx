@@ -34,8 +34,7 @@ export function PhotoChoices({ attempt, chosenIds, onToggle }) {
 }
 
 const styles = StyleSheet.create({
-  // In line with the label of the attempt's row.
-  photos: { gap: space.sm, marginLeft: 24 + space.md },
+  photos: { gap: space.sm },
   mark: {
     position: 'absolute',
     top: space.xs,

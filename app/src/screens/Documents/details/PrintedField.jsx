@@ -1,18 +1,26 @@
+import { Text } from '#/components/atoms/Text';
 import { TextField } from '#/components/atoms/TextField';
 import { t } from '#/core/i18n.js';
 import { isPrintable } from '#domain/affidavit/printable.js';
 
-/** A field whose text goes on the paper. It says at once if that text cannot be printed. */
-export function PrintedField({ value, error, multiline, ...props }) {
+/** A field whose text goes on the paper. It says if that cannot be printed, or is not as `recorded`. */
+export function PrintedField({ value, recorded, error, multiline, ...props }) {
   return (
-    <TextField
-      value={value}
-      error={error || (!isPrintable(value) && 'affidavit.form.unprintable')}
-      autoCorrect={false}
-      multiline={multiline}
-      numberOfLines={multiline ? 3 : 1}
-      {...props}
-    />
+    <>
+      <TextField
+        value={value}
+        error={error || (!isPrintable(value) && 'affidavit.form.unprintable')}
+        autoCorrect={false}
+        multiline={multiline}
+        numberOfLines={multiline ? 3 : 1}
+        {...props}
+      />
+      {recorded && recorded !== value && (
+        <Text variant="caption" color="secondary">
+          {t('affidavit.form.recordedAs', { text: recorded })}
+        </Text>
+      )}
+    </>
   );
 }
 
