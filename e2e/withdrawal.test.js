@@ -1,7 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { TZDate } from '@date-fns/tz';
+import { localStamp } from '#domain/dates.js';
 import { ADDRESS } from '../server/testing/backend.js';
+import { makePhoto } from '../server/testing/photos.js';
 import { assertAccessible } from './testing/accessibility.js';
 import { atTheDoor, shareAttempt, storedJob } from './testing/atTheDoor.js';
 import { setUpCompany } from './testing/fixtures.js';
@@ -96,4 +98,73 @@ test('Job detail says where and when each attempt was made, and shows no empty p
   await phone.button('Cancel').click();
   await phone.button('Discard').click();
   await phone.text('No notes.').waitFor();
+});
+
+test('offline, withdrawing one attempt of a visit offers the others, and Unsent says Withdrawn', async (t) => {
+  const { backend, phoneOf } = await setUpCompany(t);
+  const attemptedAt = localStamp(Date.now() - 1000);
+  const jobs = [];
+  for (const recipientName of ['Ana Ruiz', 'Ben Ruiz', 'Cy Ruiz', 'Other Visit']) {
+    const job = await backend.addJob({ recipientName });
+    await backend.addAttempt(backend.server, job, jobs.length < 3 ? { attemptedAt } : {});
+    jobs.push(job);
+  }
+  const phone = await phoneOf(backend.server);
+  const door = atTheDoor(phone);
+  await phone.openJob(jobs[0]);
+  await door.row('Verified').click();
+  await phone.button('Entered in error').click();
+  await phone.button('Wrong outcome').click();
+  await phone.setOffline(true);
+  const others = phone.page.getByRole('checkbox', { name: /^Also withdraw/ });
+  assert.equal(await others.count(), 2);
+  await others.filter({ hasText: 'Ben Ruiz' }).click();
+  await assertAccessible(phone.page);
+  await phone.button('Withdraw 2 attempts').click();
+  await phone.text(/^Withdrawn by/).waitFor();
+
+  await phone.button('Back').click();
+  await phone.button('Back').click();
+  await phone.page.getByRole('button', { name: /Show unsent/ }).click();
+  for (const name of ['Ana', 'Ben'])
+    await door.row(new RegExp(`${name} Ruiz.*Withdrawn · `)).waitFor();
+  await phone.setOffline(false);
+  await phone.text('Everything is synced').waitFor();
+  const stored = await Promise.all(jobs.map((job) => backend.getJob(job)));
+  assert.deepEqual(
+    stored.map(({ attemptCount }) => attemptCount),
+    [0, 0, 1, 1],
+  );
+});
+
+test('a corrected attempt and its correction lead to each other, and only the author can correct', async (t) => {
+  const { backend, phoneOf } = await setUpCompany(t);
+  const job = await backend.addJob();
+  const visit = { photos: [await makePhoto()], attemptedAt: localStamp(Date.now() - 1000) };
+  const { id } = await backend.addAttempt(backend.server, job, visit);
+  const correction = {
+    ...SERVED,
+    manner: 'posted',
+    corrects: id,
+    correctedAt: localStamp(Date.now()),
+  };
+  await backend.addAttempt(backend.server, job, { ...visit, ...correction });
+
+  for (const [user, corrects] of [
+    [backend.server, 1],
+    [backend.admin, 0],
+  ]) {
+    const phone = await phoneOf(user);
+    await phone.openJob(job);
+    await atTheDoor(phone).row('Corrected').click();
+    await phone.text('The correction says: Served, at 2400 Folsom St').waitFor();
+    assert.equal(await phone.button('Correct').count(), 0);
+    await phone.button('Show correction').click();
+    await phone.text('a withdrawn entry that said: Not served').waitFor();
+    await phone.button('Entered in error').waitFor();
+    assert.deepEqual(
+      [await phone.button('Correct').count(), await phone.text('Person served').count()],
+      [corrects, 0],
+    );
+  }
 });

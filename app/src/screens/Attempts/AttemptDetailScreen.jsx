@@ -11,14 +11,16 @@ import { useAttempt } from '#/hooks/attempts/useAttempts.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { clockStatement } from '#domain/attempts/clock.js';
+import { describeService } from '#domain/attempts/service.js';
 import { localStamp } from '#domain/dates.js';
 import { formatAttemptTime, localZone } from '#domain/timeZones.js';
 import { NoticeList } from '../Sharing/NoticeList';
+import { AmendButtons } from './detail/AmendButtons';
 import { AttemptGone } from './detail/AttemptGone';
+import { CorrectionLinks } from './detail/CorrectionLinks';
 import { LocationPanel } from './detail/LocationPanel';
 import { NotesPanel } from './detail/NotesPanel';
 import { PhotoGrid } from './detail/PhotoGrid';
-import { WithdrawButton } from './detail/WithdrawButton';
 import { Refusal } from './Refusal';
 import { SyncLabel } from './SyncLabel';
 import { VerificationLabel } from './VerificationLabel';
@@ -48,7 +50,8 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
 
   if (!attempt) return <AttemptGone onBack={navigation.goBack} />;
 
-  const { outcome, manner, withdrawal, receivedAt } = attempt;
+  const { outcome, withdrawal, receivedAt } = attempt;
+  const service = describeService(attempt, job, t);
   return (
     <Screen
       grouped
@@ -65,6 +68,7 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
           {formatAttemptTime(attempt, FULL_TIME)}
         </Text>
         {withdrawal && <Notice tone="warning" icon="undo" text={describeWithdrawal(withdrawal)} />}
+        <CorrectionLinks attempt={attempt} navigation={navigation} />
         <VerificationLabel attempt={attempt} variant="detail" />
         <SyncLabel attempt={attempt} variant="detail" />
         <Refusal attempt={attempt} onDismissed={navigation.goBack} />
@@ -81,12 +85,15 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
           onOpen={(index) => navigation.navigate('PhotoViewer', { ...params, index })}
         />
       </Panel>
-      {outcome === 'served' && (
+      {service && (
         <Panel title={t('attempt.service')} icon="account-check">
-          <Fact label={t('attempt.personServed')} value={attempt.personServed} />
-          <Fact label={t('attempt.relationship')} value={attempt.relationship} />
-          <Fact label={t('attempt.personDescription')} value={attempt.personDescription} />
-          <Fact label={t('attempt.manner')} value={manner && t(`manner.${manner}`)} />
+          {service.facts.map(({ name, label, value }) => (
+            <Fact key={name} label={label} value={value} />
+          ))}
+          {!withdrawal &&
+            service.doubts.map(({ kind, text }) => (
+              <Notice key={kind} tone="warning" text={text} />
+            ))}
         </Panel>
       )}
       <NotesPanel attempt={attempt} />
@@ -97,10 +104,7 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
         <Fact label={t('attempt.recordedBy')} value={attempt.serverName} />
         <Fact label={t('attempt.received')} value={receivedAt && inLocalZone(receivedAt)} />
       </Panel>
-      <WithdrawButton
-        attempt={attempt}
-        onPress={() => navigation.navigate('WithdrawAttempt', params)}
-      />
+      <AmendButtons attempt={attempt} navigation={navigation} />
     </Screen>
   );
 }

@@ -9,7 +9,7 @@ import { isUnsent } from '#domain/jobs/withUnsent.js';
 import { AttemptRow } from './AttemptRow';
 import { SyncLabel } from './SyncLabel';
 import { VerificationLabel } from './VerificationLabel';
-import { STRUCK_THROUGH } from './wording.js';
+import { STRUCK_THROUGH, withdrawalLabel } from './wording.js';
 
 /** Where the attempt was made, unless that is the job's only address. */
 function describePlace({ addresses }, { address }) {
@@ -30,7 +30,7 @@ export function TimelineRow({ job, attempt, onPress }) {
       detail={formatAttemptStamp(attempt)}
       aside={
         struck ? (
-          <IconLabel icon="undo" label={t('withdrawal.label')} color="warning" weight="medium" />
+          <IconLabel icon="undo" label={withdrawalLabel(attempt)} color="warning" weight="medium" />
         ) : (
           <VerificationLabel attempt={attempt} />
         )
@@ -43,6 +43,7 @@ export function TimelineRow({ job, attempt, onPress }) {
           {note}
         </Text>
       )}
+      {attempt.corrects && <IconLabel icon="pencil-outline" label={t('correction.row')} />}
       {isUnsent(attempt) && <SyncLabel attempt={attempt} />}
       {isAdmin && !struck && attempt.flags.length > 0 && (
         <IconLabel icon="flag-outline" label={t('attempt.flagged')} color="warning" />

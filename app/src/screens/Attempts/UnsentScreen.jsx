@@ -17,7 +17,7 @@ import { DraftRow } from './DraftRow';
 import { Refusal } from './Refusal';
 import { SyncLabel } from './SyncLabel';
 import { UploadNotice } from './UploadNotice';
-import { describeJob } from './wording.js';
+import { describeJob, withdrawalLabel } from './wording.js';
 
 /** Everything that exists only on this phone: drafts, and attempts and addresses that the backend lacks. */
 export function UnsentScreen({ navigation }) {
@@ -33,7 +33,10 @@ export function UnsentScreen({ navigation }) {
       key={attempt.id}
       photo={{ jobId: attempt.jobId, attemptId: attempt.id, photoId: attempt.photoIds[0] }}
       title={describeJob(attempt.job)}
-      detail={dotted([t(`outcome.${attempt.outcome}`), formatStampTime(attempt.attemptedAt)])}
+      detail={dotted([
+        withdrawalLabel(attempt) ?? t(`outcome.${attempt.outcome}`),
+        formatStampTime(attempt.attemptedAt),
+      ])}
       onPress={() =>
         navigation.navigate('AttemptDetail', { jobId: attempt.jobId, attemptId: attempt.id })
       }
@@ -78,9 +81,15 @@ export function UnsentScreen({ navigation }) {
         </Panel>
       )}
       {addresses.length > 0 && (
-        <Panel title={t('address.unsent')} icon="map-marker-plus-outline">
+        <Panel title={t('unsent.addresses')} icon="map-marker-outline">
           {addresses.map((address) => (
-            <Fact key={address.id} label={describeJob(address.job)} value={fullAddress(address)} />
+            <Fact
+              key={address.id}
+              label={describeJob(address.job)}
+              value={t(address.removed ? 'unsent.addressRemoved' : 'unsent.addressAdded', {
+                address: fullAddress(address),
+              })}
+            />
           ))}
         </Panel>
       )}

@@ -31,4 +31,12 @@ export function startTime(photos) {
 }
 
 export const describeWithdrawal = ({ byName, at, reason }) =>
-  t('withdrawal.by', { name: byName, time: formatRecentTime(Date.parse(at)), reason });
+  t('withdrawal.by', {
+    name: byName,
+    time: formatRecentTime(Date.parse(at)),
+    reason,
+  });
+
+/** "Withdrawn" or "Corrected" for an attempt that no longer stands, else null. */
+export const withdrawalLabel = ({ withdrawal }) =>
+  withdrawal ? t(withdrawal.correctedBy ? 'correction.label' : 'withdrawal.label') : null;
