@@ -64,6 +64,14 @@ export const attemptSchema = attemptFormSchema
     (attempt) => (attempt?.deviceLat === null) === (attempt?.deviceLng === null),
   );
 
+/** What a phone knows of an attempt from a backend that has since been restored. */
+export const beforeRestoreSchema = field.record({
+  gpsVerified: field.flag(false),
+  notices: field
+    .list(field.record({ clientEmail: field.email(), sentAt: optionalStamp() }).required())
+    .default([]),
+});
+
 export const noteFormSchema = field.record({ notes: field.freeText() });
 
 export const noteEditSchema = noteFormSchema.shape({

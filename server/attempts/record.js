@@ -4,11 +4,11 @@ import { statusAfterAttempt } from '#domain/jobs/status.js';
 import { Refusal } from '../common/refusal.js';
 import { once } from '../db/once.js';
 import { showAttachments } from '../files/attachments.js';
-import { admitAttempt } from '../jobs/admission.js';
+import { admitAttempt, restoreTime } from '../jobs/admission.js';
 import { changeJobs } from '../jobs/changes.js';
 import { readAttempt } from '../jobs/readAttempts.js';
 import { reviseJob } from '../jobs/update.js';
-import { correctNotices, queueNotices } from '../notices/notices.js';
+import { correctNotices, queueNotices, restoreNotices } from '../notices/notices.js';
 import { addressOf } from './addressOf.js';
 import { clockOf, withdrawCorrected } from './correct.js';
 import { assigneeAfterAttempt } from './signer.js';
@@ -40,7 +40,7 @@ const toRow = (attempt) => ({
   notifyClient: Number(attempt.notifyClient),
 });
 
-async function append(change, user, sent, { clockOffsetS = null, addressCopy }) {
+async function append(change, user, sent, { clockOffsetS = null, addressCopy, beforeRestore }) {
   const attempt = {
     ...sent,
     serverId: user.id,
@@ -58,6 +58,7 @@ async function append(change, user, sent, { clockOffsetS = null, addressCopy }) 
   Object.assign(attempt, { address, flags }, verifyAttempt(attempt, address));
   if (original) Object.assign(attempt, clockOf(original));
   if (fromPhone) flags.push('address_from_phone');
+  if (beforeRestore?.gpsVerified && !attempt.gpsVerified) flags.push('verified_before_restore');
   if (clockFault(attempt)) flags.unshift('clock_off');
 
   await change.db.insertInto('attempts').values(toRow(attempt)).execute();
@@ -76,9 +77,14 @@ export function recordAttempt(context, user, attempt, circumstances = {}) {
   const { notifyClient, timeZone, priorSyncAt, correctedAt, ...content } = attempt;
   // Fingerprints from before these fields existed lack them, and their replays must still match.
   for (const name of ['relationship', 'corrects']) if (!content[name]) delete content[name];
-  return changeJobs(context, user.companyId, (change) =>
-    once(change, { kind: 'attempt', id: attempt.id, user, content }, () =>
-      append(change, user, attempt, circumstances),
-    ),
-  );
+  return changeJobs(context, user.companyId, async (change) => {
+    const { beforeRestore, ...others } = circumstances;
+    const claims = beforeRestore && (await restoreTime(change, user)) ? circumstances : others;
+    const answer = await once(change, { kind: 'attempt', id: attempt.id, user, content }, () =>
+      append(change, user, attempt, claims),
+    );
+    // Also for a replay: a backup may have the attempt, and lack a notice that was sent later.
+    const notices = claims.beforeRestore?.notices ?? [];
+    return notices.length > 0 ? restoreNotices(change, attempt.id, notices) : answer;
+  });
 }

@@ -1,5 +1,10 @@
 import { isStamp } from '#domain/dates.js';
-import { attemptSchema, noteEditSchema, withdrawalSchema } from '#domain/schemas/attempt.js';
+import {
+  attemptSchema,
+  beforeRestoreSchema,
+  noteEditSchema,
+  withdrawalSchema,
+} from '#domain/schemas/attempt.js';
 import { addressSchema } from '#domain/schemas/job.js';
 import { validate } from '../common/validate.js';
 import { editNotes, noteHistory } from './notes.js';
@@ -20,6 +25,7 @@ export function apiRoutes(api, context) {
     return recordAttempt(context, request.user, validate(attemptSchema, request.body), {
       clockOffsetS: clockOffsetOf(request, context.now()),
       addressCopy: addressCopyOf(request.body),
+      beforeRestore: validate(beforeRestoreSchema, request.body.beforeRestore ?? {}),
     });
   });
 

@@ -47,6 +47,8 @@ test('the author has 24 hours, by the time on the phone; an admin has no limit',
 
   backend.advance(2 * DAY_MS);
   assert.deepEqual(refusalOf(await withdraw(server, first)), [409, 'withdrawal_locked']);
+  const backdated = { at: localStamp(Date.parse(first.attemptedAt) - 1000) };
+  assert.deepEqual(refusalOf(await withdraw(server, first, backdated)), [409, 'withdrawal_locked']);
   const at = localStamp(Date.now() + 23 * HOUR_MS);
   assert.equal((await withdraw(server, first, { at })).body.withdrawal.at, at);
   assert.equal((await withdraw(admin, second)).body.withdrawal.by, admin.id);

@@ -86,3 +86,36 @@ test('bad input, a taken id and a full job are refused', async () => {
   const full = await backend.addJob({ addresses });
   assert.equal((await add(full, typed())).body.error.code, 'too_many_addresses');
 });
+
+test('its author or an admin removes it; attempts keep it, and it leaves the share page', async () => {
+  const job = await backend.addJob();
+  const remove = (user, { id }) => backend.call(user, 'POST', `/api/addresses/${id}/remove`);
+  const mistyped = accepted(await add(job, typed({ line1: '851 Capp St' })));
+  const address = accepted(await add(job, typed()));
+  const attempt = await backend.addAttempt(backend.server, { ...job, addresses: [address] });
+  const share = { id: randomUUID(), jobId: job.id, recipients: ['a@example.com'] };
+  const { url } = accepted(
+    await backend.call(backend.admin, 'POST', '/api/shares', { ...share, includeSummary: true }),
+  );
+  const sharePage = async () => (await fetch(backend.url + new URL(url).pathname)).text();
+  assert.match(await sharePage(), /851 Capp/);
+
+  const successor = await backend.addUser();
+  await backend.editJob(job, { assigneeId: successor.id });
+  assert.equal((await remove(successor, address)).body.error.code, 'not_removable');
+  assert.equal((await remove(backend.admin, job.addresses[0])).body.error.code, 'not_removable');
+  for (const user of [backend.server, backend.server]) accepted(await remove(user, mistyped));
+  accepted(await remove(backend.admin, address));
+
+  assert.deepEqual(await streets(job), [ADDRESS.line1]);
+  assert.deepEqual((await backend.getJob(job)).attempts[0].address, attempt.address);
+  assert.doesNotMatch(await sharePage(), /851 Capp/);
+});
+
+test('a job’s last address cannot be removed', async () => {
+  const job = await backend.addJob();
+  const { id } = accepted(await add(job, typed()));
+  await backend.editJob(job, { addresses: [CAPP] });
+  const { status } = await backend.call(backend.admin, 'POST', `/api/addresses/${id}/remove`);
+  assert.deepEqual([status, await streets(job)], [403, [CAPP.line1]]);
+});

@@ -1,24 +1,25 @@
+import { isSameName } from '#domain/jobs/sameName.js';
 import { jobSchema } from '#domain/schemas/job.js';
-import { fold } from '#domain/search/fold.js';
 import { notFound } from '../common/refusal.js';
 import { validate } from '../common/validate.js';
-import { visibleTo } from './access.js';
+import { maySee } from './access.js';
+import { isFromBeforeRestore } from './admission.js';
 
 const lookUpSchema = jobSchema.pick(['number', 'recipientName']);
 
 /**
- * The id of the user's job with this number and recipient. A job entered again after a restore has a
+ * The id of the job with this number and recipient. A job entered again after a restore has a
  * new id, and its number alone may since have gone to another case.
  */
-export async function lookUpJob({ db }, user, query) {
+export async function lookUpJob(context, user, query) {
   const { number, recipientName } = validate(lookUpSchema, query);
-  const jobs = await db
+  const job = await context.db
     .selectFrom('jobs')
-    .select(['id', 'recipientName'])
+    .selectAll()
+    .where('companyId', '=', user.companyId)
     .where('number', '=', number)
-    .where(visibleTo(user))
-    .execute();
-  const job = jobs.find((other) => fold(other.recipientName) === fold(recipientName));
-  if (!job) throw notFound('job');
+    .executeTakeFirstOrThrow(() => notFound('job'));
+  const mayKnow = maySee(user, job) || (await isFromBeforeRestore(context, user));
+  if (!mayKnow || !isSameName(job.recipientName, recipientName)) throw notFound('job');
   return { id: job.id };
 }

@@ -25,6 +25,13 @@ export async function queueMails(tx, mails) {
   return rows.map(({ id }) => id);
 }
 
+/** Stores a mail that has already gone, and gives its id. */
+export async function recordSentMail({ db }, mail) {
+  const id = randomUUID();
+  await insertRows(db, 'mails', [{ ...mail, id, status: 'sent', tries: 1 }]);
+  return id;
+}
+
 export const requeueMails = (tx, ids) =>
   tx.db
     .updateTable('mails')

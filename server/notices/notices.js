@@ -1,8 +1,16 @@
 import { mailableContacts } from '#domain/notices/recipients.js';
 import { findCompany } from '../accounts/companies.js';
+import { touchJobs } from '../jobs/changes.js';
 import { clientsById } from '../jobs/clients.js';
-import { noticesOfAttempts } from '../jobs/readAttempts.js';
-import { abandonMails, correctMail, queueMails, requeueMails } from '../mail/mails.js';
+import { readJob } from '../jobs/read.js';
+import { noticesOfAttempts, readAttempt } from '../jobs/readAttempts.js';
+import {
+  abandonMails,
+  correctMail,
+  queueMails,
+  recordSentMail,
+  requeueMails,
+} from '../mail/mails.js';
 import { correctionMail, noticeMail } from './noticeMail.js';
 
 export const noticeTypeOf = ({ outcome }) => (outcome === 'served' ? 'served' : 'attempt_recorded');
@@ -72,4 +80,25 @@ export async function correctNotices(change, job, attempt, replacement) {
     const mailId = await correctMail(change, id, correction);
     if (mailId && replacement) await addNotice(change, replacement, { clientEmail, mailId });
   }
+}
+
+/**
+ * Records, without sending them again, the notices that went out before a restore, so that a
+ * withdrawal can correct them. Only those to the job's own contacts count. Gives the attempt.
+ */
+export async function restoreNotices(change, attemptId, notices) {
+  const attempt = await readAttempt(change, attemptId);
+  const job = await readJob(change, attempt.jobId);
+  const company = await findCompany(change, job.companyId);
+  const mail = noticeMail({ company, job, attempt, type: noticeTypeOf(attempt) });
+  const to = (email) => (notice) => notice.clientEmail === email;
+  for (const clientEmail of await contactEmails(change, job)) {
+    const sent = notices.find(to(clientEmail));
+    if (!sent || attempt.notices.some(to(clientEmail))) continue;
+    const envelope = { companyId: company.id, jobId: job.id, recipient: clientEmail };
+    const mailId = await recordSentMail(change, { ...mail, ...envelope, sentAt: sent.sentAt });
+    await addNotice(change, attempt, { clientEmail, mailId });
+    await touchJobs(change, [job.id]);
+  }
+  return readAttempt(change, attemptId);
 }

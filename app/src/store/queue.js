@@ -2,6 +2,7 @@ import { create } from 'zustand';
 
 /** A window on the queue: the user's unsent work, and a way to find any attempt that it holds. */
 export const useQueueStore = create(() => ({
+  held: [],
   unsent: [],
   unsentAddresses: [],
   pending: false,

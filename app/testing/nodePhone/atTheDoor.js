@@ -9,8 +9,12 @@ export async function addAddress(phone, job) {
   return { id, job };
 }
 
+/** What Correct does to a saved attempt, with `changes` to its form. */
+export const correct = (phone, saved, changes) =>
+  shareShots(phone, saved, saved.job, { corrects: saved.id, form: { ...saved.form, ...changes } });
+
 /** What "Also for" does: saves an attempt on `job` with the photos of the `first` one saved. */
-export async function shareShots(phone, first, job) {
+export async function shareShots(phone, first, job, overrides) {
   const { kept, queue } = phone.state.account;
   const id = randomUUID();
   const photos = first.photos.map((photo) => ({
@@ -20,7 +24,16 @@ export async function shareShots(phone, first, job) {
   }));
   for (const photo of photos) await kept.files.write(photoName(id, photo.id), photo.bytes);
   const form = { ...first.form, addressId: job.addresses[0].id };
-  const input = { ...first, id, job, form, photos, sealed: true };
+  const input = {
+    ...first,
+    id,
+    job,
+    form,
+    photos,
+    sealed: true,
+    corrects: undefined,
+    ...overrides,
+  };
   await queue.save(input);
   return input;
 }

@@ -102,7 +102,8 @@ export function createPhone({ backend, gate, disk = createDisk() }) {
 
     /** What the attempt form does before Save: stores the photos, and gives `queue.save`'s input. */
     async photograph(job, { photos = 1, fix = null, sealed = true, ...form } = {}) {
-      const { kept } = phone.state.account;
+      const { kept, backendSyncAt } = phone.state.account;
+      const priorSyncAt = backendSyncAt();
       const id = randomUUID();
       const shots = [];
       for (let taken = 0; taken < photos; taken++) {
@@ -111,7 +112,12 @@ export function createPhone({ backend, gate, disk = createDisk() }) {
         await kept.files.write(photoName(id, shot.id), bytes);
         shots.push(shot);
       }
-      const filled = { addressId: job.addresses[0].id, outcome: 'not_served', ...form };
+      const filled = {
+        addressId: job.addresses[0].id,
+        outcome: 'not_served',
+        priorSyncAt,
+        ...form,
+      };
       return { id, job, form: filled, photos: shots, locationIssue: null, sealed };
     },
 

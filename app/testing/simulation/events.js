@@ -9,14 +9,19 @@ import { reopenJob } from '../../../server/jobs/edits.js';
 import { ApiError } from '../../src/services/api/ApiError.js';
 import { StorageFullError } from '../../src/services/storage/errors.js';
 import { decode } from '../../src/services/storage/format.js';
+import { CorrectionLockedError } from '../../src/services/sync/queue/correction.js';
 import { NotesLockedError } from '../../src/services/sync/queue/kinds/notes.js';
 import { WithdrawalLockedError } from '../../src/services/sync/queue/kinds/withdrawal.js';
-import { saveAlsoFor, typeAddress } from './atTheDoor.js';
-import { importSheet, restoreBackup, takeBackup } from './restores.js';
-
-const AT_THE_DOOR = { lat: 37.7589, lng: -122.4148, accuracyM: 8, mocked: false };
-
-const nth = (list, index) => list[index % list.length];
+import { deliverMail } from '../nodePhone/mail.js';
+import {
+  AT_THE_DOOR,
+  correctAttempt,
+  nth,
+  removeAddress,
+  saveAlsoFor,
+  typeAddress,
+} from './atTheDoor.js';
+import { importSheet, restore, takeBackup } from './restores.js';
 
 const expecting =
   (...types) =>
@@ -35,6 +40,7 @@ async function save({ saved, rejected }, phone, event) {
     personServed: 'Maria Núñez',
     notifyClient: event.notifyClient,
     sealed: !event.sealLater,
+    fix: event.sealLater ? null : AT_THE_DOOR,
   });
   const taps = event.doubleTap ? [input, input] : [input];
   const results = await Promise.allSettled(taps.map(account.queue.save));
@@ -87,6 +93,11 @@ export const EVENTS = {
     world.begin(save(world, phone, event).catch(expecting(StorageFullError))),
   saveAlsoFor: onJob(saveAlsoFor),
   typeAddress: onJob(typeAddress),
+  removeAddress: onJob(removeAddress),
+  correct: (world, phone, event) =>
+    world.begin(
+      correctAttempt(world, phone, event).catch(expecting(StorageFullError, CorrectionLockedError)),
+    ),
   editNotes: (world, phone, event) =>
     world.begin(
       editNotes(world, phone, event).catch(expecting(StorageFullError, NotesLockedError)),
@@ -107,12 +118,18 @@ export const EVENTS = {
     world.begin(phone.session.completeSignIn(grant).catch(expecting(ApiError)));
   },
   foreground: (_world, phone) => phone.foreground(),
+  pocket: (_world, phone) => void phone.state.account?.queue.sealAndSend(),
+  backgroundRun(world, phone, { killed }) {
+    if (killed) phone.restart();
+    world.begin(phone.session.sendInBackground());
+  },
   syncNow: (_world, phone) => void phone.state.account?.syncNow(),
 
   kill: (_world, phone) => phone.restart(),
   // With the disk full an item may have no copy, and nothing can make up for both faults at once.
   resetAsyncStorage(_world, phone) {
     if (!phone.wasFull) phone.disk.values.clear();
+    phone.wasReset = true;
     phone.restart();
   },
   fillStorage(_world, phone, { freeBytes }) {
@@ -139,14 +156,13 @@ export const EVENTS = {
     await reopenJob(backend.context, backend.admin, job.id, job).catch(expecting(Refusal));
   },
 
+  respell: ({ backend, jobs }, _phone, event) =>
+    backend.editJob(nth(jobs, event.job), { recipientName: 'NUNES, Maria' }),
+  deliverMail: ({ backend }) => deliverMail(backend),
+
   importSheet,
   async backUp(world) {
     world.backup = await takeBackup(world.backend.context);
   },
-  // The backend stops for this, so no reply from before it is still on its way afterwards.
-  async restore(world) {
-    await world.scheduler.settle();
-    await restoreBackup(world.backend.context, world.backup);
-    world.restored = true;
-  },
+  restore,
 };

@@ -48,3 +48,26 @@ export async function importSheet({ backend, jobs }) {
   for (const job of jobs) if (!(await backend.getJob(job))) await backend.addJob(job);
   await backend.editJob(jobs[0], { addresses: [{ city: '', region: '', ...CORRECTED }] });
 }
+
+/** A backup from before `user` was added. */
+export const withoutUser = (backup, { id }) => ({
+  ...backup,
+  users: backup.users.filter((user) => user.id !== id),
+  sessions: backup.sessions.filter(({ userId }) => userId !== id),
+  jobs: backup.jobs.map((job) => (job.assigneeId === id ? { ...job, assigneeId: null } : job)),
+});
+
+/** Restores the world's backup and adds its users again. Notes what the phones had shown as synced. */
+export async function restore(world) {
+  const { backend, phones, users, shownSynced } = world;
+  // The backend stops for this, so no reply from before it is still on its way afterwards.
+  await world.scheduler.settle();
+  for (const phone of phones) {
+    const synced = phone.state.attempts.filter(({ syncState }) => syncState === 'synced');
+    shownSynced.push(...synced.map((attempt) => ({ ...attempt, phone })));
+  }
+  await restoreBackup(backend.context, world.backup);
+  const { id, email } = users[1];
+  if (!world.backup.users.some((user) => user.id === id)) await backend.addUser({ email });
+  world.restored = true;
+}

@@ -31,6 +31,10 @@ const anyTime = [
   event(3, 'typeAddress', { job: index }),
   event(4, 'editNotes', { attempt: index }),
   event(3, 'withdraw', { attempt: index }),
+  event(4, 'correct', { attempt: index, address: index, served: fc.boolean() }),
+  event(2, 'removeAddress', { job: index }),
+  event(2, 'pocket'),
+  event(4, 'deliverMail'),
   event(4, 'kill'),
   event(1, 'resetAsyncStorage'),
   event(8, 'fault', {
@@ -60,13 +64,19 @@ const droppingCopies = [
   event(1, 'freeStorage'),
   event(1, 'jumpClock', { by: fc.constantFrom(-9 * DAY_MS, DAY_MS, 9 * DAY_MS) }),
 ];
-const restoring = [event(1, 'backUp'), event(3, 'restore'), event(1, 'importSheet')];
+const restoring = [
+  event(1, 'backUp'),
+  event(3, 'restore'),
+  event(1, 'importSheet'),
+  event(1, 'respell', { job: index }),
+];
 
 const series = (others) =>
   fc.array(fc.oneof(...anyTime, ...others), { minLength: 1, maxLength: 40, size: 'max' });
 
 export const schedules = fc.record({
-  secondRole: fc.constantFrom('server', 'admin'),
+  // A newcomer is a server whom the first backup lacks.
+  secondRole: fc.constantFrom('server', 'newcomer', 'admin'),
   // Seeds the order in which calls that wait together are run.
   order: fc.nat(),
   events: fc.oneof(

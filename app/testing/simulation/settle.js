@@ -28,6 +28,7 @@ export async function giveJobsBack(world, phone) {
     // An attempt made on a job known to be canceled is not owed a late acceptance.
     const madeOn = world.saved.find((saved) => saved.id === id)?.job;
     assert.ok(world.restored || madeOn.status === 'canceled', 'only a restore takes a job away');
+    assert.ok(!world.shownSynced.some((shown) => shown.id === id), 'a resent attempt never waits');
     await world.backend.editJob(job, { assigneeId: phone.state.user.id });
     const isIt = (other) => other.id === id && !other.unsentAmendment;
     await waitOut(world, phone, (other) => isIt(other) && other.syncState !== 'failed');

@@ -8,6 +8,9 @@ export function useAttempt(jobId, attemptId) {
   return job?.attempts.find(({ id }) => id === attemptId) ?? own ?? null;
 }
 
+/** Every attempt that this phone holds, newest first: the unsent, and a week of synced copies. */
+export const useHeldAttempts = () => useQueueStore((state) => state.held);
+
 /** The user's attempts that are not yet synced, newest first. */
 export const useUnsent = () => useQueueStore((state) => state.unsent);
 

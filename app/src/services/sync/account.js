@@ -1,9 +1,11 @@
+import { isUnsent } from '#domain/jobs/withUnsent.js';
 import { createApi } from '../api/api.js';
 import { openAccountStorage } from '../storage/accountStorage.js';
 import { createJobSync } from './jobs/jobSync.js';
 import { createQueue } from './queue/queue.js';
 import { createSyncLoop } from './syncLoop.js';
 
+const newestFirst = (a, b) => Date.parse(b.attemptedAt) - Date.parse(a.attemptedAt);
 const isWaiting = ({ syncState }) => syncState === 'local' || syncState === 'uploading';
 
 /**
@@ -42,8 +44,10 @@ export function openAccount({ platform, token, user, report, onDenied, onFullPul
     findJob: jobs.findBackendCopy,
     onChange(jobIds) {
       jobs.refresh(jobIds);
+      const held = queue.records('attempt').sort(newestFirst);
       tell('queue', {
-        unsent: queue.unsent(),
+        held,
+        unsent: held.filter(isUnsent),
         unsentAddresses: queue.records('address').filter(isWaiting),
         findAttempt: queue.find,
         ...queue.activity(),
@@ -61,8 +65,7 @@ export function openAccount({ platform, token, user, report, onDenied, onFullPul
     },
     async pull() {
       const result = await jobs.pull();
-      // Only now, so that a phone left off for a week still mends a restored backend first.
-      await queue.forgetExpired();
+      await queue.afterPull();
       return result;
     },
   });
@@ -77,7 +80,7 @@ export function openAccount({ platform, token, user, report, onDenied, onFullPul
     fetchJob: jobs.fetchJob,
     changes: jobs.changes,
     /** The backend's own time at the last sync, or null. A photo keeps it as `priorSyncAt`. */
-    backendSyncAt: () => jobs.backendSyncAt?.() ?? null,
+    backendSyncAt: jobs.backendSyncAt,
     syncNow: loop.syncNow,
     /** `syncNow`, after this user changed these jobs, so that they are not announced as news. */
     syncOwnChange(jobIds) {

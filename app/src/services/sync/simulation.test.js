@@ -10,6 +10,7 @@ test('whatever goes wrong, a saved attempt arrives once or is visibly refused', 
       tally.edits > 0 &&
       tally.withdrawals > 0 &&
       tally.addresses > 0 &&
+      tally.corrections > 0 &&
       tally.restores > 0,
     'the schedules do real work',
   );

@@ -1,5 +1,5 @@
 import { DAY_MS, MINUTE_MS } from '#domain/dates.js';
-import { isStuck, isUnsent } from '#domain/jobs/withUnsent.js';
+import { isStuck } from '#domain/jobs/withUnsent.js';
 import { ignoreFailure } from '../../storage/accountStorage.js';
 import { draftAsAttempt, sealedItem } from './attemptFacts.js';
 import { createDispatcher } from './dispatcher.js';
@@ -8,15 +8,13 @@ import { isPending, labelOf } from './items.js';
 import { createItemStore } from './itemStore.js';
 import { kindOf, needsOf, recordIdOf } from './kinds/table.js';
 import { createOwnRecords } from './ownRecords.js';
-import { resendMissing, wasLostToRestore } from './resend.js';
+import { rememberNotices, resendMissing, wasLostToRestore } from './resend.js';
 import { sendItem } from './sendItem.js';
 
 const SYNCED_KEPT_MS = 7 * DAY_MS;
 
 // Longer than any wait for a fix: whoever saved such an attempt is not coming back to seal it.
 const ABANDONED_AFTER_MS = MINUTE_MS;
-
-const newestFirst = (a, b) => Date.parse(b.attemptedAt) - Date.parse(a.attemptedAt);
 
 /** An attempt with this id is stored already, with other content, as when another tab saved it. */
 export class AlreadySavedError extends Error {
@@ -93,7 +91,7 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
   }
 
   async function retry(id) {
-    const ids = [...needsOf(store.get(id)), id];
+    const ids = [...needsOf(store.get(id)), id, ...dependentsOf(id)];
     const refused = ids.flatMap(own.itemsOf).filter((item) => item.refusal && !item.dismissedAt);
     await Promise.all(refused.map((item) => store.advance(item.id, { refusal: null })));
     ids.forEach(dispatcher.wake);
@@ -143,7 +141,6 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
     find,
     /** The records of a type, such as 'attempt', as screens see them. */
     records: own.all,
-    unsent: () => own.all('attempt').filter(isUnsent).sort(newestFirst),
     add,
     save: (input) => add('attempt', input),
     editNotes: (attempt, text) => add('notes', { attempt, text }),
@@ -164,7 +161,11 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
     has: store.has,
     exportAttempt: (id) => exportAttempt(find(id), { kept, sha256 }),
     exportDraft: (draft) => exportAttempt(draftAsAttempt(draft, currentUser()), { kept, sha256 }),
-    forgetExpired: () => forgetSynced(SYNCED_KEPT_MS).catch(ignoreFailure),
+    // Old copies go only now, so that a phone left off for a week still mends a restore first.
+    async afterPull() {
+      await rememberNotices({ store, findJob });
+      await forgetSynced(SYNCED_KEPT_MS).catch(ignoreFailure);
+    },
     forgetAllSynced: () => forgetSynced(-Infinity),
     sendNow: () => sendAll({ abandonedAfterMs: ABANDONED_AFTER_MS }),
     /** Stops waiting for fixes, and resolves once everything has been sent or has failed a try. */

@@ -1,3 +1,4 @@
+import { copyOn } from './kinds/amendment.js';
 import { kindOf, recordIdOf } from './kinds/table.js';
 
 /**
@@ -17,6 +18,18 @@ export async function resendMissing({ own, store, findJob, wake }) {
     .map((item) => store.advance(item.id, { refusal: null, syncedAt: null }));
   ids.forEach(wake);
   return (await Promise.all(writes)).every(Boolean);
+}
+
+/** After a pull: keeps each synced attempt's latest notices, since a restore may lose them. */
+export async function rememberNotices({ store, findJob }) {
+  for (const { id } of store.all()) {
+    const item = store.get(id);
+    const job = item?.kind === 'attempt' && item.syncedAt !== null && findJob(item.job.id);
+    const notices = job && copyOn(job, item)?.notices;
+    if (notices?.length > 0 && JSON.stringify(notices) !== JSON.stringify(item.attempt.notices)) {
+      await store.advance(id, { attempt: { ...item.attempt, notices } });
+    }
+  }
 }
 
 /** Whether the first release gave up on this item only because a restore had changed its ids. */

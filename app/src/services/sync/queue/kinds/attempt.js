@@ -21,11 +21,21 @@ async function uploadPhotos(item, tools) {
   return uploadedIds.length === item.photos.length;
 }
 
+// A notice that was last seen queued has probably gone. A corrected one needs nothing more.
+const wasTold = ({ status, correction }) => status !== 'failed' && correction !== 'sent';
+
+/** What a backend said of this attempt, for a restored one that has forgotten it. */
+const beforeRestoreOf = ({ gpsVerified, flags, notices }) => ({
+  gpsVerified: gpsVerified || flags.includes('verified_before_restore'),
+  notices: notices.filter(wasTold),
+});
+
 // A restored backend may not know the address, and is then given the phone's copy of it.
 function post({ body, job, attempt }, { api, find }) {
   // No notice goes for an attempt that a backend has had before, or that is already withdrawn.
   const notifyClient = body.notifyClient && !attempt.receivedAt && !find(body.id)?.withdrawal;
   const request = { ...body, jobId: job.id, notifyClient };
+  if (attempt.receivedAt) request.beforeRestore = beforeRestoreOf(attempt);
   return api.createAttempt(request).catch((error) => {
     if (!error.body?.fields?.addressId) throw error;
     return api.createAttempt({ ...request, addressCopy: attempt.address });
@@ -33,6 +43,9 @@ function post({ body, job, attempt }, { api, find }) {
 }
 
 async function send(item, tools) {
+  // A correction cannot be stored without its original, so it shares that one's refusal.
+  const { refusal } = tools.store.get(item.body.corrects) ?? {};
+  if (refusal) throw new ApiError({ status: 409, ...refusal });
   const whole = await uploadPhotos(item, tools);
   try {
     return { attempt: await post(item, tools) };
@@ -57,5 +70,6 @@ export const attempt = {
   send,
   show: (shown, { syncedAt, uploadedIds }) =>
     syncedAt === null ? { ...shown, uploaded: uploadedIds.length } : shown,
-  isOn: (job, item) => copyOn(job, item) !== undefined,
+  isOn: (job, item) =>
+    copyOn(job, item)?.notices.length >= item.attempt.notices.filter(wasTold).length,
 };
