@@ -14,7 +14,7 @@ async function signingsOfJobs(db, jobIds) {
     .selectFrom('affidavits')
     .innerJoin('users', 'users.id', 'signerId')
     .innerJoin('affidavitAttempts', 'affidavitId', 'affidavits.id')
-    .select(['attachmentId', 'displayName as signerName', 'signedAt', 'attemptId'])
+    .select(['attachmentId', 'displayName as signerName', 'signedAt', 'kind', 'attemptId'])
     .where('jobId', 'in', jobIds)
     .orderBy('attemptId')
     .execute();
