@@ -37,16 +37,13 @@ export const openImage = (source) => sharp(source, { limitInputPixels: MAX_PIXEL
 /** Gives a received image's type. It is decoded, since a cut-off JPEG has a sound header. */
 export async function checkImage(file) {
   const mimeType = await sniffType(file);
-  const refusal = new Refusal(
-    400,
-    'bad_image',
-    'The file must be a whole JPEG or PNG image of at most 16 megapixels.',
-  );
-  if (!mimeType?.startsWith('image/')) throw refusal;
-  await openImage(file.path)
-    .resize(64, 64, { fit: 'fill' })
-    .raw()
-    .toBuffer()
-    .catch(() => Promise.reject(refusal));
-  return mimeType;
+  const decodes = () =>
+    openImage(file.path)
+      .resize(64, 64, { fit: 'fill' })
+      .raw()
+      .toBuffer()
+      .catch(() => false);
+  if (mimeType?.startsWith('image/') && (await decodes())) return mimeType;
+  const message = 'The file must be a whole JPEG or PNG image of at most 16 megapixels.';
+  throw new Refusal(400, 'bad_image', message);
 }

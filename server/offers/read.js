@@ -38,7 +38,6 @@ const toDocument = ({ id, fileName, mimeType, sizeBytes }) => ({
 });
 
 async function toOffers(context, rows, today) {
-  if (rows.length === 0) return [];
   const ids = rows.map(({ id }) => id);
   const documents = groupRows(await documentRows(context, ids), 'offerId');
   return rows.map(({ fingerprint, answerMailId, ...row }) => ({

@@ -21,25 +21,11 @@ const CLOSED_LOOKS = {
 
 function UnmailedAnswer({ offer }) {
   const resend = useAction(() => resendOfferAnswer(offer.id));
-  return (
-    <>
-      <Notice
-        tone="warning"
-        text={
-          resend.error
-            ? describeError(resend.error)
-            : t('offers.answerNotMailed', { email: offer.fromEmail })
-        }
-      />
-      <Button
-        mode="outlined"
-        icon="send-outline"
-        label={t('offers.resend')}
-        busy={resend.busy}
-        onPress={() => resend.run()}
-      />
-    </>
-  );
+  const text = resend.error
+    ? describeError(resend.error)
+    : t('offers.answerNotMailed', { email: offer.fromEmail });
+  const action = { label: t('offers.resend'), busy: resend.busy, onPress: () => resend.run() };
+  return <Notice tone="warning" text={text} action={action} />;
 }
 
 function Outcome({ offer, isOpened, onOpenJob }) {

@@ -31,7 +31,7 @@ const CONTACT_INPUTS = {
 };
 
 /** The items of the list at `path`, each with its `inputs`, and buttons to add and remove one. */
-function ListFields({ form, field, errorOf, path, kind, inputs, blank, least }) {
+function ListFields({ form, field, errorOf, path, kind, inputs, blank }) {
   const items = getIn(form.values, path);
   const error = errorOf(path);
   const setItems = (changed) => form.setFieldValue(path, changed);
@@ -44,7 +44,7 @@ function ListFields({ form, field, errorOf, path, kind, inputs, blank, least }) 
               {field(`${path}[${index}].${name}`, t(`${kind}.field.${name}`), props)}
             </Fragment>
           ))}
-          {items.length > least && (
+          {items.length > 1 && (
             <Button
               mode="text"
               danger
@@ -128,7 +128,6 @@ export function JobFields({ isNew, replaced, ...shared }) {
           kind="address"
           inputs={ADDRESS_INPUTS}
           blank={addressValues}
-          least={1}
         />
       </Panel>
       <Panel title={t('jobForm.case')} icon="gavel">
@@ -143,7 +142,6 @@ export function JobFields({ isNew, replaced, ...shared }) {
           kind="contact"
           inputs={CONTACT_INPUTS}
           blank={contactValues}
-          least={1}
         />
       </Panel>
     </>

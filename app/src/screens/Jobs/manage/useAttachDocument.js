@@ -11,18 +11,17 @@ import { LIMITS } from '#domain/limits.js';
 export function useAttachDocument(jobId) {
   const withId = useRetryId();
 
-  async function upload({ part, sizeBytes }) {
-    await withId([part.name, sizeBytes], (id) => attachDocument(jobId, id, part));
-    showToast(t('jobForm.attached', { fileName: part.name }));
-  }
-
   return useAction(async () => {
     const picked = await pickDocument();
     if (!picked) return;
+    const { part, sizeBytes } = picked;
     try {
-      if (picked.sizeBytes > LIMITS.documentBytes) {
+      if (sizeBytes > LIMITS.documentBytes) {
         showErrorToast(t('jobForm.tooLarge', { limit: formatFileSize(LIMITS.documentBytes) }));
-      } else await upload(picked);
+        return;
+      }
+      await withId([part.name, sizeBytes], (id) => attachDocument(jobId, id, part));
+      showToast(t('jobForm.attached', { fileName: part.name }));
     } finally {
       picked.release();
     }
