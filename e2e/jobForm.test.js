@@ -140,7 +140,7 @@ test("a conflict keeps a colleague's new address and email, and shows the text i
     client: { name: job.client.name, contacts: [contact] },
   });
   await phone.button('Save').click();
-  await phone.text(/you both edited: Instructions/).waitFor();
+  await phone.text(/also edited: Instructions/).waitFor();
   await phone.text(/“Dog in the yard.”/).waitFor();
   await phone.button('Save').click();
   await phone.text('Job saved').waitFor();

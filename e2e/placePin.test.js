@@ -54,7 +54,7 @@ test('with no street map, Place pin says so and takes typed coordinates', async 
   const phone = await phoneOf(backend.admin);
   await phone.openJob(job);
   await phone.button('Place pin for 9 Lost Ln').click();
-  await phone.text(/There is no street map/).waitFor();
+  await phone.text(/No street map has been set up/).waitFor();
   await phone.page.getByLabel('Latitude, longitude').fill('37.7589, -122.4148');
   await assertAccessible(phone.page);
   await phone.button('Save pin').click();

@@ -1,10 +1,10 @@
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { Notice } from '#/components/molecules/Notice';
 import { Panel } from '#/components/molecules/Panel';
 import { t } from '#/core/i18n.js';
-import { layout } from '#/styles/layout.js';
+import { space } from '#/core/theme.js';
 import { isOpen, mayReopen, statusesToSet } from '#domain/jobs/status.js';
 
 /** `onChoose` gets 'hold', 'endHold', 'reopen', or a status. */
@@ -17,7 +17,7 @@ export function StatusPanel({ job, disabled, onChoose }) {
   return (
     <Panel title={t('manage.status')} icon="archive-outline">
       {choices.map((choice) => (
-        <View key={choice} style={layout.stack}>
+        <View key={choice} style={styles.choice}>
           <Text variant="detail" color="secondary">
             {t(`manage.${choice}.hint`)}
           </Text>
@@ -34,3 +34,5 @@ export function StatusPanel({ job, disabled, onChoose }) {
     </Panel>
   );
 }
+
+const styles = StyleSheet.create({ choice: { gap: space.xs, marginBottom: space.sm } });
