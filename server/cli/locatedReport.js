@@ -1,15 +1,17 @@
 import { count, figure } from '../common/progress.js';
 
+const MISSES_LISTED = 20;
+
 const inNumberOrder = new Intl.Collator('en-US', { numeric: true }).compare;
 
-/** The list can be long, so it goes above a command's summary. */
-export const listMisses = ({ misses }) =>
-  misses.length > 0
-    ? [
-        'Not located:',
-        ...misses.toSorted(inNumberOrder).map((miss) => `  ${miss.replace(/\p{Cc}+/gu, ' ')}`),
-      ]
-    : [];
+/** Goes above a command's summary. */
+export function* listMisses({ misses }) {
+  if (misses.length > 0) yield 'Not located:';
+  for (const miss of misses.toSorted(inNumberOrder).slice(0, MISSES_LISTED)) {
+    yield `  ${miss.replace(/\p{Cc}+/gu, ' ')}`;
+  }
+  if (misses.length > MISSES_LISTED) yield `  and ${figure(misses.length - MISSES_LISTED)} more`;
+}
 
 export function* describeLocated({ located, misses }, which = '') {
   if (misses.length > 0) {

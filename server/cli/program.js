@@ -30,7 +30,8 @@ Needed columns: number, recipient_name, service_type, due_date, address, and cit
 Others: status, rush, description, instructions, court, case_number, case_title, client,
 client_contact, client_email, client_phone, assignee_email, address2, state, lat, lng.
 The name may be in first_name and last_name, and the whole address in one cell.
-Rows that share a number are one job with several addresses. Importing again updates jobs by number.`;
+Rows that share a number are one job with several addresses. Importing again applies the cells
+that have changed, and keeps edits made in the app.`;
 
 const ADDRESSES_HELP = `
 Reads OpenAddresses' GeoJSON or CSV, or the National Address Database's text file, plain or gzipped.`;
@@ -122,6 +123,7 @@ program
 program
   .command('import <file>')
   .description('add and update jobs from an .xlsx or CSV file, all or nothing')
+  .option('--sheet <name>', "the workbook's sheet to read (default: the first with jobs)")
   .option('--dry-run', 'check the file and say what would change, but save nothing')
   .addOption(companyOption())
   .addHelpText('after', IMPORT_HELP)

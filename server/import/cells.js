@@ -6,6 +6,7 @@ import { addDays, isDay } from '#domain/dates.js';
 import { regionKey } from '../geocoding/addressWords.js';
 import { fiveDigitZip } from '../geocoding/zipCodes.js';
 import { modernState } from './stateForms.js';
+import { NO_SAVED_RESULT } from './tables/header.js';
 
 /** Why a cell can't be read. Not an Error: a file may hold 100,000, and none needs a stack. */
 export class Unreadable {
@@ -31,24 +32,26 @@ const ZONE_WORDS = /(?:eastern|central|mountain|pacific|alaska|hawaii)(?: [a-z]+
 const ZONE = `(?: ?\\(?(?:${ZONE_NAME.source}|${ZONE_WORDS.source}|[+-]\\d\\d?(?::?\\d\\d)?)\\)?){0,3}`;
 const CLOCK_TIME = new RegExp(`(?:T|,? (?:at |by |@ ?|- )?)(?:${HOUR.source})${ZONE}$`, 'i');
 const SPREADSHEET_DAY_ZERO = '1899-12-30';
+// A date formula over an empty cell gives a day in 1899, 1900 or 1904.
+const FIRST_YEAR = 1950;
 const MID_CENTURY = Date.UTC(2050, 0, 1);
 
 function parseDay(text) {
-  if (/^[4-6]\d{4}(\.\d+)?$/.test(text)) return addDays(SPREADSHEET_DAY_ZERO, Math.floor(text));
+  if (/^[3-7]\d{4}(\.\d+)?$/.test(text)) return addDays(SPREADSHEET_DAY_ZERO, Math.floor(text));
   const words = text
     .replace(/^(20\d\d)(\d\d)(\d\d)$/, '$1 $2 $3')
     .replace(/[\s,./-]+/g, ' ')
     .replace(/\bsept\b/i, 'Sep');
   for (const pattern of DATE_PATTERNS) {
     const date = parse(words, pattern, MID_CENTURY, { in: utc });
-    if (isValid(date) && date.getFullYear() >= 1900) return format(date, 'yyyy-MM-dd');
+    if (isValid(date) && date.getFullYear() >= FIRST_YEAR) return format(date, 'yyyy-MM-dd');
   }
   return null;
 }
 
 /** A calendar date in any US spelling, as YYYY-MM-DD. Dates in digits are month first. */
 export function readDate(cell) {
-  if (isDay(cell)) return cell;
+  if (isDay(cell) && cell >= `${FIRST_YEAR}`) return cell;
   const text = cell.replace(/\s+/g, ' ').replace(WEEKDAY, '').replace(CLOCK_TIME, '');
   const [, first, separator, second] = /^(\d\d?)([./-])(\d\d?)\2\d+$/.exec(text) ?? [];
   if (first > 12) {
@@ -81,6 +84,15 @@ export const readJobNumber = (cell) =>
   /^\d([.,]\d+)?e\+\d+$/i.test(cell)
     ? new Unreadable('was shortened by the spreadsheet; format the column as text and save again')
     : cell;
+
+const ERROR = /^(?:#(?:REF!|N\/A|VALUE!|NAME\?|DIV\/0!|NUM!|NULL!|SPILL!|CALC!|ERROR!)|Err:\d+)$/;
+
+/** What is wrong with a cell whose formula failed. Undefined for any other cell. */
+export function formulaFault(cell) {
+  if (ERROR.test(cell)) return `has the error ${cell}; correct it, or empty the cell`;
+  if (cell !== NO_SAVED_RESULT) return undefined;
+  return 'is a formula with no saved result; open the workbook in a spreadsheet, and save it';
+}
 
 export const readEmails = (cell) =>
   cell

@@ -5,15 +5,28 @@ import { zipCenter } from '../geocoding/zipCodes.js';
 import { JOB_COLUMNS } from './jobColumns.js';
 import { quote } from './problems.js';
 import { rowReader } from './readRow.js';
-import { isTotalRow, withUsualCells } from './rowShapes.js';
+import { isTotalRow, isUnusedRow, withUsualCells } from './rowShapes.js';
 import { readRush } from './statusWords.js';
+import { columnName } from './tables/header.js';
 
 const REQUIRED_OF_A_JOB = ['recipientName', 'serviceType', 'dueDate'];
 const NEAR_ZIP_M = 100_000;
 const SIGNS_OF_A_JOB = ['dueDate', 'line1', 'city'];
 const CONTACT_FIELDS = ['contactName', 'contactEmail', 'contactPhone'];
 
-function splitRow({ line1, line2, city, region, postalCode, lat, lng, ...job }) {
+function splitRow({
+  firstName,
+  middleName,
+  lastName,
+  line1,
+  line2,
+  city,
+  region,
+  postalCode,
+  lat,
+  lng,
+  ...job
+}) {
   // Office systems write 0, 0 for an address that they could not locate.
   const address = { line1, line2, city, region, postalCode, lat, lng };
   if (lat === 0 && lng === 0) address.lat = address.lng = undefined;
@@ -71,18 +84,21 @@ function* mergeInto(fileJob, { job: { number, ...job }, address }, nameOf) {
 }
 
 /**
- * Stages `{ row, fields, addresses }` for each job number. Gives every problem as `{ row, text }`,
- * and the priorities that were not understood.
+ * Stages `{ row, fields, addresses, bare }` for each job number. Gives every problem as
+ * `{ row, text }`, the count of hidden rows, and the priorities that were not understood.
  */
-export async function gatherJobs({ rows, headings }, staged, show) {
-  const nameOf = (field) => headings[field] ?? JOB_COLUMNS[field][0];
-  const read = rowReader(nameOf);
+export async function gatherJobs({ rows, header }, staged, show) {
+  const columns = new Map(header.places);
+  const nameOf = (field) => header.headings[field] ?? JOB_COLUMNS[field][0];
+  const read = rowReader();
   const unknownPriorities = new Set();
   const problems = [];
+  let hiddenRows = 0;
   const report = (row, texts) => problems.push(...[...texts].map((text) => ({ row, text })));
 
-  function take({ row, values, spills }) {
-    if (isTotalRow(values)) return;
+  function take({ row, values, spills, bare, isHidden }) {
+    if (isTotalRow(values) || (!spills && isUnusedRow(values))) return;
+    if (isHidden) hiddenRows += 1;
     if (spills) {
       report(row, [
         'it has more cells than the header; put quotes around text that holds a comma.',
@@ -96,12 +112,16 @@ export async function gatherJobs({ rows, headings }, staged, show) {
       return;
     }
     const parts = splitRow(fields);
-    report(row, [...faults, ...addressFaults(parts.address, nameOf)]);
+    for (const { field, cause, isFormula } of faults) {
+      const column = isFormula && columns.has(field) && columnName(columns.get(field));
+      problems.push({ row, column, text: `${nameOf(field)} ${cause}.` });
+    }
+    report(row, addressFaults(parts.address, nameOf));
     if (fields.number === undefined) report(row, [`${nameOf('number')} is empty.`]);
     if (!fields.number) return;
     const fileJob = staged.get(fields.number);
     if (fileJob) report(row, mergeInto(fileJob, parts, nameOf));
-    staged.put(fileJob ?? { row, fields: parts.job, addresses: [parts.address] });
+    staged.put(fileJob ?? { row, fields: parts.job, addresses: [parts.address], bare });
   }
 
   for await (const row of rows) {
@@ -111,5 +131,5 @@ export async function gatherJobs({ rows, headings }, staged, show) {
   for (const batch of staged.batches()) {
     for (const fileJob of batch) report(fileJob.row, jobFaults(fileJob, nameOf));
   }
-  return { problems, unknownPriorities: [...unknownPriorities] };
+  return { problems, hiddenRows, unknownPriorities: [...unknownPriorities] };
 }

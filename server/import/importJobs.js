@@ -9,6 +9,7 @@ import { currentAddresses, describeMiss } from '../jobs/currentAddresses.js';
 import { retryAddresses } from '../jobs/retryFailedAddresses.js';
 import { updateJobs } from '../jobs/update.js';
 import { gatherJobs } from './gatherJobs.js';
+import { applyNumberFormats, jobMatcher } from './matchJobs.js';
 import { openJobsFile } from './openJobsFile.js';
 import { planImport } from './planImport.js';
 import { describeRows } from './problems.js';
@@ -34,17 +35,25 @@ function refusal(problems, ignored) {
   );
 }
 
-/** Makes the function that gives the ids of the users with an email or a name, in lower case. */
-async function staffFinder(change) {
+/** `usersCalled` gives the ids of the users with an email or a name, in lower case. */
+async function staffLookups(change) {
   const users = await listUsers(change, change.companyId);
   const names = users.flatMap(({ id, email, displayName }) =>
     [...new Set([email, displayName.toLowerCase()])].map((name) => ({ id, name })),
   );
   const staff = groupRows(names, 'name');
-  return (name) => (staff.get(name) ?? []).map(({ id }) => id);
+  return {
+    usersCalled: (name) => (staff.get(name) ?? []).map(({ id }) => id),
+    nameOfUser: (id) => users.find((user) => user.id === id)?.displayName,
+  };
 }
 
-async function apply(change, { additions, patches, lastImports, kept }, totals) {
+async function apply(
+  change,
+  { additions, patches, lastImports, kept, conflicts },
+  totals,
+  reformatted,
+) {
   await createJobs(change, additions);
   const changedIds = new Set(await updateJobs(change, patches));
   const { located } = await retryAddresses(
@@ -65,28 +74,56 @@ async function apply(change, { additions, patches, lastImports, kept }, totals) 
   totals.jobs += ids.length;
   totals.added.push(...additions.map(({ number }) => number));
   totals.updated.push(
-    ...patches.filter(({ id }) => changedIds.has(id)).map(({ number }) => number),
+    ...patches
+      .filter(({ id }) => changedIds.has(id) || reformatted.has(id))
+      .map(({ number }) => number),
   );
   totals.kept += kept;
+  totals.conflicts.push(...conflicts);
   totals.located += all - misses.length;
   totals.misses.push(...misses.map(describeMiss));
 }
 
-async function storeStaged(change, { staged, newIds, problems, headings, ignored }, show) {
+async function storeStaged(change, { staged, newIds, problems, header }, show) {
+  const isInFile = (number) => staged.get(number) !== null;
+  const badRows = new Set(problems.map(({ row }) => row));
+  const readable = (batch) => batch.filter(({ row }) => !badRows.has(row));
+  const reformatted = new Set();
+  // This goes first, since another row may have the number that a job gives up.
+  for (const batch of staged.batches()) {
+    for (const id of await applyNumberFormats(change, readable(batch), isInFile))
+      reformatted.add(id);
+  }
+  const { headings, ignored } = header;
   const file = {
-    headings,
+    ...(await staffLookups(change)),
+    headings: {
+      ...headings,
+      hold: headings.status,
+      recipientName: headings.recipientName ?? 'name',
+    },
+    match: await jobMatcher(change, isInFile),
+    rowsOfJobs: new Map(),
+    reformatted,
     newIds,
-    usersCalled: await staffFinder(change),
-    isInFile: (number) => staged.get(number) !== null,
+    at: change.at,
   };
   const total = staged.size();
-  const totals = { jobs: 0, added: [], updated: [], kept: 0, located: 0, misses: [] };
+  const totals = {
+    jobs: 0,
+    added: [],
+    updated: [],
+    kept: 0,
+    conflicts: [],
+    located: 0,
+    misses: [],
+  };
   for (const batch of staged.batches()) {
-    const plan = await planImport(change, batch, file);
+    const plan = await planImport(readable(batch), file);
     problems.push(...plan.problems);
     // After a problem, the rest is only planned, to find the other problems.
     if (problems.length > 0) continue;
-    await apply(change, plan, totals);
+    await apply(change, plan, totals, reformatted);
     show(() => `Saving: ${figure(totals.jobs)} of ${count(total, 'job')}`);
   }
   if (problems.length > 0) throw refusal(problems, ignored);
@@ -102,18 +139,24 @@ const idsInOrder = (length) =>
 /**
  * Adds or updates every job of a file, or none. The file is read and checked before the write lock
  * is taken, so that phones wait only while it is saved. Gives the numbers of the jobs `added` and
- * `updated`, and how many addresses were `located` beside the `misses`.
+ * `updated`, the `conflicts` that the app's edits won, and how many
+ * addresses were `located` beside the `misses`.
  */
-export async function importJobs(context, companyId, path, { dryRun, show = () => {} } = {}) {
-  const table = await openJobsFile(path, show);
+export async function importJobs(
+  context,
+  companyId,
+  path,
+  { dryRun, sheet, show = () => {} } = {},
+) {
+  const table = await openJobsFile(path, { sheet, show });
   const staged = openStagedJobs();
   try {
-    const { problems, unknownPriorities } = await gatherJobs(table, staged, show);
-    const { ignored, ignoredSheets } = table;
-    const file = { ...table, staged, problems, newIds: idsInOrder(staged.size()) };
+    const { problems, ...counts } = await gatherJobs(table, staged, show);
+    const { header, sheet: sheetRead, ignoredSheets = [] } = table;
+    const file = { header, staged, problems, newIds: idsInOrder(staged.size()) };
     return await changeJobs(context, companyId, async (change) => {
       const totals = await storeStaged(change, file, show);
-      const result = { ...totals, ignored, ignoredSheets, unknownPriorities };
+      const result = { ...totals, ...counts, ignored: header.ignored, sheetRead, ignoredSheets };
       if (dryRun) throw new DryRunRollback(result);
       return result;
     });

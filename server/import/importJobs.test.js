@@ -24,9 +24,12 @@ test('rows become jobs, and rows that share a number become one', async (t) => {
     added: ['0042'],
     updated: [],
     kept: 0,
+    conflicts: [],
     located: 1,
     misses: ['Job 0042: 7 Birch Lane, Hartford, CT 06106'],
     ignored: ['fee'],
+    sheetRead: undefined,
+    hiddenRows: 0,
     ignoredSheets: [],
     unknownPriorities: [],
   });

@@ -1,7 +1,13 @@
+import { fieldsWith } from '#domain/jobs/fields.js';
+
 const names = (list) => list.split(', ');
+
+const snakeCase = (field) => field.replace(/[A-Z]/g, (letter) => `_${letter.toLowerCase()}`);
 
 // The headings that each field goes by, the usual one first. Case and punctuation don't count.
 export const JOB_COLUMNS = {
+  // A field of the job form that is not listed below has a column under its own name.
+  ...Object.fromEntries(fieldsWith('panel').map((field) => [field, [snakeCase(field)]])),
   number: names('number, job number, job, job id, order number, file number, reference, ref'),
   recipientName: names(
     'recipient_name, recipient, person to serve, party to serve, servee, serve to, defendant, name',

@@ -1,88 +1,120 @@
-import { isOpen } from '#domain/jobs/status.js';
-import { JOB_FIELDS } from '../jobs/fields.js';
-import { isNewAssignee, statusAfterImport } from './fieldWork.js';
-import { storedIds } from './jobNumbers.js';
-import { keepAddressParts } from './keptAddressParts.js';
+import { fullAddress } from '#domain/geo/address.js';
+import { planAssignee, statusAfterImport } from './fieldWork.js';
+import { isSamePerson } from './matchJobs.js';
+import { mergeCells } from './mergeCells.js';
 import { quote } from './problems.js';
-import { lastImportOf, storedJobs } from './storedJobs.js';
+import { ON_HOLD } from './statusWords.js';
+import { stemOf } from './storedJobs.js';
 
-function clientOf({ clientName, contactName, contactEmail, contactPhone }, headings, stored) {
-  if (!headings.clientName) return undefined;
-  if (!clientName) return null;
-  const known = clientName === stored?.clientName ? JSON.parse(stored.contacts) : [];
-  const [first, ...others] = headings.contactEmail
-    ? (contactEmail ?? []).map((email) => ({ ...known.find((one) => one.email === email), email }))
-    : known;
-  const main = {
-    ...first,
-    ...(headings.contactName && { name: contactName }),
-    ...(headings.contactPhone && { phone: contactPhone }),
+/** Why a row may not be applied to the stored job that has its number, if it may not. */
+function identityFault(fileJob, stored, rowsOfJobs) {
+  const { number, recipientName } = fileJob.fields;
+  const isFromFile = stored.importedStatus && !stored.madeInApp;
+  const isRenumbered = stemOf(stored.fileNumber ?? number) !== stemOf(number);
+  if ((stored.hasRecords || !isFromFile || isRenumbered) && !isSamePerson(fileJob, stored)) {
+    const why = stored.hasRecords
+      ? 'has an attempt, document or share'
+      : 'got its number in the app';
+    return (
+      `job ${quote(number)} is for ${quote(recipientName)} here, but the job with that number is ` +
+      `for ${quote(stored.recipientName)} and ${why}. Correct the row, or renumber or rename that job in the app.`
+    );
+  }
+  if (!rowsOfJobs.has(stored.id)) return undefined;
+  return `it and row ${rowsOfJobs.get(stored.id)} are both job ${quote(stored.number)}, which was renumbered. Remove one.`;
+}
+
+/** The job's next row in `lastImports`, or nothing if that is unchanged. */
+function lastImportOf(job, stored, { number, status, assignee, merged, at }) {
+  const importedStatus = status ?? stored?.importedStatus ?? 'pending';
+  const isSameStatus = importedStatus === stored?.importedStatus;
+  const { assigneeId = stored?.assigneeId ?? null } = job;
+  const row = {
+    jobId: job.id,
+    status: importedStatus,
+    statusSetAt: job.status !== stored?.status ? at : isSameStatus ? stored.statusSetAt : null,
+    assignee,
+    lostAssignee: Number(Boolean(stored?.lostAssignee) && !assigneeId),
+    madeInApp: Number(Boolean(stored && (stored.madeInApp || !stored.importedStatus))),
+    fileNumber: number,
+    fileCells: JSON.stringify(merged.fileCells),
+    keptValues: JSON.stringify({ ...merged.keptValues, status: job.status, assigneeId }),
   };
-  const contacts = [main, ...others].filter((contact) => Object.values(contact).some(Boolean));
-  return { name: clientName, contacts };
+  const isUnchanged =
+    isSameStatus &&
+    assignee === stored.importedAssignee &&
+    ['lostAssignee', 'fileNumber'].every((column) => row[column] === stored[column]) &&
+    ['fileCells', 'keptValues'].every((column) => row[column] === JSON.stringify(stored[column]));
+  return isUnchanged ? [] : [row];
 }
 
-function jobOf({ fields, addresses }, { headings, newIds }, stored) {
-  const job = { id: stored?.id ?? newIds.next().value, addresses };
-  // A column that the file lacks leaves its field alone.
-  for (const [field, blank] of Object.entries(JOB_FIELDS)) {
-    if (headings[field]) job[field] = fields[field] ?? blank;
-  }
-  job.number = stored?.number ?? fields.number;
-  job.recipientName = fields.recipientName;
-  job.client = clientOf(fields, headings, stored);
-  job.status = stored ? statusAfterImport(stored, fields.status) : (fields.status ?? 'pending');
-  return job;
-}
+const shown = (value) =>
+  Array.isArray(value) ? value.map(fullAddress).map(quote).join(', ') : quote(String(value ?? ''));
 
-const whyNobody = (named) =>
-  named.length > 1
-    ? 'is the name of more than one user; give the email instead'
-    : 'is not a user; add them with "psj user add", or leave the cell empty';
+function planJob(fileJob, stored, file, plan) {
+  const { number, assignee: cell } = fileJob.fields;
+  const hold = fileJob.fields.status === ON_HOLD;
+  const status = hold ? undefined : fileJob.fields.status;
+  const fields = { ...fileJob.fields, hold };
+  const merged = mergeCells({ ...fileJob, fields }, stored, file.headings);
+  const job = {
+    ...merged.patch,
+    id: stored?.id ?? file.newIds.next().value,
+    number: stored?.number ?? number,
+    status: stored ? statusAfterImport(stored, status) : (status ?? 'pending'),
+  };
+  const { assignee, fault, ...assignment } = planAssignee(cell ?? '', job.status, stored, file);
+  job.assigneeId = assignment.assigneeId;
+  if (fault) plan.problems.push({ row: fileJob.row, text: fault });
 
-/**
- * What the assignee's cell does to a job: the `assigneeId` that it sets, if any, or its `fault`, or
- * that the job `isKept` from it. `assignee` is the text to compare the next file with.
- */
-function planAssignee(cell, job, stored, { headings, usersCalled }) {
-  const before = stored?.importedAssignee ?? '';
-  if (!headings.assignee) return { assignee: before };
-  const assignee = cell.toLowerCase();
-  const named = usersCalled(assignee);
-  // Whoever closed a job must still be able to sign for it.
-  const staysClosed = stored && !isOpen(stored.status) && !isOpen(job.status);
-  if (staysClosed || (stored && !isNewAssignee(stored, assignee, usersCalled))) {
-    const isKept = cell !== '' && !named.includes(stored.assigneeId);
-    return { assignee: staysClosed ? before : assignee, isKept };
+  const { conflicts } = merged;
+  const keepsStatus = status && status !== job.status;
+  if (keepsStatus && status !== stored.importedStatus)
+    conflicts.push(['status', job.status, status]);
+  if (assignment.isConflict) conflicts.push(['assignee', file.nameOfUser(stored.assigneeId), cell]);
+  const isRenumbered = stemOf(job.number) !== stemOf(number);
+  if (isRenumbered && !stored.fileNumber) conflicts.push(['number', job.number, number]);
+  for (const [field, kept, refused] of conflicts) {
+    const heading = field === 'hold' ? ON_HOLD : file.headings[field];
+    plan.conflicts.push(
+      `Job ${job.number}: ${heading} stays ${shown(kept)}, not ${shown(refused)}`,
+    );
   }
-  const fault =
-    cell && named.length !== 1 && `${headings.assignee} ${quote(cell)} ${whyNobody(named)}.`;
-  return { assignee, assigneeId: named[0] ?? null, fault };
+  if (merged.isKept || assignment.isKept || keepsStatus) plan.kept += 1;
+
+  (stored ? plan.patches : plan.additions).push(job);
+  const record = {
+    number: isRenumbered ? number : job.number,
+    status,
+    assignee,
+    merged,
+    at: file.at,
+  };
+  plan.lastImports.push(...lastImportOf(job, stored, record));
 }
 
 /** Works out what some of a file's jobs, 500 at most, would do to the company's. Writes nothing. */
-export async function planImport(change, fileJobs, file) {
-  const ids = await storedIds(
-    change,
-    fileJobs.map(({ fields }) => fields),
-    file.isInFile,
-  );
-  const storedById = await storedJobs(change, ids.filter(Boolean));
-  const plan = { additions: [], patches: [], lastImports: [], problems: [], kept: 0 };
+export async function planImport(fileJobs, file) {
+  const matches = await file.match(fileJobs);
+  const plan = {
+    additions: [],
+    patches: [],
+    lastImports: [],
+    problems: [],
+    conflicts: [],
+    kept: 0,
+  };
   for (const [index, fileJob] of fileJobs.entries()) {
-    const stored = storedById.get(ids[index]);
-    const job = jobOf(fileJob, file, stored);
-    const { status } = fileJob.fields;
-    const cell = fileJob.fields.assignee ?? '';
-    const { assignee, assigneeId, fault, isKept } = planAssignee(cell, job, stored, file);
-    job.assigneeId = assigneeId;
-    if (fault) plan.problems.push({ row: fileJob.row, text: fault });
-    if (isKept || (status && status !== job.status)) plan.kept += 1;
-
-    (stored ? plan.patches : plan.additions).push(job);
-    const lastImport = lastImportOf(job, stored, { status, assignee, at: change.at });
-    if (lastImport) plan.lastImports.push(lastImport);
+    const stored = matches[index];
+    const fault = stored && identityFault(fileJob, stored, file.rowsOfJobs);
+    if (fault) {
+      plan.problems.push({ row: fileJob.row, text: fault });
+      continue;
+    }
+    if (stored) file.rowsOfJobs.set(stored.id, fileJob.row);
+    // This import's own renumbering was no edit.
+    if (file.reformatted.has(stored?.id)) stored.version -= 1;
+    planJob(fileJob, stored, file, plan);
   }
-  await keepAddressParts(change, plan.patches, file.headings);
   return plan;
 }

@@ -16,20 +16,23 @@ function asRanges(rows) {
   return ranges.map(({ first, last }) => (first === last ? first : `${first}-${last}`)).join(', ');
 }
 
-const describeShared = (text, [first, ...others]) =>
-  `Row ${first.row}: ${text}\n  Also rows ${asRanges(others.map(({ row }) => row))}.`;
+const describeOne = ({ row, column, text }) =>
+  `${column ? `Cell ${column}` : 'Row '}${row}: ${text}`;
 
-/** A line for each `{ row, text }`, in row order. A fault that many rows share is said once. */
+const describeShared = ([first, ...others]) =>
+  `${describeOne(first)}\n  Also rows ${asRanges(others.map(({ row }) => row))}.`;
+
+/** A line for each `{ row, column, text }`, in row order. A fault that many rows share is said once. */
 export function describeRows(problems) {
   const groups = groupRows(
     problems.toSorted((a, b) => a.row - b.row),
     'text',
   );
-  return [...groups]
-    .flatMap(([text, same]) =>
+  return [...groups.values()]
+    .flatMap((same) =>
       same.length > LISTED_APART
-        ? [{ row: same[0].row, line: describeShared(text, same) }]
-        : same.map(({ row }) => ({ row, line: `Row ${row}: ${text}` })),
+        ? [{ row: same[0].row, line: describeShared(same) }]
+        : same.map((one) => ({ row: one.row, line: describeOne(one) })),
     )
     .sort((a, b) => a.row - b.row)
     .map(({ line }) => line);

@@ -10,6 +10,16 @@ export const isTotalRow = (values) =>
   (!/[a-z]/i.test(values.line1) || isTotalLabel(values.line1)) &&
   Object.values(values).some(isTotalLabel);
 
+// What a template's formulas and defaults put in a row that is not yet in use.
+const UNUSED = /^(?:\d{1,4}|.*\b(?:1899|1900)\b.*|false|no|pending|unassigned|[#\0].*)?$/i;
+
+/** Whether a row was numbered ahead, and has no job yet. */
+export const isUnusedRow = ({ number, ...others }) =>
+  !others.recipientName &&
+  !others.line1 &&
+  /^(\S+ )?\S*\d\S*$/.test(number) &&
+  Object.values(others).every((cell) => UNUSED.test(cell));
+
 const filled = (cells) =>
   Object.fromEntries(Object.entries(cells ?? {}).filter(([, cell]) => cell));
 
@@ -22,7 +32,8 @@ function localityCells({ line1, city, postalCode }) {
 }
 
 /** A row with one cell for each field, where the sheet splits a name or joins an address. */
-export function withUsualCells({ firstName, middleName, lastName, ...values }) {
+export function withUsualCells(values) {
+  const { firstName, middleName, lastName } = values;
   const recipientName =
     values.recipientName || [firstName, middleName, lastName].filter(Boolean).join(' ');
   return { ...values, recipientName, ...localityCells(values) };

@@ -1,5 +1,5 @@
 import Database from 'better-sqlite3';
-import { numberKey } from './jobNumbers.js';
+import { numberKey } from './storedJobs.js';
 
 const BATCH_SIZE = 500;
 

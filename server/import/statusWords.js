@@ -11,6 +11,9 @@ const byWord = (meanings) =>
 
 const couldMean = (one, other) => new Unreadable(`could mean ${one} or ${other}; write which`);
 
+/** The one word in a status column that sets a flag, and leaves the job's status alone. */
+export const ON_HOLD = 'on hold';
+
 const STATUSES = byWord([
   ['pending', 'pending, pending service, new, open, active, received, not started, to serve'],
   ['pending', 'assigned, unassigned, dispatched, out for service, with server'],
@@ -26,12 +29,13 @@ const STATUSES = byWord([
   [couldMean('served', 'non-served'), 'invoiced, billed, paid, filed, affidavit sent'],
   [couldMean('in progress', 'non-served'), 'not served, unserved, no service, bad address'],
   [couldMean('in progress', 'served'), 'posted, mailed'],
-  [couldMean('pending', 'canceled'), 'hold, on hold, stopped'],
+  [couldMean('on hold', 'canceled'), 'stopped'],
+  [ON_HOLD, 'on hold, hold, held, client hold'],
 ]);
 
 export const readStatus = (cell) =>
   STATUSES.get(lettersOf(cell)) ??
-  new Unreadable('is not one of pending, in progress, served, non-served or canceled');
+  new Unreadable('is not one of pending, in progress, on hold, served, non-served or canceled');
 
 const PRIORITIES = byWord([
   [true, 'rush, super rush, urgent, emergency, expedite, expedited, priority, high, hot, asap'],

@@ -1,6 +1,6 @@
 import { openAsBlob } from 'node:fs';
 import fs from 'node:fs/promises';
-import { FileSource, PMTiles, TileType } from 'pmtiles';
+import { Compression, FileSource, PMTiles, TileType } from 'pmtiles';
 import { CommandError } from '../common/CommandError.js';
 
 // The layers of Protomaps' basemap without which the app would draw nothing useful.
@@ -18,6 +18,11 @@ export async function checkStreetMap(file) {
   const header = await archive.getHeader().catch(() => refuse('is not a PMTiles file'));
   if (size < header.tileDataOffset + header.tileDataLength) {
     refuse('is cut short. Copy or download it again');
+  }
+  if (
+    [header.internalCompression, header.tileCompression].some((kind) => kind > Compression.Gzip)
+  ) {
+    refuse('is compressed in a way that the app cannot read in a browser. Use a gzip one');
   }
   const metadata = await archive.getMetadata().catch(() => refuse('is damaged'));
   const layers = metadata.vector_layers?.map(({ id }) => id) ?? [];

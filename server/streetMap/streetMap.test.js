@@ -41,6 +41,7 @@ test('a file that would not draw is refused with the reason, and the old map sta
   const installed = await mapUrl();
   const whole = await fs.readFile(STREET_MAP);
   const [TILE_TYPE_AT, PNG, METADATA_AT] = [99, 2, 602];
+  const [TILE_COMPRESSION_AT, BROTLI] = [98, 3];
   const file = path.join(await scratchFolder(t), 'city.pmtiles');
 
   for (const [bytes, reason] of [
@@ -49,6 +50,7 @@ test('a file that would not draw is refused with the reason, and the old map sta
     [whole.subarray(0, 1_000_000), /is cut short/],
     [Buffer.from(whole).fill(0, METADATA_AT, METADATA_AT + 50), /is damaged/],
     [Buffer.from(whole).fill(PNG, TILE_TYPE_AT, TILE_TYPE_AT + 1), /not cut from Protomaps/],
+    [Buffer.from(whole).fill(BROTLI, TILE_COMPRESSION_AT, TILE_TYPE_AT), /Use a gzip one/],
   ]) {
     await fs.writeFile(file, bytes);
     const { code, stderr } = await install(file);

@@ -2,6 +2,10 @@ import { CommandError } from '../../common/CommandError.js';
 
 const LONGEST_LINE = 1_000_000;
 
+const NEEDED =
+  'GeoJSON needs one feature on each line, with the properties "number" and "street". ' +
+  'To convert a FeatureCollection: ogr2ogr -f GeoJSONSeq points.geojsonl FILE';
+
 const asText = (value) => String(value ?? '').trim();
 
 function parseFeature(line) {
@@ -18,7 +22,9 @@ function readFeature(line, row) {
   if (!properties) return { row, unreadable: 'no GeoJSON feature' };
   const isPoint = geometry?.type === 'Point' && Array.isArray(geometry.coordinates);
   const [lng, lat] = isPoint ? geometry.coordinates : [];
-  const { number, street, unit, city, region, postcode } = properties;
+  const named = {};
+  for (const name in properties) named[name.toLowerCase()] = properties[name];
+  const { number, street, unit, city, region, postcode } = named;
   const values = {
     number: asText(number),
     street: asText(street),
@@ -29,7 +35,7 @@ function readFeature(line, row) {
     lat,
     lng,
   };
-  return { row, values };
+  return { row, values, hasAddress: number !== undefined && street !== undefined };
 }
 
 /** Streams `{ row, values }` or `{ row, unreadable }` for a file with a GeoJSON feature on each line. */
@@ -37,18 +43,24 @@ export async function* geoJsonRows(chunks) {
   const decoder = new TextDecoder();
   let row = 0;
   let unfinished = '';
+  let hasAddresses = false;
+  function read(line) {
+    const feature = readFeature(line, row);
+    hasAddresses ||= feature.hasAddress;
+    return feature;
+  }
   for await (const chunk of chunks) {
     const lines = (unfinished + decoder.decode(chunk, { stream: true })).split('\n');
     unfinished = lines.pop();
     for (const line of lines) {
       row += 1;
-      if (line.trim()) yield readFeature(line, row);
+      if (line.trim()) yield read(line);
     }
     if (unfinished.length > LONGEST_LINE) {
-      throw new CommandError(
-        `Row ${row + 1} is longer than the limit of 1 MB. GeoJSON needs one feature on each line.`,
-      );
+      throw new CommandError(`Row ${row + 1} is longer than the limit of 1 MB. ${NEEDED}`);
     }
   }
-  if (unfinished.trim()) yield readFeature(unfinished, row + 1);
+  row += 1;
+  if (unfinished.trim()) yield read(unfinished);
+  if (!hasAddresses) throw new CommandError(NEEDED);
 }

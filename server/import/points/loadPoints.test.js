@@ -52,7 +52,11 @@ async function loadingCompany(t) {
 test('each published form gives the same points, plain or gzipped', async (t) => {
   const { load, latitudeOf } = await loadingCompany(t);
   const withWindowsHabits = (points) => `\uFEFF${asGeoJson(points).replaceAll('\n', '\r\n')}\r\n`;
-  for (const format of [asGeoJson, withWindowsHabits, asOldCsv, asNad]) {
+  const inCapitals = (points) =>
+    asGeoJson(points).replace(/"(number|street|city|region|postcode)"/g, (name) =>
+      name.toUpperCase(),
+    );
+  for (const format of [asGeoJson, withWindowsHabits, inCapitals, asOldCsv, asNad]) {
     for (const pack of [Buffer.from, gzipSync]) {
       assert.deepEqual(await load(pack(format([HARTFORD, NEWARK]))), { loaded: 2, skipped: [] });
       assert.equal(await latitudeOf(HARTFORD), 41.75);
@@ -107,12 +111,16 @@ test('unusable rows are counted by their reason', async (t) => {
 
 test('a file that cannot be loaded says why', async (t) => {
   const { load } = await loadingCompany(t);
+  const collection = { type: 'FeatureCollection', features: [JSON.parse(feature(HARTFORD))] };
   const oneLine = `{"type":"FeatureCollection","features":[${Array(9000).fill(feature(HARTFORD))}]}`;
   for (const [content, message] of [
     [asGeoJson([{ ...HARTFORD, number: '' }]), /no usable address point. Row 1 has no house/],
     [gzipSync(asGeoJson([HARTFORD])).subarray(0, -20), /cut short or damaged/],
     [gzipSync(asNad([HARTFORD])).subarray(0, -20), /cut short or damaged/],
     [oneLine, /one feature on each line/],
+    [JSON.stringify(collection), /one feature on each line.*ogr2ogr/],
+    [JSON.stringify(collection, null, 2), /one feature on each line.*ogr2ogr/],
+    [feature({ house: 12, road: 'Elm St' }), /the properties "number" and "street"/],
     ['', /no header row/],
   ]) {
     await assert.rejects(load(content), message);

@@ -9,7 +9,7 @@ function decoderFor(bytes) {
   const { encoding } = detect(bytes, { detectEncodings: SPREADSHEET_ENCODINGS });
   if (!encoding)
     throw new CommandError(
-      'The file is not text. Unzip it if it is an archive, or save it as CSV.',
+      'The file is not text. If it is a spreadsheet, save it as CSV; if it is an archive, unzip it.',
     );
   return iconv.getDecoder(encoding);
 }

@@ -1,6 +1,18 @@
 import { CommandError } from '../../common/CommandError.js';
 
 export const ROWS_SEARCHED = 30;
+export const MOST_COLUMNS = 1000;
+
+/** Stands for a formula that was saved without its result. No one can type it. */
+export const NO_SAVED_RESULT = '\0=';
+
+/** 0 for the cell A7, and 26 for AA7. */
+export const columnIndex = (cell) =>
+  [.../^[A-Z]*/.exec(cell)[0]].reduce((sum, letter) => sum * 26 + parseInt(letter, 36) - 9, 0) - 1;
+
+export const columnName = (index) =>
+  (index < 26 ? '' : columnName(Math.floor(index / 26) - 1)) +
+  String.fromCharCode(65 + (index % 26));
 
 /** "Job #", "job_no" and "JOB NUMBER" are one heading. */
 const headingKey = (heading) =>

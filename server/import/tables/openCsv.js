@@ -4,7 +4,7 @@ import { parse as parseAll } from 'csv-parse/sync';
 import { CommandError } from '../../common/CommandError.js';
 import { peek } from './chunks.js';
 import { decodeText } from './decodeText.js';
-import { ROWS_SEARCHED, chooseHeader, valuesUnder } from './header.js';
+import { MOST_COLUMNS, ROWS_SEARCHED, chooseHeader, valuesUnder } from './header.js';
 
 const DELIMITERS = [',', ';', '\t', '|'];
 
@@ -15,7 +15,7 @@ const CSV_OPTIONS = {
   ltrim: true,
   skip_empty_lines: true,
   // Both keep memory flat when a file is one endless row.
-  ignore_last_delimiters: 1000,
+  ignore_last_delimiters: MOST_COLUMNS,
   max_record_size: 1_000_000,
 };
 
@@ -78,5 +78,5 @@ export async function openCsv(chunks, path, layout) {
   const [start = '', texts] = await peek(decodeText(chunks));
   const candidates = DELIMITERS.flatMap((delimiter) => firstRows(start, delimiter));
   const header = chooseHeader(candidates, path, layout);
-  return { headings: header.headings, ignored: header.ignored, rows: readRows(texts, header) };
+  return { header, rows: readRows(texts, header) };
 }

@@ -1,6 +1,7 @@
 import fs from 'node:fs/promises';
 import path from 'node:path';
 import writeExcelFile from 'write-excel-file/node';
+import { fullAddress } from '#domain/geo/address.js';
 
 const asCell = (value, delimiter) => {
   const text = String(value ?? '');
@@ -56,3 +57,14 @@ export const jobRow = (overrides) => ({
   lng: '-72.69',
   ...overrides,
 });
+
+/** The cells of an imported job that a file most easily gets wrong, on one line. */
+export const summary = (job) =>
+  [
+    job.number,
+    job.recipientName,
+    job.dueDate,
+    job.status,
+    job.rush,
+    fullAddress(job.addresses[0]),
+  ].join('|');

@@ -1,0 +1,105 @@
+import { BLANK_JOB, fieldsWith } from '#domain/jobs/fields.js';
+import { isSameName } from '#domain/jobs/sameName.js';
+import { haveSameText, mergeAddresses, plainAddress, withAbsentParts } from './mergeAddresses.js';
+
+// An import is a three-way merge. A cell counts only when it differs from the last file's, and then
+// only if the app has not changed that field since the last import.
+
+const OWN_FIELDS = [...fieldsWith('panel').filter((field) => field !== 'number'), 'hold'];
+const CONTACT_FIELDS = ['contactName', 'contactEmail', 'contactPhone'];
+const FIELDS = [...OWN_FIELDS, 'clientName', ...CONTACT_FIELDS];
+const UNKNOWN = '\0';
+
+const mapKeys = (keys, valueOf) => Object.fromEntries(keys.map((key) => [key, valueOf(key)]));
+const BLANKS = mapKeys(FIELDS, (field) => (field in BLANK_JOB ? BLANK_JOB[field] : ''));
+
+/** A job's values, as a file's cells would give them. */
+function cellsOfJob(job) {
+  const contacts = job.client?.contacts ?? [];
+  return {
+    ...mapKeys(OWN_FIELDS, (at) => (BLANKS[at] === false ? !!job[at] : (job[at] ?? BLANKS[at]))),
+    clientName: job.client?.name ?? '',
+    contactName: contacts[0]?.name ?? '',
+    contactEmail: contacts.flatMap(({ email }) => email || []).join('; '),
+    contactPhone: contacts[0]?.phone ?? '',
+    addresses: job.addresses.map(plainAddress),
+  };
+}
+
+/** The cells of the last file, as far as they are known. */
+function lastCells(stored, now, bare = {}) {
+  if (stored.fileCells || !stored.importedStatus) return { ...BLANKS, ...stored.fileCells };
+  // Releases up to 0.2.0 recorded none, so any change to the job since then may have been an edit.
+  if (stored.version === 1) return { ...now, hold: false };
+  return { ...mapKeys(FIELDS, (at) => (now[at] === bare[at] ? now[at] : UNKNOWN)), hold: false };
+}
+
+/** The client that merged cells describe. A contact's name and phone go with its email. */
+function clientOf(cells, hasColumn, known, keepsEmails) {
+  if (!cells.clientName) return null;
+  const withEmail = (email) => ({ ...known.find((one) => one.email === email), email });
+  const [first, ...others] = keepsEmails ? known : cells.contactEmail.split('; ').map(withEmail);
+  const main = {
+    ...first,
+    ...(hasColumn('contactName') && { name: cells.contactName }),
+    ...(hasColumn('contactPhone') && { phone: cells.contactPhone }),
+  };
+  const contacts = [main, ...others].filter((contact) => Object.values(contact).some(Boolean));
+  return { name: cells.clientName, contacts };
+}
+
+/**
+ * Merges a file's job with the `stored` one, if any. Gives the `patch` to save; the `conflicts`, as
+ * `[field, the app's value, the file's]`; and the `fileCells` and `keptValues` for the next import.
+ */
+export function mergeCells({ fields, addresses, bare }, stored, headings) {
+  const hasColumn = (field) => Boolean(headings[field]);
+  const now = stored ? cellsOfJob(stored) : BLANKS;
+  const last = stored ? lastCells(stored, now, bare) : BLANKS;
+  const lastJob = { ...last, ...stored?.keptValues };
+  const given = { ...fields, contactEmail: fields.contactEmail?.join('; ') };
+  const file = { ...last, ...mapKeys(FIELDS.filter(hasColumn), (at) => given[at] ?? BLANKS[at]) };
+  const earlier = last.addresses ?? now.addresses ?? [];
+  file.addresses = withAbsentParts(addresses.map(plainAddress), earlier, headings);
+
+  const changed = FIELDS.filter((at) => file[at] !== last[at] && file[at] !== now[at]);
+  const isEdited = (field) => last[field] === UNKNOWN || now[field] !== lastJob[field];
+  const isOther = (field) => hasColumn(field) && !isSameName(file[field], now[field]);
+  const hasOtherClient = changed.length > 0 && isOther('clientName');
+  const takesClient = changed.includes('clientName') && !isEdited('clientName');
+  function applies(field) {
+    // Contacts belong to their client, and attempts to their recipient.
+    if (CONTACT_FIELDS.includes(field) && hasOtherClient) return takesClient;
+    if (field === 'recipientName' && stored?.hasRecords && isOther(field)) return false;
+    return !isEdited(field);
+  }
+  const applied = changed.filter(applies);
+  const conflicts = changed.filter((at) => !applies(at)).map((at) => [at, now[at], file[at]]);
+
+  const patch = mapKeys(
+    applied.filter((field) => OWN_FIELDS.includes(field)),
+    (field) => file[field],
+  );
+  if (takesClient && hasOtherClient) {
+    patch.client = clientOf(file, hasColumn, [], !hasColumn('contactEmail'));
+  } else if (applied.some((field) => !OWN_FIELDS.includes(field))) {
+    const cells = { ...now, ...mapKeys(applied, (field) => file[field]) };
+    const keepsEmails = !applied.includes('contactEmail');
+    patch.client = clientOf(cells, hasColumn, stored.client?.contacts ?? [], keepsEmails);
+  }
+  const { value, isConflict } = mergeAddresses({
+    file: file.addresses,
+    job: now.addresses ?? file.addresses,
+    lastFile: last.addresses,
+    lastJob: lastJob.addresses,
+  });
+  if (value !== now.addresses) patch.addresses = value;
+  if (isConflict) conflicts.push(['line1', now.addresses, file.addresses]);
+
+  const after = cellsOfJob({ ...stored, ...patch });
+  const keptFields = FIELDS.filter((field) => after[field] !== file[field]);
+  const keptValues = mapKeys(keptFields, (field) => after[field]);
+  if (!haveSameText(after.addresses, file.addresses)) keptValues.addresses = after.addresses;
+  const isKept = keptFields.some(hasColumn) || 'addresses' in keptValues;
+  return { patch, conflicts, isKept, fileCells: file, keptValues };
+}
