@@ -40,6 +40,7 @@ const SERVER_LAYERS = [
   'offers',
   'sharing',
   'import',
+  'export',
   'context.js',
   'backup',
   'demo',

@@ -10,6 +10,7 @@ import { ANYONE, authenticate } from './accounts/authenticate.js';
 import * as accounts from './accounts/routes.js';
 import * as affidavits from './affidavits/routes.js';
 import * as attempts from './attempts/routes.js';
+import * as backup from './backup/routes.js';
 import { notFound } from './common/refusal.js';
 import * as files from './files/routes.js';
 import { closeGracefully } from './http/closing.js';
@@ -23,7 +24,18 @@ import * as sharing from './sharing/routes.js';
 import * as streetMap from './streetMap/routes.js';
 
 // Each may give `apiRoutes`, which sit under /api behind the token, and public `pageRoutes`.
-const SUBJECTS = [accounts, jobs, attempts, files, notices, offers, sharing, affidavits, streetMap];
+const SUBJECTS = [
+  accounts,
+  jobs,
+  attempts,
+  files,
+  notices,
+  offers,
+  sharing,
+  affidavits,
+  streetMap,
+  backup,
+];
 
 // The route's pattern stands in for the URL, which may hold a share link or a sign-in code.
 async function logRequest(request, reply) {
@@ -56,7 +68,7 @@ async function addPlugins(app, { settings }) {
   await app.register(compress, {
     encodings: ['gzip'],
     threshold: 4096,
-    // Compressed at once, a page of jobs does not wait in memory at full size behind fifty others.
+    // Compress synchronously, or under load many uncompressed pages of jobs pile up in memory.
     syncThreshold: 2_000_000,
     zlibOptions: { level: 2 },
     globalDecompression: false,
@@ -71,7 +83,7 @@ export async function buildApp(context, extend) {
     logController: new LogController({ disableRequestLogging: true }),
     trustProxy: context.settings.trustProxy,
     bodyLimit: LIMITS.jsonBodyBytes,
-    // Only silence ends a request: a document can take longer than this on a slow link.
+    // An idle timeout, not a total one: a document can take longer than this on a slow link.
     connectionTimeout: 10 * MINUTE_MS,
     frameworkErrors: sendError,
     // A request that has arrived is served, also while the backend stops.

@@ -1,5 +1,6 @@
 import { buildApp } from './app.js';
 import { restoreIfCopy } from './backup/copyMark.js';
+import { startRunningBackup } from './backup/runningBackup.js';
 import { openContext } from './context.js';
 import { startOutbox } from './mail/outbox.js';
 
@@ -11,6 +12,7 @@ export async function startBackend(settings, { extend, ...options } = {}) {
   async function shutDown() {
     await app?.close();
     await context.outbox?.stop();
+    await context.backup?.stop();
     await context.close();
   }
 
@@ -20,6 +22,7 @@ export async function startBackend(settings, { extend, ...options } = {}) {
     app = await buildApp(context, extend);
     const url = await app.listen({ port: settings.port, host: settings.host });
     context.publicUrl ??= url;
+    if (settings.backupFolder) context.backup = await startRunningBackup(context);
     context.outbox = startOutbox(context);
     let stopping;
     return { url, context, stop: () => (stopping ??= shutDown()) };

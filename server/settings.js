@@ -49,6 +49,7 @@ export function readSettings(environment) {
     port: readPort(env.PORT),
     host: env.HOST ?? '127.0.0.1',
     dataFolder: path.resolve(env.PSJ_DATA ?? 'data'),
+    backupFolder: env.BACKUP_DIR ? path.resolve(env.BACKUP_DIR) : null,
     webFolder: path.resolve(import.meta.dirname, '../build/web'),
     publicUrl,
     trustProxy: readTrustProxy(env.TRUST_PROXY, publicUrl),

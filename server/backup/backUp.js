@@ -12,12 +12,11 @@ import { markAsCopy } from './copyMark.js';
 
 const FILES_AT_ONCE = 8;
 
-async function checkTarget(source, target) {
-  if (`${target}${path.sep}`.startsWith(`${source}${path.sep}`)) {
+export const UNFINISHED_FOLDER = 'unfinished';
+
+export function requireOutside({ dataFolder }, target) {
+  if (`${target}${path.sep}`.startsWith(`${dataFolder}${path.sep}`)) {
     throw new CommandError(`${target} is inside the data folder. Choose a folder outside it.`);
-  }
-  if (!(await isEmptyFolder(target))) {
-    throw new CommandError(`${target} is not empty. A backup goes in a new or empty folder.`);
   }
 }
 
@@ -27,9 +26,12 @@ async function storageKeys(dataFolder) {
   return entries.map(({ name }) => name).filter((name) => /^[0-9a-f]{64}$/.test(name));
 }
 
-/** A file's name is the hash of its bytes, so copying it also shows whether it is still whole. */
+/** Copies the files that the target lacks. A name is a hash, so copying also finds damage. */
 async function copyFiles(context, keys, target, onProgress) {
   const store = await openFileStore(target);
+  await store.sweep();
+  const present = new Set(await storageKeys(target));
+  const newKeys = keys.filter((key) => !present.has(key));
   const copied = { files: 0, bytes: 0, damaged: [] };
 
   async function copy(key) {
@@ -40,9 +42,9 @@ async function copyFiles(context, keys, target, onProgress) {
     copied.bytes += file.sizeBytes;
   }
 
-  for (const batch of inBatches(keys, FILES_AT_ONCE)) {
+  for (const batch of inBatches(newKeys, FILES_AT_ONCE)) {
     await Promise.all(batch.map(copy));
-    onProgress?.({ done: copied.files, total: keys.length });
+    onProgress?.({ done: copied.files, total: newKeys.length });
   }
   return copied;
 }
@@ -60,11 +62,13 @@ async function namedKeys(db) {
 
 /** Gives the keys of the files that the copy's rows name. */
 async function copyDatabase(context, folder) {
+  const copiedAt = isoTime(context);
+  await fs.rm(folder, { recursive: true, force: true });
   await fs.mkdir(folder, { recursive: true, mode: 0o700 });
   // This reads one snapshot, and holds up no writer.
   await sql`vacuum into ${path.join(folder, DATABASE_FILE)}`.execute(context.db);
   const copy = await openContext({ ...context.settings, dataFolder: folder });
-  return markAsCopy(copy, isoTime(context))
+  return markAsCopy(copy, copiedAt)
     .then(() => namedKeys(copy.db))
     .finally(copy.close);
 }
@@ -74,12 +78,9 @@ async function copyDatabase(context, folder) {
  * the database first and the files second leaves no row without its file. The database moves into
  * place last: a folder that has one is a whole backup.
  */
-export async function backUp(context, folder, { onProgress } = {}) {
+export async function copyData(context, target, onProgress) {
   const source = context.settings.dataFolder;
-  const target = path.resolve(folder);
-  await checkTarget(source, target);
-
-  const unfinished = path.join(target, 'unfinished');
+  const unfinished = path.join(target, UNFINISHED_FOLDER);
   const wanted = await copyDatabase(context, unfinished);
   const keys = await storageKeys(source);
   const copied = await copyFiles(context, keys, target, onProgress);
@@ -91,4 +92,23 @@ export async function backUp(context, folder, { onProgress } = {}) {
   await syncFolder(target);
   const { size } = await fs.stat(path.join(target, DATABASE_FILE));
   return { ...copied, missing, folder: target, bytes: copied.bytes + size };
+}
+
+/** Makes a backup in a new or empty folder. */
+export async function backUp(context, folder, { onProgress } = {}) {
+  const target = path.resolve(folder);
+  requireOutside(context.settings, target);
+  if (!(await isEmptyFolder(target))) {
+    throw new CommandError(`${target} is not empty. A backup goes in a new or empty folder.`);
+  }
+  return copyData(context, target, onProgress);
+}
+
+const listOf = (paths, fault) =>
+  paths.length > 0 ? [`These files ${fault}. Put them back from an earlier backup:`, ...paths] : [];
+
+/** Fails if the data folder had lost or changed a file when `copyData` read it. */
+export function requireWhole({ missing, damaged }) {
+  const faults = [...listOf(missing, 'are missing'), ...listOf(damaged, 'have changed on disk')];
+  if (faults.length > 0) throw new CommandError(faults.join('\n'));
 }

@@ -14,7 +14,7 @@ export async function migrate(db) {
       path: { join: (folder, name) => new URL(name, folder).href },
     }),
   });
-  // Looking first spares an up-to-date database the write lock, which an import may hold.
+  // Migrating takes the write lock, which an import may hold, so skip it when nothing is due.
   if ((await migrator.getMigrations()).every(({ executedAt }) => executedAt)) return;
   await untilUnlocked(async () => {
     const { error } = await migrator.migrateToLatest();

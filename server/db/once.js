@@ -25,7 +25,7 @@ export async function earlierAnswer({ db }, request) {
 }
 
 /**
- * Makes a write safe to retry. `request` is `{ kind, id, user, content }`. The first call runs
+ * Makes a write idempotent. `request` is `{ kind, id, user, content }`. The first call runs
  * `create` and keeps its answer; a replay gets that answer; other content or another user, a 409.
  */
 export async function once(tx, request, create) {

@@ -1,5 +1,5 @@
 import Database from 'better-sqlite3';
-import { CompiledQuery, Kysely, SqliteAdapter, SqliteDialect, SqliteDriver } from 'kysely';
+import { CompiledQuery, Kysely, SqliteAdapter, SqliteDialect, SqliteDriver, sql } from 'kysely';
 
 const BUSY_TIMEOUT_MS = 5000;
 const CACHED_STATEMENTS = 200;
@@ -26,7 +26,7 @@ class Adapter extends SqliteAdapter {
   }
 }
 
-// Kysely prepares every query anew, and a statement's native memory waits for the collector.
+// Kysely prepares every query anew, and only garbage collection frees a statement's native memory.
 function reusingStatements(database) {
   const statements = new Map();
   return {
@@ -62,6 +62,15 @@ export function openSqlite(file) {
   });
   return new Kysely({ dialect });
 }
+
+/** A number that grows whenever this process or another writes to the database. */
+export async function changeCount(db) {
+  const query = sql`select total_changes() + data_version as count from pragma_data_version`;
+  return (await query.execute(db)).rows[0].count;
+}
+
+/** Orders by a column of ISO times whose UTC offsets may differ. */
+export const instantIn = (column) => sql`julianday(${sql.ref(column)})`;
 
 export const isBusy = (error) => error?.code?.startsWith?.('SQLITE_BUSY') === true;
 

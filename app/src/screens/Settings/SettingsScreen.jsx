@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useState } from 'react';
 import { Button } from '#/components/atoms/Button';
 import { Fact } from '#/components/molecules/Fact';
@@ -10,12 +11,15 @@ import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { SignOutDialog } from '../Auth/SignOutDialog';
 import { SavedSignature } from '../Documents/SavedSignature';
 import { SignerDetails } from '../Documents/SignerDetails';
+import { BackupPanel } from './BackupPanel';
 import { PhotoQualityPanel } from './PhotoQualityPanel';
 import { SyncPanel } from './SyncPanel';
 
 export function SettingsScreen({ navigation }) {
-  const { user, company } = useSession();
+  const { user, company, isAdmin } = useSession();
   const syncStatus = useSyncStatus();
+  // The drawer keeps this screen mounted, and the backup's state must be fresh at each visit.
+  const focused = useIsFocused();
   const [signingOut, setSigningOut] = useState(false);
   return (
     <Screen
@@ -35,6 +39,7 @@ export function SettingsScreen({ navigation }) {
       </Panel>
       <PhotoQualityPanel />
       <SyncPanel status={syncStatus} onSeeUnsent={() => navigation.navigate('Unsent')} />
+      {isAdmin && focused && <BackupPanel />}
       <Button
         danger
         mode="outlined"

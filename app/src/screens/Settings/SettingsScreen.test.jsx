@@ -31,3 +31,26 @@ test('the photo quality survives a restart', async () => {
   await openFromDrawer('Settings');
   await waitFor(() => expect(screen.getByRole('radio', { name: /Data saver/ })).toBeChecked());
 });
+
+test('an admin sees the last backup, or that there is none, or that it is failing', async () => {
+  expect(screen.queryByText('Backup')).toBeNull();
+  await screen.unmount();
+  standIn = freshPhone();
+  await renderApp(standIn, standIn.admin);
+  async function visitWith(backup) {
+    standIn.routes['GET /api/backup'] = () => ({
+      enabled: true,
+      failing: false,
+      lastAt: null,
+      ...backup,
+    });
+    await openFromDrawer('Jobs');
+    await openFromDrawer('Settings');
+  }
+
+  await visitWith({ enabled: false });
+  await screen.findByText(/There is no backup/);
+  await visitWith({ lastAt: new Date(2026, 2, 4, 9, 5).toISOString(), failing: true });
+  await screen.findByText(/^Mar 4, .*9:05 AM$/);
+  await screen.findByText(/The backup is failing/);
+});

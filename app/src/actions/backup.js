@@ -1,0 +1,3 @@
+import { currentAccount } from '#/store/runtime.js';
+
+export const getBackup = () => currentAccount().api.getBackup();

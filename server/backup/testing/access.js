@@ -1,0 +1,1 @@
+export const accessRows = [{ route: 'GET /api/backup', allows: 'admins' }];
