@@ -39,6 +39,21 @@ test('it holds each situation that the Jobs screen points out', () => {
   assert.ok(unsigned.length > 0 && unsigned.length < 10);
 });
 
+test("it shows a hold, and a day's work by two servers", () => {
+  const assignees = ['sam', 'alex', 'jordan'].map((id) => ({ id }));
+  const staffed = firmJobs({ count: 400, today, now, assignees: [...assignees, null] });
+  assert.ok(staffed.some((job) => job.hold && isOpen(job.status)));
+  const todays = staffed
+    .flatMap((job) => job.attempts)
+    .filter(({ attemptedAt }) => attemptedAt.startsWith(today));
+  assert.deepEqual(todays.map(({ serverId, outcome }) => `${serverId} ${outcome}`).sort(), [
+    'jordan not_served',
+    'jordan served',
+    'sam not_served',
+    'sam served',
+  ]);
+});
+
 test("the first server's untried doors fill a route before it reaches New York", () => {
   const assignees = ACCOUNTS.flatMap(({ email: id, share }) => Array(share).fill({ id }));
   const doors = firmJobs({ count: 400, today, now, assignees: [...assignees, null] })
