@@ -18,7 +18,7 @@ const TOUCH_PX = 24;
 
 const isOneBuilding = (a, b, lat) => gap(a, b) <= ONE_BUILDING_M / worldMeters(lat);
 
-function toMarker(kind, { x, y }, pins) {
+export function toMarker(kind, { x, y }, pins) {
   const place = { x, y, ...unproject({ x, y }) };
   const count = jobsOf(pins).length;
   return { key: pins[0].address.id, kind, ...place, count, ...describePins(pins), pins };

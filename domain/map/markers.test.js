@@ -5,7 +5,14 @@ import { MAX_ZOOM } from './camera.js';
 import { gridFor } from './grid.js';
 import { markerNear, markersOf, MAX_MARKERS, stopMarkers } from './markers.js';
 import { isOnMap, pinsOf } from './pins.js';
-import { resolveSelection, selectMarker, turnPage, withFocus, withPicks } from './selection.js';
+import {
+  resolveSelection,
+  selectMarker,
+  turnPage,
+  withFocus,
+  withPicks,
+  withPointed,
+} from './selection.js';
 import { jobAt, MISSION, NOWHERE, offset, TODAY } from './testing/places.js';
 
 const PHONE = { width: 390, height: 560 };
@@ -68,6 +75,36 @@ test('only open jobs are marked, overdue before rush, and a new day marks again'
   const markOn = (day) =>
     markersOf(pinsOf(jobs, NO_FILTERS, day), gridFor({ ...MISSION, zoom: 15 }, PHONE))[0].mark;
   assert.deepEqual([markOn(TODAY), markOn('2027-01-07')], [null, 'overdue']);
+});
+
+test("a held job is marked so, is never overdue, and does not hide its neighbor's work", () => {
+  const held = { hold: true, rush: true, dueDate: '2027-01-05' };
+  const markOf = (...fields) =>
+    markersAt(
+      15,
+      fields.map((each) => jobAt(MISSION, each)),
+    )[0].mark;
+  assert.deepEqual(
+    [
+      markOf(held),
+      markOf(held, { status: 'served' }),
+      markOf(held, {}),
+      markOf({ ...held, status: 'served' }),
+    ],
+    ['hold', 'hold', null, null],
+  );
+});
+
+test('a pin that is pointed at is drawn over its cluster', () => {
+  const jobs = inARow(9);
+  const drawn = withPointed(markersAt(11, jobs), pinsOf(jobs, NO_FILTERS, TODAY)[4]);
+  assert.deepEqual(
+    drawn.map(({ kind, count, state }) => [kind, count, state]),
+    [
+      ['cluster', 9, undefined],
+      ['pin', 1, 'focused'],
+    ],
+  );
 });
 
 test('a touch means the nearest marker within a thumb of it', () => {

@@ -5,13 +5,23 @@ import { project } from './projection.js';
 
 /** Facts about a pin, as bit flags, so that a marker combines those of its pins with `|`. */
 const TRAITS = Object.fromEntries(
-  [...JOB_STATUSES, 'overdue', 'rush', 'located'].map((name, bit) => [name, 1 << bit]),
+  [...JOB_STATUSES, 'toServe', 'overdue', 'rush', 'held', 'located'].map((name, bit) => [
+    name,
+    1 << bit,
+  ]),
 );
-const { overdue, rush, located } = TRAITS;
+const { toServe, overdue, rush, held, located } = TRAITS;
 
 function urgencyOf(job, today) {
   if (!isOpen(job.status)) return 0;
-  return (job.dueDate < today ? overdue : 0) | (job.rush ? rush : 0);
+  if (job.hold) return held;
+  return toServe | (job.dueDate < today ? overdue : 0) | (job.rush ? rush : 0);
+}
+
+function markOf(traits) {
+  if (traits & overdue) return 'overdue';
+  if (traits & rush) return 'rush';
+  return traits & held && !(traits & toServe) ? 'hold' : null;
 }
 
 /** An address that was not located stands at the center of its ZIP code, if that is known. */
@@ -37,7 +47,7 @@ export function describePins(pins) {
   const traits = pins.reduce((all, pin) => all | pin.traits, 0);
   return {
     status: JOB_STATUSES.find((status) => traits & TRAITS[status]),
-    mark: traits & overdue ? 'overdue' : traits & rush ? 'rush' : null,
+    mark: markOf(traits),
     approximate: !(traits & located),
   };
 }

@@ -1,5 +1,6 @@
 import { isBadAddress } from '../jobs/addresses.js';
 import { compareByDue } from '../jobs/order.js';
+import { toMarker } from './markers.js';
 import { describePins } from './pins.js';
 
 // A selection is the jobs that the map's card pages through: `{ addressIds, currentId }`. It holds
@@ -31,13 +32,23 @@ export function turnPage({ pages, index }, step) {
   return { addressIds, currentId: addressIds[(index + step + pages.length) % pages.length] };
 }
 
+const holds = (marker, pin) =>
+  marker.kind === 'pin' && marker.pins.some(({ address }) => address.id === pin.address.id);
+
 /** The marker that holds the card's pin is 'focused', and takes on that pin's look. */
 export const withFocus = (markers, focused) =>
   markers.map((marker) =>
-    marker.kind === 'pin' && marker.pins.some(({ address }) => address === focused.address)
-      ? { ...marker, ...describePins([focused]), state: 'focused' }
-      : marker,
+    holds(marker, focused) ? { ...marker, ...describePins([focused]), state: 'focused' } : marker,
   );
+
+/** As `withFocus`, and a pin that is inside a cluster is drawn over it. */
+export function withPointed(markers, pin) {
+  const over = { ...toMarker('pin', pin, [pin]), key: 'pointed' };
+  return withFocus(
+    markers.some((marker) => holds(marker, pin)) ? markers : [...markers, over],
+    pin,
+  );
+}
 
 /** A marker that holds any job whose id is `picked` is 'picked', and the others are 'dimmed'. */
 export const withPicks = (markers, picked) =>

@@ -25,7 +25,7 @@ const jobMarkers = (kind, state) =>
   combinations({
     kind: [kind],
     status: JOB_STATUSES,
-    mark: [null, 'overdue', 'rush'],
+    mark: [null, 'overdue', 'rush', 'hold'],
     approximate: either,
     state,
     count: COUNT_STEPS[kind],

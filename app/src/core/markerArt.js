@@ -12,7 +12,7 @@ const VISITED = '#5C646D';
 
 const RADIUS = { pin: 10.5, cluster: 11.5, crowd: 13, focused: 16 };
 const EDGE = 1.5;
-const MARK_ICONS = { overdue: 'exclamation-thick', rush: 'lightning-bolt' };
+const MARK_ICONS = { overdue: 'exclamation-thick', rush: 'lightning-bolt', hold: 'pause' };
 
 /** The side of a marker's square. On Android all of it takes taps, so it is kept small. */
 export function markerSide({ kind, state, mark, label }) {
@@ -63,7 +63,7 @@ function drawJobs(look, lettering) {
   if (mark) {
     const place = { x: corner, y: -corner, size: markRadius * 1.5, color: WHITE };
     parts.push(
-      disc(markRadius, edged(ALERT, 1), corner, -corner),
+      disc(markRadius, edged(mark === 'hold' ? INK : ALERT, 1), corner, -corner),
       lettering.icon(MARK_ICONS[mark], place),
     );
   }

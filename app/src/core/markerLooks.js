@@ -37,8 +37,9 @@ export function roundedLook(marker) {
 
 /** Where markers overlap, the one with more to say is on top, and of stops, the next. */
 export function layerOf({ kind, state, mark, done, label }) {
-  if (kind === 'stop') return done ? 4 : 5 + LIMITS.routeStops - Number(label);
-  if (state === 'focused') return 3;
+  if (kind === 'stop') return done ? 5 : 6 + LIMITS.routeStops - Number(label);
+  if (state === 'focused') return 4;
+  if (kind === 'pin' && label) return 3;
   if (mark || state === 'picked') return 2;
   return label ? 1 : 0;
 }

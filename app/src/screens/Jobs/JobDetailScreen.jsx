@@ -1,4 +1,4 @@
-import { useEffect, useRef } from 'react';
+import { useDeferredValue, useEffect, useRef } from 'react';
 import { IconButton } from '#/components/atoms/IconButton';
 import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Screen } from '#/components/molecules/Screen';
@@ -21,10 +21,13 @@ import { MissingJobScreen } from './MissingJobScreen';
 export function JobDetailScreen({ navigation, route }) {
   const { jobId, justSaved } = route.params;
   const job = useJob(jobId);
-  const { isAdmin } = useSession();
+  const { user, isAdmin } = useSession();
   const syncStatus = useSyncStatus();
   const onRoute = useIsOnRoute(jobId);
   const open = (screen, params) => navigation.navigate(screen, { jobId, ...params });
+
+  // The lower panels are off the screen, so they wait until the upper ones are drawn.
+  const isDrawn = useDeferredValue(true, false);
 
   // Each Save brings new params, and the next stop is at the top.
   const scroller = useRef(null);
@@ -51,16 +54,20 @@ export function JobDetailScreen({ navigation, route }) {
       }
       banner={<OfflineBanner status={syncStatus} />}
       scrollProps={{ ref: scroller }}
-      buttons={jobButtons(job, onRoute, open)}
+      buttons={jobButtons(job, { userId: user?.id, onRoute, open })}
     >
       {justSaved && <NextStop jobId={jobId} />}
       <SummaryPanel job={job} />
       <AddressesPanel job={job} onAdd={() => open('DifferentAddress')} />
       <AttemptTimeline job={job} onOpen={(attemptId) => open('AttemptDetail', { attemptId })} />
-      <ClientPanel job={job} />
-      <AttachmentList job={job} onOpen={(attachmentId) => open('Document', { attachmentId })} />
-      <SharesPanel job={job} />
-      <FactsPanel job={job} />
+      {isDrawn && (
+        <>
+          <ClientPanel job={job} />
+          <AttachmentList job={job} onOpen={(attachmentId) => open('Document', { attachmentId })} />
+          <SharesPanel job={job} />
+          <FactsPanel job={job} />
+        </>
+      )}
     </Screen>
   );
 }

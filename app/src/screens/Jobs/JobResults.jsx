@@ -1,5 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
+import { StyleSheet } from 'react-native';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { t } from '#/core/i18n.js';
 import { useToday } from '#/hooks/common/useToday.js';
@@ -19,8 +20,10 @@ import { useCardProps } from './useCardProps.js';
 import { useJobResults } from './useJobResults.js';
 import { useJobSearch } from './useJobSearch.js';
 
-/** One result, as chips, a count, and a list or a map. */
-export function JobResults({ navigation }) {
+const LIST_WIDTH = 440;
+
+/** One result, as chips, a count, and a list or a map. A `wide` window shows both. */
+export function JobResults({ navigation, wide }) {
   const { text, filters, view, sort } = useJobSearch();
   const focused = useIsFocused();
   const today = useToday();
@@ -35,8 +38,11 @@ export function JobResults({ navigation }) {
   const [scrolledKey, setScrolledKey] = useState(null);
 
   // With no matches, the list's empty state is shown in place of the map.
-  const showsMap = view === 'map' && result?.count > 0;
-  const showsList = !showsMap && Boolean(result);
+  const showsMap = wide ? result?.total > 0 : view === 'map' && result?.count > 0;
+  const showsList = (wide || !showsMap) && Boolean(result);
+  const beside = showsList && showsMap;
+  const [pointed, setPointed] = useState(null);
+  const [markedId, setMarkedId] = useState(null);
   const selecting = useSelecting();
   const sortable = showsList && result.count > 0;
 
@@ -46,8 +52,15 @@ export function JobResults({ navigation }) {
   const narrowed = result?.narrowed;
   const footer = useMemo(() => <OlderJobsRow narrowed={narrowed} />, [narrowed]);
   const map = useMemo(
-    () => <JobsMap jobs={result?.jobs} filters={filters} resultKey={resultKey} {...card} />,
-    [result, filters, resultKey, card],
+    () => (
+      <JobsMap
+        jobs={result?.jobs}
+        {...{ filters, resultKey }}
+        {...card}
+        {...(beside && { pointed: pointed?.address, onShow: setMarkedId })}
+      />
+    ),
+    [result, filters, resultKey, card, beside, pointed],
   );
 
   return (
@@ -59,26 +72,31 @@ export function JobResults({ navigation }) {
             {sortable && !selecting && (
               <SortButton sort={sort} open={sortMenuOpen} onToggle={setSortMenuOpen} />
             )}
-            {result?.count > 0 && <SelectLink jobs={result.jobs} onMap={showsMap} />}
+            {result?.count > 0 && <SelectLink jobs={result.jobs} onMap={!showsList} />}
           </CountLine>
         </>
       )}
       <CoverageStrip />
       {sortable && sort === 'nearest' && <LocationNotice />}
-      <ResultsArea keepsPlace={view === 'map' || scrolledKey === listKey} searching={text !== ''}>
+      <ResultsArea keepsPlace={showsMap || scrolledKey === listKey} searching={text !== ''}>
         {!showsList && !showsMap && <EmptyState busy title={t('jobs.empty.opening')} />}
-        <Pane shown={showsList}>
+        <Pane shown={showsList} style={beside && styles.list}>
           <ListPane
             result={result}
             resultKey={listKey}
-            card={{ ...card, here, filters }}
+            card={{ ...card, here, filters, onPoint: beside ? setPointed : undefined }}
+            markedId={beside ? markedId : null}
             footer={footer}
             onScrollTo={(offset) => setScrolledKey(offset > 0 ? listKey : null)}
           />
         </Pane>
-        <Pane shown={showsMap}>{map}</Pane>
+        <Pane shown={showsMap} style={beside && styles.map}>
+          {map}
+        </Pane>
         {sortMenuOpen && <SortMenu sort={sort} onClose={() => setSortMenuOpen(false)} />}
       </ResultsArea>
     </>
   );
 }
+
+const styles = StyleSheet.create({ list: { width: LIST_WIDTH }, map: { left: LIST_WIDTH } });

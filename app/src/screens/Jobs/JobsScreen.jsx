@@ -1,5 +1,5 @@
 import { memo } from 'react';
-import { Keyboard } from 'react-native';
+import { Keyboard, useWindowDimensions } from 'react-native';
 import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
@@ -13,6 +13,8 @@ import { KeepSizeWhenCovered } from './list/KeepSizeWhenCovered';
 import { useSelectionBars } from './select/useSelectionBars';
 import { useJobSearch } from './useJobSearch.js';
 
+const SIDE_BY_SIDE_FROM = 960;
+
 function Banner() {
   return (
     <>
@@ -22,7 +24,7 @@ function Banner() {
   );
 }
 
-const Content = memo(function Content({ navigation }) {
+const Content = memo(function Content({ navigation, wide }) {
   if (!useJobSearch(({ restored }) => restored)) return null;
   const openFilters = () => {
     Keyboard.dismiss();
@@ -31,21 +33,23 @@ const Content = memo(function Content({ navigation }) {
   return (
     <>
       <SearchRow onOpenFilters={openFilters} />
-      <JobResults navigation={navigation} />
+      <JobResults navigation={navigation} wide={wide} />
     </>
   );
 });
 
 export function JobsScreen({ navigation }) {
   const selectionBars = useSelectionBars(navigation);
+  const wide = useWindowDimensions().width >= SIDE_BY_SIDE_FROM;
   return (
     <Screen
+      wide={wide}
       title={t('jobs.title')}
       scroll={false}
       onMenu={navigation.openDrawer}
       actions={
         <>
-          <ViewSwitch />
+          {!wide && <ViewSwitch />}
           {!selectionBars && <SyncMark onPress={() => navigation.navigate('Unsent')} />}
         </>
       }
@@ -53,7 +57,7 @@ export function JobsScreen({ navigation }) {
       {...selectionBars}
     >
       <KeepSizeWhenCovered />
-      <Content navigation={navigation} />
+      <Content navigation={navigation} wide={wide} />
     </Screen>
   );
 }

@@ -6,14 +6,14 @@ import { useHeld } from '#/hooks/common/useHeld.js';
  * One of the screen's two views, which is told whether it is `active`. It mounts when first shown.
  * While hidden it keeps its size, and so its scroll position or camera, and is not rendered again.
  */
-export function Pane({ shown, children }) {
+export function Pane({ shown, style, children }) {
   const held = useHeld(shown ? children : null, shown);
   const content = useMemo(() => held && cloneElement(held, { active: shown }), [held, shown]);
   return (
     <View
       aria-hidden={!shown}
       collapsable={false}
-      style={[StyleSheet.absoluteFill, !shown && styles.hidden]}
+      style={[StyleSheet.absoluteFill, style, !shown && styles.hidden]}
     >
       {content}
     </View>

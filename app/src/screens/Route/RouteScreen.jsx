@@ -9,9 +9,11 @@ import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { useHeld } from '#/hooks/common/useHeld.js';
+import { useChanges } from '#/hooks/jobs/useChanges.js';
 import { startSelecting } from '#/hooks/jobs/useSelection.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { LIMITS } from '#domain/limits.js';
+import { ChangesStrip } from '../Jobs/changes/ChangesStrip';
 import { StopList } from './StopList';
 import { StopMenu } from './StopMenu';
 import { useRouteOrder } from './useRouteOrder.js';
@@ -29,6 +31,7 @@ function StillWhileCovered({ children }) {
 
 export function RouteScreen({ navigation }) {
   const plan = useRouteOrder();
+  const changes = useChanges();
   const [menuKey, setMenuKey] = useState(null);
   const { next } = plan;
   const all = [...plan.stops, ...plan.unroutable];
@@ -85,6 +88,8 @@ export function RouteScreen({ navigation }) {
           <NoStops ready={plan.ready} />
         )}
       </StillWhileCovered>
+      {/* Below the stops, so that its arrival moves none of them. */}
+      <ChangesStrip changes={changes} />
       {menuStop && (
         <StopMenu
           plan={plan}

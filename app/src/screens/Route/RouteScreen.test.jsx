@@ -63,13 +63,29 @@ test("a screen reader's order survives a restart with no signal, until it is opt
   await expectOrder('Near', 'Middle', 'Far');
 });
 
-test('a job that is reassigned or canceled leaves the route', async () => {
+test('a job that is reassigned or canceled leaves the route, under a line that says so', async () => {
   await planRoute();
   await expectOrder('Near', 'Middle', 'Far');
   standIn.changeJob(jobs[0].id, { assigneeId: standIn.admin.id });
   standIn.changeJob(jobs[1].id, { status: 'canceled' });
   await act(() => currentAccount().syncNow());
   await expectOrder('Middle');
+  await press(/^1 canceled, 1 no longer yours since /);
+  await screen.findByText('Far');
+});
+
+test('a held job leaves the route by name, and the end of its hold does not put it back', async () => {
+  await planRoute();
+  await expectOrder('Near', 'Middle', 'Far');
+  for (const [hold, line] of [
+    [true, /^Near: on hold/],
+    [false, /^Near: no longer on hold/],
+  ]) {
+    standIn.changeJob(jobs[1].id, { hold });
+    await act(() => currentAccount().syncNow());
+    await screen.findByRole('button', { name: line });
+    await expectOrder('Middle', 'Far');
+  }
 });
 
 test('with location denied the first job picked leads, and a failed handoff is explained', async () => {

@@ -9,63 +9,63 @@ import { layout } from '#/styles/layout.js';
 import { stopsLeft } from '#domain/route/stops.js';
 import { describeDrive } from './describeStop.js';
 
+const CAPPED = { maxFontSizeMultiplier: 1.3 };
+
 function describeLeft({ stops, unroutable, totalMeters, totalSeconds }) {
-  const count = stopsLeft(stops).length;
   const stranded = stopsLeft(unroutable).length;
-  if (count === 0)
-    return stranded > 0 ? t('route.onlyUnroutable', { count: stranded }) : t('route.allDone');
+  const count = stopsLeft(stops).length + stranded;
+  if (count === 0) return t('route.allDone');
+  if (count === stranded) return t('route.onlyUnroutable', { count });
   return joinFacts(
-    t(count < stops.length ? 'route.stopsLeft' : 'route.stops', { count }),
+    t(count < stops.length + unroutable.length ? 'route.stopsLeft' : 'route.stops', { count }),
     ...describeDrive({ meters: totalMeters, seconds: totalSeconds }),
+    stranded > 0 && t('route.unroutable', { count: stranded }),
   );
 }
 
-export function RouteTotals({ plan }) {
-  return (
-    <Text
-      variant="title"
-      color="primary"
-      aria-live="polite"
-      maxFontSizeMultiplier={1.4}
-      style={styles.totals}
-    >
-      {describeLeft(plan)}
-    </Text>
-  );
-}
-
-/** What the totals rest on, and how to better it. */
-export function RouteBasis({ plan }) {
-  const { stops, here, awaitsPosition } = plan;
-  if (stopsLeft(stops).length === 0) return null;
-  const lacking = awaitsPosition ? 'map.locating' : 'route.withoutHere';
+/** The totals, what they are measured from, and Optimize order. It does not scroll with the stops. */
+export function RouteSummary({ plan }) {
+  const lacking = plan.awaitsPosition ? 'map.locating' : 'route.withoutHere';
   return (
     <View style={styles.summary}>
-      <View style={[layout.wrap, styles.basis]}>
-        <Text variant="detail" color="secondary" style={styles.words}>
-          {t(here ? 'route.fromHere' : lacking)}
-        </Text>
-        {plan.canOptimize && (
-          <Button mode="text" label={t('route.optimize')} onPress={plan.optimize} />
-        )}
-      </View>
-      {!here && !awaitsPosition && (
-        <Notice
-          icon="crosshairs-gps"
-          text={t('route.noLocation')}
-          style={styles.notice}
-          action={{ label: t('route.useLocation'), busy: plan.locating, onPress: plan.locate }}
-        />
+      <Text {...CAPPED} variant="title" color="primary" aria-live="polite" style={styles.totals}>
+        {describeLeft(plan)}
+      </Text>
+      {stopsLeft(plan.stops).length > 0 && (
+        <View style={[layout.row, styles.basis]}>
+          <Text
+            {...CAPPED}
+            variant="detail"
+            color="secondary"
+            numberOfLines={2}
+            style={layout.fill}
+          >
+            {t(plan.here ? 'route.fromHere' : lacking)}
+          </Text>
+          {plan.canOptimize && (
+            <Button {...CAPPED} mode="text" label={t('route.optimize')} onPress={plan.optimize} />
+          )}
+        </View>
       )}
     </View>
   );
 }
 
+export function NoLocation({ plan }) {
+  if (plan.here || plan.awaitsPosition || stopsLeft(plan.stops).length === 0) return null;
+  return (
+    <Notice
+      flush
+      icon="crosshairs-gps"
+      text={t('route.noLocation')}
+      action={{ label: t('route.useLocation'), busy: plan.locating, onPress: plan.locate }}
+    />
+  );
+}
+
 const styles = StyleSheet.create({
-  totals: { padding: space.md, paddingBottom: space.sm, backgroundColor: colors.groupedPage },
   summary: { paddingHorizontal: space.md, backgroundColor: colors.groupedPage },
-  notice: { marginBottom: space.sm },
+  totals: { paddingTop: space.md, paddingBottom: space.sm },
   // As tall without its button, so that the stops do not jump after a drag.
-  basis: { minHeight: TOUCH_TARGET, alignContent: 'center', marginTop: -space.sm },
-  words: { flexGrow: 1, flexBasis: 150 },
+  basis: { minHeight: TOUCH_TARGET, marginTop: -space.sm },
 });

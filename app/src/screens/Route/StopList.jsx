@@ -4,16 +4,20 @@ import { Text } from '#/components/atoms/Text';
 import { SortableList } from '#/components/organisms/SortableList/SortableList';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { useToday } from '#/hooks/common/useToday.js';
 import { moveStop } from '#domain/route/changeRoute.js';
-import { nameStop } from './describeStop.js';
-import { RouteBasis, RouteTotals } from './RouteSummary';
+import { nameStop, notesOf } from './describeStop.js';
+import { NoLocation, RouteSummary } from './RouteSummary';
 import { stopHeight, StopRow } from './StopRow';
 
 export function StopList({ plan, onMenu, onRecord }) {
-  const height = stopHeight(useWindowDimensions().fontScale);
+  const today = useToday();
+  const noteCounts = [...plan.stops, ...plan.unroutable].map((stop) => notesOf(stop, today).length);
+  const height = stopHeight(Math.max(...noteCounts), useWindowDimensions().fontScale);
   const row = (stop, position) => (
     <StopRow
       stop={stop}
+      notes={notesOf(stop, today)}
       position={position}
       isNext={stop === plan.next}
       onMenu={onMenu}
@@ -42,7 +46,7 @@ export function StopList({ plan, onMenu, onRecord }) {
   const nextIndex = plan.stops.indexOf(plan.next);
   return (
     <>
-      <RouteTotals plan={plan} />
+      <RouteSummary plan={plan} />
       <SortableList
         label={t('route.list')}
         rows={plan.stops.map((stop, index) => ({
@@ -52,7 +56,7 @@ export function StopList({ plan, onMenu, onRecord }) {
         }))}
         rowHeight={height}
         shownIndex={nextIndex < 0 ? plan.stops.length : nextIndex}
-        header={<RouteBasis plan={plan} />}
+        header={<NoLocation plan={plan} />}
         footer={unroutable}
         onMove={(from, to) => editRoute(() => moveStop(plan, from, to))}
       />

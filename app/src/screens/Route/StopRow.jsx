@@ -12,8 +12,9 @@ import { describeProgress, jobToAttempt, nameStop } from './describeStop.js';
 // With very large text the street needs the camera's room. The stop's menu has Record attempt too.
 const WIDTH_FOR_CAMERA = 220;
 
-/** Three lines of text and their padding. */
-export const stopHeight = (fontScale) => Math.ceil(59 * Math.min(fontScale, 2)) + 2 * space.md;
+/** Three lines of text, a line for each note, and their padding. */
+export const stopHeight = (noteCount, fontScale) =>
+  Math.ceil((59 + 18 * noteCount) * Math.min(fontScale, 2)) + 2 * space.md;
 
 function Disc({ done, position, isNext }) {
   const color = isNext ? 'onPrimary' : 'primary';
@@ -31,7 +32,7 @@ function Disc({ done, position, isNext }) {
 }
 
 /** A stop that cannot be routed has no `position`. */
-export function StopRow({ stop, position, isNext, onMenu, onRecord }) {
+export function StopRow({ stop, notes, position, isNext, onMenu, onRecord }) {
   const { address, done } = stop;
   const name = nameStop(stop);
   const place = [streetLine(address), address.city].filter(Boolean).join(', ');
@@ -41,7 +42,13 @@ export function StopRow({ stop, position, isNext, onMenu, onRecord }) {
   return (
     <>
       <Touchable
-        aria-label={[position && t('route.stop', { position }), name, place, progress]
+        aria-label={[
+          position && t('route.stop', { position }),
+          name,
+          place,
+          ...notes.map(({ text }) => text),
+          progress,
+        ]
           .filter(Boolean)
           .join(', ')}
         style={[layout.row, layout.fill, styles.stop]}
@@ -55,6 +62,11 @@ export function StopRow({ stop, position, isNext, onMenu, onRecord }) {
           <Text variant="detail" color="secondary" numberOfLines={1}>
             {place}
           </Text>
+          {notes.map(({ text, color }) => (
+            <Text key={color} variant="caption" weight="medium" color={color} numberOfLines={1}>
+              {text}
+            </Text>
+          ))}
           <Text
             variant="caption"
             weight={isNext ? 'bold' : 'regular'}

@@ -1,15 +1,21 @@
+import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { removeAddress } from '#/actions/attempts.js';
 import { navigateTo } from '#/actions/navigateTo.js';
 import { Button } from '#/components/atoms/Button';
+import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
 import { Panel } from '#/components/molecules/Panel';
-import { formatDistance, joinFacts } from '#/core/format.js';
+import { describeError, formatDistance, joinFacts } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { showErrorToast } from '#/core/toast.js';
 import { useHere } from '#/hooks/location/useHere.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { layout } from '#/styles/layout.js';
 import { localityLine, streetLine } from '#domain/geo/address.js';
 import { hasCoordinates, metersBetween } from '#domain/geo/distance.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
+import { mayRemoveAddress } from '#domain/jobs/withOwnAddresses.js';
 import { PlacePinButton } from '../pin/PlacePinButton';
 import { DetailRow } from './DetailRow';
 
@@ -27,13 +33,49 @@ const addressLines = (address, here) => [
   address.addedBy && t('address.addedBy', { name: address.addedBy.name }),
 ];
 
-export function AddressesPanel({ job: { id, addresses, status }, onAdd }) {
+function RemoveButton({ job, address }) {
+  const [asking, setAsking] = useState(false);
+  const street = streetLine(address);
+  const close = () => setAsking(false);
+  function remove() {
+    close();
+    removeAddress(job, address).catch((error) => showErrorToast(describeError(error)));
+  }
+  return (
+    <>
+      <Button
+        mode="text"
+        label={t('jobDetail.remove')}
+        aria-label={t('jobDetail.removeAddress', { street })}
+        onPress={() => setAsking(true)}
+      />
+      {asking && (
+        <ConfirmDialog
+          title={t('jobDetail.removeQuestion', { street })}
+          message={t('jobDetail.removeHint')}
+          actions={[
+            { label: t('jobDetail.remove'), danger: true, onPress: remove },
+            { label: t('jobDetail.keep'), onPress: close },
+          ]}
+          onDismiss={close}
+        />
+      )}
+    </>
+  );
+}
+
+export function AddressesPanel({ job, onAdd }) {
+  const { id, addresses, status } = job;
+  const { user } = useSession();
   const { here } = useHere();
   return (
     <Panel title={t('jobDetail.addresses')} icon="map-marker">
       {addresses.map((address) => (
         <DetailRow key={address.id} title={streetLine(address)} lines={addressLines(address, here)}>
           <View style={layout.wrap}>
+            {user && mayRemoveAddress(job, address, user) && (
+              <RemoveButton job={job} address={address} />
+            )}
             <PlacePinButton jobId={id} address={address} />
             <Button
               mode="text"

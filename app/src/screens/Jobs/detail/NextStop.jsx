@@ -4,16 +4,21 @@ import { formatDistance, joinFacts } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useRoutePlan } from '#/hooks/route/useRouteStops.js';
 import { streetLine } from '#domain/geo/address.js';
+import { stopsLeft } from '#domain/route/stops.js';
 
 /** Where to drive after an attempt on a job of today's route. It draws nothing for any other job. */
 export function NextStop({ jobId }) {
-  const { stops, unroutable, next } = useRoutePlan();
-  const hasJob = ({ jobs }) => jobs.some(({ id }) => id === jobId);
-  if (![...stops, ...unroutable].some(hasJob)) return null;
-  if (!next) return <Notice icon="flag-checkered" text={t('record.lastStop')} />;
+  const plan = useRoutePlan();
+  const stops = [...plan.stops, ...plan.unroutable];
+  if (!stops.some(({ jobs }) => jobs.some(({ id }) => id === jobId))) return null;
+  if (!plan.next) return <Notice icon="flag-checkered" text={t('record.lastStop')} />;
+  // This door's own stop may have jobs left, but is not somewhere to drive to.
+  const isHere = ({ attempts }) => attempts.some((attempt) => attempt.jobId === jobId);
+  const next = stopsLeft(stops).find((stop) => !isHere(stop));
+  if (!next) return null;
 
   const street = streetLine(next.address);
-  const heading = t('record.nextStop', { name: next.jobs[0].recipientName });
+  const heading = t('record.nextStop', { name: next.untried[0].recipientName });
   return (
     <Notice
       icon="map-marker-path"

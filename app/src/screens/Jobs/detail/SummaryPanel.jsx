@@ -9,12 +9,15 @@ import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useToday } from '#/hooks/common/useToday.js';
 import { layout } from '#/styles/layout.js';
+import { whyNotToGo } from '#domain/jobs/dontGo.js';
+import { isRush } from '#domain/jobs/due.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
 
 export function SummaryPanel({ job }) {
   const today = useToday();
   const date = formatDate(job.dueDate, today);
   const { text: nearness, overdue } = describeDue(job, today);
+  const dontGo = whyNotToGo(job, today);
   return (
     <Panel style={styles.panel}>
       <View style={[layout.wrap, styles.heading]}>
@@ -24,6 +27,9 @@ export function SummaryPanel({ job }) {
         <StatusPill status={job.status} />
       </View>
       <Text variant="detail" color="secondary">
+        {isRush(job) && (
+          <Text variant="detail" color="error" weight="bold">{`${t('jobCard.rush')} · `}</Text>
+        )}
         {`${job.serviceType} · `}
         <Text
           variant="detail"
@@ -33,6 +39,7 @@ export function SummaryPanel({ job }) {
           {nearness !== date && ` · ${nearness}`}
         </Text>
       </Text>
+      {dontGo && <Notice tone="warning" text={t(`dontGo.${dontGo.reason}`, dontGo)} />}
       {Boolean(job.instructions) && (
         <Text selectable>
           <Text weight="bold">{`${t('jobDetail.instructions')} `}</Text>

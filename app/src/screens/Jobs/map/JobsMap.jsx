@@ -23,7 +23,7 @@ const USUAL_CARD_HEIGHT = 200;
 // However large its text, the card leaves this much of the map, for its pin and Google's logo.
 const LEAST_MAP = 64;
 
-function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
+function MapOfJobs({ size, jobs, filters, resultKey, active, pointed, onShow, ...card }) {
   const isCovered = !useIsFocused();
   const inFront = active && !isCovered;
   const selecting = useSelecting();
@@ -46,7 +46,10 @@ function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
   const away = useMemo(() => elsewhere(regions, clusteredAt, size), [regions, clusteredAt, size]);
   const { shown, select, turn, close } = useSummary({ pins, resultKey, inFront, selecting });
   const focused = shown?.pin;
-  const { markers, stops } = useMarkers({ pins, size, clusteredAt, cameraNow, selecting, focused });
+  const view = { size, clusteredAt, cameraNow };
+  const { markers, drawn, stops } = useMarkers({ pins, ...view, selecting, focused, pointed });
+  const shownId = focused?.job.id;
+  useEffect(() => void onShow?.(shownId), [onShow, shownId]);
   const covered = shown ? cardHeight : bottom;
 
   // Android leaks a map each time that a covered screen is re-attached. So the map is unmounted
@@ -94,7 +97,8 @@ function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
     <>
       {!isAway && (
         <MapSurface
-          {...{ size, destination, markers, stops, covered, allJobs, streetMapUrl, onMove }}
+          {...{ size, destination, stops, covered, allJobs, streetMapUrl, onMove }}
+          markers={drawn}
           // Google's dot keeps the GPS running, even on a map that is out of sight.
           here={inFront ? here : null}
           tilesUrl={mapTilesUrl}
@@ -120,7 +124,10 @@ function MapOfJobs({ size, jobs, filters, resultKey, active, ...card }) {
   );
 }
 
-/** The matching `jobs` on a map. `resultKey` changes with the search or the filters, not a sync. */
+/**
+ * The matching `jobs` on a map. `resultKey` changes with the search or the filters, not a sync.
+ * The `pointed` address is marked, and `onShow` is given the id of the job whose card is open.
+ */
 export function JobsMap(props) {
   return <MapFrame testID="jobs-map">{(size) => <MapOfJobs size={size} {...props} />}</MapFrame>;
 }

@@ -7,7 +7,8 @@ import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useIsOnRoute } from '#/hooks/route/useRouteStops.js';
 import { needsAffidavit } from '#domain/affidavit/signed.js';
-import { acceptsAttempts, isOpen } from '#domain/jobs/status.js';
+import { acceptsAttempts } from '#domain/jobs/status.js';
+import { mayBeRouted } from '#domain/route/stops.js';
 
 // On a narrower screen, or with larger text, the labels need the icons' room.
 const WIDTH_FOR_ICONS = 340;
@@ -42,7 +43,7 @@ export function SummaryActions({ pin: { job, address }, card: { userId, onRecord
           onPress={() => removeFromRoute(job.id)}
         />
       )}
-      {!isOnRoute && isOpen(job.status) && (
+      {!isOnRoute && mayBeRouted(job) && (
         <Action
           name="route"
           icon="map-marker-plus-outline"

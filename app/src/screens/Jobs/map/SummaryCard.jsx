@@ -75,6 +75,7 @@ const styles = StyleSheet.create({
     right: 0,
     bottom: 0,
     left: 0,
+    maxWidth: 480,
     padding: space.sm,
     paddingTop: space.xs,
   },

@@ -5,10 +5,10 @@ import { boundsInView } from '#domain/map/camera.js';
 import { gridFor } from '#domain/map/grid.js';
 import { markersOf, MAX_MARKERS, stopMarkers } from '#domain/map/markers.js';
 import { boundsOf, overlap } from '#domain/map/projection.js';
-import { withBadDoors, withFocus, withPicks } from '#domain/map/selection.js';
+import { withBadDoors, withFocus, withPicks, withPointed } from '#domain/map/selection.js';
 
-/** The jobs' `markers` as they are to be drawn, and the numbered `stops` of today's route. */
-export function useMarkers({ pins, size, clusteredAt, cameraNow, selecting, focused }) {
+/** The jobs' `markers`, those `drawn` with the `pointed` address marked, and the route's `stops`. */
+export function useMarkers({ pins, size, clusteredAt, cameraNow, selecting, focused, pointed }) {
   const route = useRoutePlan().stops;
   const picked = usePicked();
   const grouped = useMemo(
@@ -29,8 +29,13 @@ export function useMarkers({ pins, size, clusteredAt, cameraNow, selecting, focu
 
   const markers = useMemo(() => {
     if (selecting) return withPicks(grouped, picked);
-    const drawn = withBadDoors(grouped);
-    return focused ? withFocus(drawn, focused) : drawn;
+    const faded = withBadDoors(grouped);
+    return focused ? withFocus(faded, focused) : faded;
   }, [grouped, selecting, picked, focused]);
-  return { markers, stops };
+
+  const drawn = useMemo(() => {
+    const pin = pointed && !selecting && pins.find(({ address }) => address.id === pointed.id);
+    return pin ? withPointed(markers, pin) : markers;
+  }, [markers, pins, pointed, selecting]);
+  return { markers, drawn, stops };
 }

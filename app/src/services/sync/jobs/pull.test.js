@@ -3,6 +3,8 @@ import { test } from 'node:test';
 import { phonesOnOneBackend } from '#app/testing/nodePhone/fixture.js';
 import { DAY_MS } from '#domain/dates.js';
 import { setRole } from '../../../../../server/accounts/users.js';
+import { removeDocument } from '../../../../../server/files/attachments.js';
+import { documentName } from '../../documents/documentFiles.js';
 import { FIRST_PAGE_SIZE as PAGE_SIZE } from './pacing.js';
 import { addJobs, restartOffline } from './testing/office.js';
 
@@ -60,6 +62,20 @@ test('a job removed while the app was closed goes, with its documents', async ()
   await restart();
   await restartOffline(world);
   assert.deepEqual([phone.state.jobs, [...phone.disk.blobs.keys()]], [[], []]);
+});
+
+test('a document that its job no longer lists leaves the phone, and the others stay', async () => {
+  const { backend, phone, job, sync, finish } = await setUp();
+  await backend.addDocument(job);
+  await backend.addDocument(job);
+  await sync();
+  const [wrong, right] = phone.job(job).attachments;
+  const { files } = phone.state.account.cache;
+  for (const document of [wrong, right])
+    await finish(files.write(documentName(document), new Uint8Array(9)));
+  await removeDocument(backend.context, backend.admin, wrong.id);
+  await sync();
+  assert.deepEqual(await finish(files.list(`jobs/${job.id}/documents`)), [right.id]);
 });
 
 test('no change is missed for a write during a pull, a wrong clock or a failed write', async () => {
