@@ -8,6 +8,7 @@ import { useIsOnRoute } from '#/hooks/route/useRouteStops.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { AttemptTimeline } from '../Attempts/AttemptTimeline';
+import { UntriedAtDoor } from '../Attempts/UntriedAtDoor';
 import { AttachmentList } from '../Documents/AttachmentList';
 import { SharesPanel } from '../Sharing/SharesPanel';
 import { AddressesPanel } from './detail/AddressesPanel';
@@ -56,6 +57,7 @@ export function JobDetailScreen({ navigation, route }) {
       scrollProps={{ ref: scroller }}
       buttons={jobButtons(job, { userId: user?.id, onRoute, open })}
     >
+      {justSaved && <UntriedAtDoor jobId={jobId} attemptId={justSaved} />}
       {justSaved && <NextStop jobId={jobId} />}
       <SummaryPanel job={job} />
       <AddressesPanel job={job} onAdd={() => open('DifferentAddress')} />
