@@ -1,17 +1,4 @@
-import { Camera } from 'expo-camera';
-
 const CAPTURE_TIMEOUT_MS = 15_000;
-
-function describe({ granted, canAskAgain }) {
-  if (granted) return 'granted';
-  return canAskAgain ? 'denied' : 'blocked';
-}
-
-/** 'granted', 'denied', or 'blocked' once only the system's settings can allow it. */
-export const getCameraAccess = async () => describe(await Camera.getCameraPermissionsAsync());
-
-export const requestCameraAccess = async () =>
-  describe(await Camera.requestCameraPermissionsAsync());
 
 /** The temporary URI of a new photo. On Android a capture may never settle, hence the timeout. */
 export async function capturePhoto(cameraView) {

@@ -1,9 +1,9 @@
-import { CameraView } from 'expo-camera';
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '#/components/atoms/Icon';
 import { Text } from '#/components/atoms/Text';
 import { Touchable } from '#/components/atoms/Touchable';
+import { CameraPreview } from '#/components/organisms/CameraPreview';
 import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, colors, radius, space } from '#/core/theme.js';
 import { useClockCheck } from '#/hooks/common/useClockCheck.js';
@@ -15,20 +15,19 @@ import { photoColors } from '../photoColors.js';
 /** The preview, filling its parent, with the controls as its siblings. */
 export function LiveCamera({ running, draft, photos, flash, onFlash, onShoot, onFail }) {
   const camera = useRef(null);
-  const [ready, setReady] = useState(false);
+  const [{ live, hasFlash }, setStatus] = useState({ live: false, hasFlash: false });
   const free = useClockCheck((now) => takesPhoto(draft, now));
 
   return (
     <>
       {running && (
         <View style={styles.window}>
-          <CameraView
+          <CameraPreview
             ref={camera}
             style={styles.preview}
-            flash={flash ? 'on' : 'off'}
-            responsiveOrientationWhenOrientationLocked
-            onCameraReady={() => setReady(true)}
-            onMountError={onFail}
+            flash={flash}
+            onChange={setStatus}
+            onFail={onFail}
           />
         </View>
       )}
@@ -36,7 +35,7 @@ export function LiveCamera({ running, draft, photos, flash, onFlash, onShoot, on
         <View style={layout.fill}>{photos}</View>
         <Touchable
           aria-label={t('record.takePhoto')}
-          disabled={!ready || !free}
+          disabled={!live || !free}
           style={styles.shutter}
           onPress={() => onShoot(camera.current)}
         >
@@ -49,22 +48,24 @@ export function LiveCamera({ running, draft, photos, flash, onFlash, onShoot, on
               variant="detail"
               color="onPrimary"
               maxFontSizeMultiplier={1.2}
-              style={styles.count}
+              style={[styles.count, hasFlash && styles.besideFlash]}
             >
               {t('attempt.position', {
                 position: draft.photos.length,
                 total: LIMITS.photosPerAttempt,
               })}
             </Text>
-            <Touchable
-              role="switch"
-              aria-label={t('record.flash')}
-              aria-checked={flash}
-              style={[layout.centered, styles.flash]}
-              onPress={() => onFlash(!flash)}
-            >
-              <Icon name={flash ? 'flash' : 'flash-off'} color="onPrimary" size={22} />
-            </Touchable>
+            {hasFlash && (
+              <Touchable
+                role="switch"
+                aria-label={t('record.flash')}
+                aria-checked={flash}
+                style={[layout.centered, styles.flash]}
+                onPress={() => onFlash(!flash)}
+              >
+                <Icon name={flash ? 'flash' : 'flash-off'} color="onPrimary" size={22} />
+              </Touchable>
+            )}
           </View>
         </View>
       </View>
@@ -98,6 +99,7 @@ const styles = StyleSheet.create({
     borderRadius: radius.round,
     backgroundColor: photoColors.veil,
   },
-  count: { flexShrink: 1, marginLeft: space.md, marginRight: -space.xs, textAlign: 'center' },
+  count: { flexShrink: 1, marginHorizontal: space.md, marginVertical: 6, textAlign: 'center' },
+  besideFlash: { marginRight: -space.xs },
   flash: { width: TOUCH_TARGET, height: TOUCH_TARGET },
 });

@@ -8,9 +8,8 @@ import { useCamera } from './useCamera.js';
 
 /** The camera, once it is allowed and has started; otherwise what to do about it. */
 export function Viewfinder({ draft, photos, onCapture }) {
-  const { access, ask, capture } = useCamera();
+  const { access, ask, fail, capture } = useCamera();
   const focused = useIsFocused();
-  const [failed, setFailed] = useState(false);
   const [flash, setFlash] = useState(false);
 
   if (access === 'denied' || access === 'blocked') {
@@ -28,12 +27,12 @@ export function Viewfinder({ draft, photos, onCapture }) {
     );
   }
 
-  if (failed) {
+  if (access === 'failed') {
     return (
       <PaneMessage
         title={t('record.camera.failed')}
         hint={t('record.camera.failedHint')}
-        action={{ label: t('action.retry'), onPress: () => setFailed(false) }}
+        action={{ label: t('action.retry'), onPress: ask }}
         photos={photos}
       />
     );
@@ -51,7 +50,7 @@ export function Viewfinder({ draft, photos, onCapture }) {
       flash={flash}
       onFlash={setFlash}
       onShoot={(camera) => onCapture(() => capture(camera))}
-      onFail={() => setFailed(true)}
+      onFail={fail}
     />
   );
 }

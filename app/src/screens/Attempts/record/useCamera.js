@@ -1,10 +1,14 @@
 import { useEffect, useState } from 'react';
-import { capturePhoto, getCameraAccess, requestCameraAccess } from '#/services/device/camera.js';
+import { capturePhoto } from '#/services/device/camera.js';
+import { getCameraAccess, requestCameraAccess } from '#/services/device/cameraAccess';
 import { watchForeground } from '#/services/device/foreground.js';
 
 const refused = () => 'denied';
 
-/** Asks for the camera on mount. `access` is null until the answer is known. */
+/**
+ * Asks for the camera on mount. `access` is null until the answer is known. The preview sets it to
+ * 'denied' or 'failed' through `fail`, and `ask` tries again.
+ */
 export function useCamera() {
   const [access, setAccess] = useState(null);
   const ask = () => requestCameraAccess().catch(refused).then(setAccess);
@@ -18,5 +22,5 @@ export function useCamera() {
     });
   }, []);
 
-  return { access, ask, capture: capturePhoto };
+  return { access, ask, fail: setAccess, capture: capturePhoto };
 }
