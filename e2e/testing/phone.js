@@ -38,6 +38,7 @@ export async function openPhone(url, { permissions = ['camera'], ...options } = 
     }
   });
 
+  let gpsTimer;
   const page = await context.newPage();
   const button = (name) => page.getByRole('button', { name, exact: true });
 
@@ -77,7 +78,12 @@ export async function openPhone(url, { permissions = ['camera'], ...options } = 
 
     async standAt({ lat, lng, accuracyM = 10 }) {
       await context.grantPermissions([...permissions, 'geolocation']);
-      await context.setGeolocation({ latitude: lat, longitude: lng, accuracy: accuracyM });
+      // A position keeps the time at which it was set, so it is set each second, as GPS does.
+      const report = () =>
+        context.setGeolocation({ latitude: lat, longitude: lng, accuracy: accuracyM });
+      clearInterval(gpsTimer);
+      gpsTimer = setInterval(() => report().catch(() => {}), 1000).unref();
+      await report();
     },
 
     async setOffline(offline) {
@@ -86,6 +92,7 @@ export async function openPhone(url, { permissions = ['camera'], ...options } = 
     },
 
     async close() {
+      clearInterval(gpsTimer);
       await browser.close();
       if (faults.length > 0) throw new Error(`The browser saw faults:\n${faults.join('\n')}`);
     },

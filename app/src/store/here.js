@@ -60,7 +60,10 @@ async function update(access) {
     return null;
   }
   useHereStore.setState({ denied: false });
-  setHere(await readFix());
+  const fix = await readFix();
+  setHere(fix);
+  // Safari can ask again at this point, and be refused.
+  if (!fix && (await getLocationAccess()) === 'denied') return update('denied');
   return useHereStore.getState().here;
 }
 

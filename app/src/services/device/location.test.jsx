@@ -1,7 +1,6 @@
 import { waitFor } from '@testing-library/react-native';
 import { fakeLocation } from 'expo-location';
 import * as phone from './location.js';
-import * as browser from './location.web.js';
 
 const DOOR = { lat: 37.7589, lng: -122.4148, accuracyM: 10 };
 const DENIAL = { code: 1, PERMISSION_DENIED: 1 };
@@ -35,10 +34,32 @@ function installBrowser() {
 
 beforeAll(installBrowser);
 
+// The browser's adapter remembers the user's answer, so each test loads it afresh.
+function loadBrowser() {
+  let adapter;
+  jest.isolateModules(() => (adapter = require('./location.web.js')));
+  return adapter;
+}
+
 describe.each([
-  ['phone', phone],
-  ['browser', browser],
-])('location on a %s', (_name, { getLocationAccess, requestLocationAccess, watchLocation }) => {
+  ['phone', () => phone],
+  ['browser', loadBrowser],
+])('location on a %s', (_name, load) => {
+  let getLocationAccess, requestLocationAccess, watchLocation;
+  beforeEach(() => {
+    ({ getLocationAccess, requestLocationAccess, watchLocation } = load());
+  });
+
+  test('a stored fix keeps its own time', async () => {
+    const time = Date.now() - 20 * 60_000;
+    fakeLocation.position = { ...DOOR, time };
+    const onFix = jest.fn();
+    const stop = watchLocation(onFix, jest.fn());
+    await waitFor(() => expect(onFix).toHaveBeenCalled());
+    stop();
+    expect(onFix.mock.calls[0][0].time).toBe(time);
+  });
+
   test.each(['granted', 'denied'])('only a request prompts, and gives "%s"', async (answer) => {
     Object.assign(fakeLocation, { status: 'undetermined', answer });
     expect(await getLocationAccess()).toBe('undetermined');

@@ -1,13 +1,18 @@
-// expo-location's web side accepts positions of any age and drops errors, so this goes direct.
+// expo-location's web side accepts positions of any age and drops errors, so it is not used.
+import { createFixDating } from './fixDating.js';
 
 const WATCH_OPTIONS = { enableHighAccuracy: true, maximumAge: 0 };
 const ASK_AGAIN_MS = 2000;
-const ACCESS = { granted: 'granted', denied: 'denied', prompt: 'undetermined' };
 
 const isDenial = (error) => error.code === error.PERMISSION_DENIED;
 
-export const getLocationAccess = async () =>
-  ACCESS[(await navigator.permissions.query({ name: 'geolocation' })).state];
+let lastAnswer = 'undetermined';
+
+/** Safari says 'prompt' even after the user has answered, so their last answer stands in. */
+export async function getLocationAccess() {
+  const { state } = await navigator.permissions.query({ name: 'geolocation' });
+  return state === 'prompt' ? lastAnswer : state;
+}
 
 // The timeout runs from the user's answer. With 0, Chromium would time out without asking.
 export const requestLocationAccess = () =>
@@ -17,22 +22,23 @@ export const requestLocationAccess = () =>
       (error) => resolve(isDenial(error) ? 'denied' : 'granted'),
       { timeout: 1 },
     );
-  });
+  }).then((answer) => (lastAnswer = answer));
 
 /**
- * A browser reports only changes of position, so a quiet watch is started afresh. With
- * `maximumAge: 0` each answer is the position now, whenever the browser first saw it.
+ * A browser reports only changes of position, so a quiet watch is restarted. Safari may begin each
+ * watch with an old fix, whatever `maximumAge` says.
  */
 export function watchLocation(onFix, onError) {
   let watchId;
   let quietTimer;
+  let dateOf;
 
   function stop() {
     clearTimeout(quietTimer);
     navigator.geolocation.clearWatch(watchId);
   }
 
-  function report({ coords }) {
+  function report({ coords, timestamp }) {
     clearTimeout(quietTimer);
     quietTimer = setTimeout(() => {
       stop();
@@ -43,12 +49,18 @@ export function watchLocation(onFix, onError) {
       lng: coords.longitude,
       accuracyM: coords.accuracy,
       mocked: false,
-      time: Date.now(),
+      time: dateOf(timestamp, Date.now()),
     });
   }
 
+  function fail(error) {
+    if (!isDenial(error)) return;
+    lastAnswer = 'denied';
+    onError();
+  }
+
   function start() {
-    const fail = (error) => isDenial(error) && onError();
+    dateOf = createFixDating();
     watchId = navigator.geolocation.watchPosition(report, fail, WATCH_OPTIONS);
   }
 
