@@ -107,7 +107,7 @@ test('a touch elsewhere clears good news from the screen, but not an Undo', asyn
   await button('Remove from route').waitFor();
 });
 
-test('sign-in works when pop-ups are blocked', async (t) => {
+test('sign-in works when pop-ups are blocked, and Back does not return to its form', async (t) => {
   const { backend, newPhone } = await setUpCompany(t);
   const job = await backend.addJob();
   const { page, button, text, restart } = await newPhone();
@@ -115,8 +115,16 @@ test('sign-in works when pop-ups are blocked', async (t) => {
   await restart();
   await button('Sign in').click();
   await page.getByLabel('Email').fill(backend.server.email);
+  await page.getByLabel('Password').fill('not the password');
+  await button('Sign in').click();
+  await page.getByRole('alert').waitFor();
   await page.getByLabel('Password').fill(backend.server.password);
   await button('Sign in').click();
+  await page.waitForFunction(
+    () => performance.getEntriesByType('navigation')[0].type === 'back_forward',
+  );
   await text(job.recipientName).waitFor();
   assert.equal(page.url(), `${backend.url}/`);
+  await page.goBack();
+  assert.equal(page.url(), 'about:blank');
 });

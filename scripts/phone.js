@@ -3,7 +3,7 @@
 import { spawn } from 'node:child_process';
 import { createInterface } from 'node:readline';
 import { fromRoot } from './lib/paths.js';
-import { EXPO_CLI, EXPO_ENV } from './lib/run.js';
+import { EXPO_CLI } from './lib/run.js';
 import { setUp } from './lib/setUp.js';
 
 const STOP_SIGNALS = ['SIGINT', 'SIGTERM'];
@@ -44,7 +44,8 @@ start([EXPO_CLI, 'start', '--go', ...process.argv.slice(2)], {
   stdio: 'inherit',
   env: {
     ...process.env,
-    ...EXPO_ENV,
+    // Not EXPO_OFFLINE, which hides the Expo account that Expo Go on an iPhone insists on.
+    EXPO_NO_TELEMETRY: '1',
     // Its search for TypeScript files fails on Node 20.
     EXPO_NO_TYPESCRIPT_SETUP: '1',
     BACKEND_URL: backendUrl,

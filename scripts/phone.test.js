@@ -2,22 +2,14 @@ import assert from 'node:assert/strict';
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 import fs from 'node:fs/promises';
-import net from 'node:net';
 import { test } from 'node:test';
 import { signInForm } from '../server/accounts/testing/signIn.js';
 import { DEMO_PASSWORD } from '../server/demo/accounts.js';
 import { temporaryFolder } from '../server/testing/backend.js';
 import { testClient } from '../server/testing/client.js';
 import { until } from '../server/testing/until.js';
+import { freePort } from './lib/freePort.js';
 import { fromRoot } from './lib/paths.js';
-
-async function freePort() {
-  const server = net.createServer().listen(0, '127.0.0.1');
-  await once(server, 'listening');
-  const { port } = server.address();
-  await once(server.close(), 'close');
-  return port;
-}
 
 test('Expo Go is given a manifest that names the demo, a bundle, and a way back from sign-in', async (t) => {
   const [port, folder] = await Promise.all([freePort(), temporaryFolder()]);
@@ -25,7 +17,7 @@ test('Expo Go is given a manifest that names the demo, a bundle, and a way back 
     process.execPath,
     [fromRoot('scripts/phone.js'), '--localhost', '--port', port],
     {
-      env: { ...process.env, PORT: '0', PSJ_DATA: folder, CI: '1' },
+      env: { ...process.env, EXPO_OFFLINE: '1', PORT: '0', PSJ_DATA: folder, CI: '1' },
       stdio: 'ignore',
     },
   );

@@ -6,7 +6,12 @@ import { useAction } from './useAction.js';
 
 async function saveAndTell(getFile, onSaved) {
   try {
-    const outcome = await saveToDevice(await getFile());
+    const file = await getFile();
+    const outcome = await saveToDevice(file);
+    if (outcome === 'needs_tap') {
+      const onPress = () => saveAndTell(() => file, onSaved);
+      return showToast(t('saveFile.ready'), { label: t('saveFile.action'), onPress });
+    }
     if (outcome === 'saved') showToast(t('saveFile.saved'));
     if (outcome !== 'canceled') await onSaved?.();
   } catch (error) {

@@ -10,6 +10,12 @@ export async function pickDocument() {
   return {
     sizeBytes: size,
     part: file ?? { uri, name, type: mimeType ?? 'application/octet-stream' },
-    release: () => discardTemporary(uri),
+    release() {
+      try {
+        discardTemporary(uri);
+      } catch {
+        // Expo Go on Android may not delete the picker's copy. The system clears it later.
+      }
+    },
   };
 }

@@ -5,16 +5,25 @@ export const prefersSameWindow = () => matchMedia('(display-mode: standalone)').
 
 /** Leaves the app for the sign-in page. `takeReturnedGrant` picks up when that sends the user back. */
 export function signInInSameWindow({ url, state, codeVerifier, redirectUri }) {
-  sessionStorage.setItem(KEY, JSON.stringify({ state, codeVerifier, redirectUri }));
-  location.assign(url);
+  // The form takes this entry's place. Pushing drops any entries ahead, so the length locates it.
+  history.pushState(null, '');
+  const lengthAtForm = history.length;
+  sessionStorage.setItem(KEY, JSON.stringify({ state, codeVerifier, redirectUri, lengthAtForm }));
+  location.replace(url);
   return null;
 }
 
+/** The grant, or null. Once it is used, `skipForm` goes back past the form, so that Back can't show it. */
 export async function takeReturnedGrant() {
-  const { state, ...request } = JSON.parse(sessionStorage.getItem(KEY)) ?? {};
+  const { state, lengthAtForm, ...request } = JSON.parse(sessionStorage.getItem(KEY)) ?? {};
   const answer = new URLSearchParams(location.search);
   if (!state || answer.get('state') !== state) return null;
   sessionStorage.removeItem(KEY);
   history.replaceState(null, '', '/');
-  return { ...request, code: answer.get('code') };
+  const added = history.length - lengthAtForm;
+  return {
+    ...request,
+    code: answer.get('code'),
+    skipForm: () => added > 0 && history.go(-added - 1),
+  };
 }
