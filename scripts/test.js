@@ -3,6 +3,7 @@ import { installTestPrograms } from './lib/chromium.js';
 import { fromRoot, sourceFiles } from './lib/paths.js';
 import { runExpo, runNode } from './lib/run.js';
 import { setUp } from './lib/setUp.js';
+import { installWebKit } from './lib/webkit.js';
 
 const tool = (script, ...args) => runNode([fromRoot('node_modules', script), ...args]);
 
@@ -22,7 +23,10 @@ const CHECKS = {
   format: () => tool('prettier/bin/prettier.cjs', '--check', '.'),
   node: () => nodeTests(['domain', 'server', 'app', 'scripts']),
   screens: () => tool('jest/bin/jest.js', '--config', 'app/jest.config.cjs'),
-  browser: () => nodeTests(['e2e'], '--test-concurrency=2'),
+  browser: async () => {
+    await installWebKit();
+    await nodeTests(['e2e'], '--test-concurrency=2');
+  },
   native: () =>
     runExpo([
       'export',
