@@ -59,6 +59,7 @@ export default {
         motionUsagePermission: false,
       },
     ],
+    'expo-background-task',
     ['expo-secure-store', { faceIDPermission: false, configureAndroidBackup: false }],
     [
       'react-native-maps',

@@ -26,6 +26,21 @@ test('a session survives a reload, and signing out revokes it', async (t) => {
   assert.equal((await backend.call({ token }, 'GET', '/api/me')).status, 401);
 });
 
+test('signing out reaches every tab, even with no signal', async (t) => {
+  const { backend, phoneOf } = await setUpCompany(t);
+  const job = await backend.addJob();
+  const phone = await phoneOf(backend.server);
+  const other = await phone.context.newPage();
+  await other.goto(backend.url);
+  await other.getByText(job.recipientName).waitFor();
+
+  await phone.setOffline(true);
+  await phone.openFromDrawer('Sign out');
+  await phone.page.getByRole('alertdialog').getByRole('button', { name: 'Sign out' }).click();
+  await other.getByRole('button', { name: 'Sign in' }).waitFor();
+  assert.equal(await other.getByText(job.recipientName).count(), 0);
+});
+
 test('a user with no company is told to ask their admin', async (t) => {
   const { backend, newPhone } = await setUpCompany(t);
   const phone = await newPhone();

@@ -48,6 +48,17 @@ test('the app asks only for the camera, and for location while in use', () => {
   ]);
 });
 
+test('iOS may run the background task, and nothing else in the background', () => {
+  const { UIBackgroundModes, BGTaskSchedulerPermittedIdentifiers } = ios.infoPlist;
+  assert.deepEqual(
+    UIBackgroundModes.filter((mode) => mode !== 'fetch'),
+    ['processing'],
+  );
+  assert.deepEqual(BGTaskSchedulerPermittedIdentifiers, [
+    'com.expo.modules.backgroundtask.processing',
+  ]);
+});
+
 test('Android gives the job cache room, and backs up nothing', () => {
   const size = android.gradleProperties.find(({ key }) => key === 'AsyncStorage_db_size_in_MB');
   assert.equal(size.value, '200');

@@ -5,13 +5,17 @@ export const AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY = 1;
 
 const entries = new Map();
 
-/** While `locked`, an entry written with the default accessibility can't be read, as on iOS. */
+/**
+ * As on iOS: while `locked`, an entry written with the default accessibility can't be read, and
+ * while `restarted`, before the first unlock, none can.
+ */
 export const fakeSecureStore = {
   entries,
   locked: false,
+  restarted: false,
   reset() {
     entries.clear();
-    fakeSecureStore.locked = false;
+    Object.assign(fakeSecureStore, { locked: false, restarted: false });
   },
 };
 
@@ -22,7 +26,8 @@ function checked(key) {
 
 export async function getItemAsync(key) {
   const entry = entries.get(checked(key));
-  if (entry && fakeSecureStore.locked && entry.access !== AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY) {
+  const isLocked = fakeSecureStore.locked && entry?.access !== AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY;
+  if (entry && (isLocked || fakeSecureStore.restarted)) {
     throw new Error('User interaction is not allowed');
   }
   return entry?.value ?? null;

@@ -6,9 +6,9 @@ import { layout } from '#/styles/layout.js';
 import { Icon } from '../atoms/Icon';
 import { Text } from '../atoms/Text';
 
-/** Takes the sync status, and draws nothing while online. */
-export function OfflineBanner({ status: { online, lastSyncAt, waitingCount } }) {
-  if (online) return null;
+/** Takes the sync status, and says when the app is offline, or must stay open to upload. */
+export function OfflineBanner({ status: { online, lastSyncAt, waitingCount, keepOpen } }) {
+  if (online && !keepOpen) return null;
   const parts = [
     t('offline.title'),
     lastSyncAt
@@ -18,9 +18,9 @@ export function OfflineBanner({ status: { online, lastSyncAt, waitingCount } }) 
   ];
   return (
     <View role="status" aria-live="polite" style={[layout.row, styles.banner]}>
-      <Icon name="wifi-off" color="onPrimary" size={16} />
+      <Icon name={online ? 'cloud-upload-outline' : 'wifi-off'} color="onPrimary" size={16} />
       <Text variant="caption" color="onPrimary" maxFontSizeMultiplier={1.4} style={layout.fill}>
-        {dotted(parts)}
+        {online ? t('offline.keepOpen') : dotted(parts)}
       </Text>
     </View>
   );

@@ -1,5 +1,7 @@
 import { hide as hideSplash } from 'expo-splash-screen';
 import { useEffect } from 'react';
+import { sealAndSend } from '#/actions/sync.js';
+import { watchBackground } from '#/services/device/foreground.js';
 import { startApp } from '#/store/session.js';
 import { useSession } from './useSession.js';
 
@@ -7,6 +9,7 @@ import { useSession } from './useSession.js';
 export function useStartApp(fontsReady) {
   const ready = useSession().phase !== 'starting' && fontsReady;
   useEffect(() => startApp(), []);
+  useEffect(() => watchBackground(sealAndSend), []);
   useEffect(() => {
     if (ready) hideSplash();
   }, [ready]);

@@ -1,3 +1,4 @@
+import { Platform } from 'react-native';
 import { files } from '../storage/files';
 import { keyValue } from '../storage/keyValue';
 import { secret } from '../storage/secret';
@@ -20,4 +21,5 @@ export const platform = {
   sha256,
   watchConnection,
   watchForeground,
+  otherTabs: Platform.OS === 'web' ? new BroadcastChannel('psj.signOut') : null,
 };

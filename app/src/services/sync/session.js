@@ -19,6 +19,7 @@ export function createSession(platform, report) {
   let stopped = false;
   let stopWatching;
   let revoker;
+  let backgroundRun = null;
 
   async function fetchProfile(token) {
     try {
@@ -47,13 +48,13 @@ export function createSession(platform, report) {
     if (profile.company) account.start();
   }
 
-  async function leave({ expired }) {
+  async function leave({ expired, toRevoke = false }) {
     const left = current;
     current = null;
     left.account.close();
     report.account(null);
     report.session({ ...SIGNED_OUT, expired });
-    await saved.clear(left, { toRevoke: !expired });
+    await saved.clear(left, { toRevoke });
   }
 
   async function changeProfile(profile) {
@@ -99,8 +100,30 @@ export function createSession(platform, report) {
     refreshUser().catch(ignoreFailure);
   }
 
+  /** `revoked` is the token that another tab has signed out of, and is revoking. */
+  async function signOut(revoked) {
+    if (!current) return;
+    if (current.token !== revoked) revoker.revoke(current.token);
+    await leave({ expired: false, toRevoke: current.token !== revoked });
+  }
+
+  async function sendEverything() {
+    if (!current) await resume();
+    const queue = current?.account.queue;
+    if (!queue) return null;
+    await queue.sealAndSend();
+    return queue.activity().pending;
+  }
+
   return {
     refreshUser,
+
+    /**
+     * For the system's background task, after `start`. Resolves to whether anything is still
+     * pending, or to null with no session. Calls that overlap share one run.
+     */
+    sendInBackground: () =>
+      (backgroundRun ??= sendEverything().finally(() => (backgroundRun = null))),
 
     /** Shows a change that the backend has already accepted, without another request. */
     async changeUser(id, fields) {
@@ -111,6 +134,7 @@ export function createSession(platform, report) {
 
     start() {
       stopWatching = platform.watchForeground(resume);
+      if (platform.otherTabs) platform.otherTabs.onmessage = ({ data }) => signOut(data);
       const resumed = resume();
       revoker = startRevoker(platform, saved);
       return resumed;
@@ -131,10 +155,9 @@ export function createSession(platform, report) {
       enter(session);
     },
 
-    async signOut() {
-      if (!current) return;
-      revoker.revoke(current.token);
-      await leave({ expired: false });
+    signOut() {
+      platform.otherTabs?.postMessage(current?.token);
+      return signOut();
     },
   };
 }
