@@ -1,5 +1,7 @@
-import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
+import { DefaultTheme, NavigationContainer, useIsFocused } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import { useState } from 'react';
+import { DoubleTapShield } from '#/components/atoms/DoubleTapShield';
 import { colors } from '#/core/theme.js';
 import { markJobOpened } from '#/hooks/jobs/useChanges.js';
 import { useKeepOnDevice } from '#/hooks/session/useKeepOnDevice.js';
@@ -10,7 +12,6 @@ import { DrawerNavigator } from './DrawerNavigator';
 import { fetchHeavyScreens } from './heavyScreen';
 import { linkingFor } from './linking.js';
 import { stackRoutes } from './routes.js';
-import { ShieldedScreen } from './ShieldedScreen';
 
 const Stack = createNativeStackNavigator();
 
@@ -22,11 +23,24 @@ const theme = {
 // On iOS each screen sets the status bar, and one that says nothing gets black text.
 const screenOptions = { headerShown: false, statusBarStyle: 'light' };
 
+/** Ignores a double tap's second tap whenever a screen comes to the front, except at launch. */
+function ShieldedScreen({ shownAtStart, children }) {
+  const focused = useIsFocused();
+  const [atStart, setAtStart] = useState(shownAtStart);
+  if (atStart && !focused) setAtStart(false);
+  return (
+    <>
+      {children}
+      {focused && !atStart && <DoubleTapShield />}
+    </>
+  );
+}
+
 const screenLayout = ({ route, children }) => (
   <ShieldedScreen shownAtStart={route.name === 'Home'}>{children}</ShieldedScreen>
 );
 
-// Whichever screen a job opens on, it is no longer new.
+// Opening any of a job's screens clears its New tag.
 const screenListeners = ({ route }) => ({ focus: () => markJobOpened(route.params?.jobId) });
 
 export function RootNavigator() {

@@ -28,7 +28,7 @@ const SHEET = {
   animation: 'fade',
   contentStyle: { backgroundColor: 'transparent' },
 };
-// Swiping back would steal a stroke or a pan, or skip the question about unsaved photos.
+// The swipe-back gesture would capture a signature's stroke or a pan, or skip the question about unsaved photos.
 const NO_SWIPE_BACK = { gestureEnabled: false };
 
 /** A route with an `icon` is in the drawer; the rest go on the stack. `screen` defers its loading. */

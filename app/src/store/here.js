@@ -38,7 +38,7 @@ function endReading(fix) {
   waiting = [];
 }
 
-/** Each call starts the watch and its time limit afresh, and all who wait share the answer. */
+/** Restarts the watch and its timeout. Earlier callers that are still waiting get the same fix. */
 function readFix() {
   stopWatching();
   const timer = setTimeout(() => endReading(null), FIX_TIMEOUT_MS);

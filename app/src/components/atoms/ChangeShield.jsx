@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { DoubleTapShield } from './DoubleTapShield';
 
-/** Covers its parent for a moment when `watch` changes, so that a late tap misses what is new. */
+/** Blocks taps on its parent for a moment after `watch` changes, as its buttons may have moved. */
 export function ChangeShield({ watch }) {
   const [seen, setSeen] = useState({ watch, changes: 0 });
   if (seen.watch !== watch) setSeen({ watch, changes: seen.changes + 1 });

@@ -1,4 +1,4 @@
-// The libraries do nothing for these in a browser, and would add a fifth to the first download.
+// Plain views replace the gesture and keyboard libraries, which would add a fifth to the download.
 import { createElement, useEffect } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 

@@ -1,7 +1,7 @@
 import { describeError } from '#/core/format.js';
 import { Notice } from './Notice';
 
-/** The banner of a screen whose action needs the backend. `text` outranks the failed call's own. */
+/** The banner of a screen whose action needs the backend. `text` replaces the error's message. */
 export function ActionProblem({ text, error, online, offlineText }) {
   if (text || error) {
     return <Notice tone="error" text={text || describeError(error)} flush />;

@@ -10,7 +10,7 @@ import { Button } from '../atoms/Button';
 import { FieldError } from '../atoms/FieldError';
 import { FieldButton } from './FieldButton';
 
-/** iOS has a calendar but no dialog for it, and says nothing of a tap on the day already marked. */
+/** iOS's calendar has no dialog, and no event for a tap on the selected day, so Done confirms. */
 function CalendarDialog({ initial, onChoose, onCancel }) {
   const [date, setDate] = useState(initial);
   return (

@@ -1,7 +1,7 @@
 import { t } from '#/core/i18n.js';
 import { ConfirmDialog } from './ConfirmDialog';
 
-/** Asks before typed text is lost. It takes a leave guard, and draws nothing until that asks. */
+/** Asks before typed text is lost. `guard` comes from `useLeaveGuard`. */
 export function DiscardDialog({ guard, question = t('discard.question') }) {
   if (!guard.asking) return null;
   return (

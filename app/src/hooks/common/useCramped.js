@@ -1,10 +1,9 @@
 import { useWindowDimensions } from 'react-native';
 import { useKeyboardState } from './useKeyboardState';
 
-// A browser tells of its keyboard only by shrinking the window.
 const LEAST_HEIGHT = 440;
 
-/** Whether the keyboard leaves room for little but the field being typed in. */
+/** Whether the keyboard leaves room for little but the field being typed in. In a browser it shrinks the window. */
 export function useCramped() {
   const { height } = useWindowDimensions();
   return height - useKeyboardState((keyboard) => keyboard.height) < LEAST_HEIGHT;

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 
-/** Follows `value` while `live`, and otherwise stays as it last was. */
+/** Gives `value` while `live`, and otherwise the last value from when it was live. */
 export function useHeld(value, live) {
   const [held, setHeld] = useState(value);
   if (live && held !== value) setHeld(value);

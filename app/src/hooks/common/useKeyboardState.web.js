@@ -1,2 +1,2 @@
-// The library knows no more than this in a browser, and would add a fifth to the first download.
+// In a browser react-native-keyboard-controller reports the same, and adds a fifth to the download.
 export const useKeyboardState = (select) => select({ isVisible: false, height: 0 });

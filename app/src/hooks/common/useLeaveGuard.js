@@ -18,7 +18,7 @@ export function useLeaveGuard(active) {
       setAction(null);
       navigation.dispatch(action);
     },
-    /** Lets the screen go without the question, once its work is saved. */
+    /** Turns the guard off, for once the screen's work is saved. */
     lift() {
       lifted.current = true;
     },

@@ -3,8 +3,8 @@ import { isRefusal } from '#/services/api/ApiError.js';
 import { newId } from '#/services/device/ids.js';
 
 /**
- * Gives a function that calls `write(id)`. Trying the same `content` again after a failure keeps
- * its id, so a write whose reply was lost is not done twice. A refused one starts afresh.
+ * Gives a function that calls `write(id)` with an idempotency key. A retry of the same `content`
+ * keeps the id, so a write whose reply was lost is not done twice. After a refusal it gets a new id.
  */
 export function useRetryId() {
   const failedTry = useRef(null);

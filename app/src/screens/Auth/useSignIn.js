@@ -12,7 +12,7 @@ export function useSignIn() {
   const [busy, setBusy] = useState(false);
   const [problem, setProblem] = useState(backendUrl ? null : t('signIn.noBackend'));
 
-  // Each try gets a verifier of its own.
+  // Each try needs a new PKCE verifier.
   useEffect(() => {
     if (!backendUrl) return;
     prepareSignInPage(backendUrl).then(

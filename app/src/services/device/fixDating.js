@@ -1,6 +1,6 @@
-// Stored fixes come in a burst; live ones come about a second apart.
+// Cached fixes come in a burst; live ones come about a second apart.
 const BURST_MS = 500;
-// After a longer silence, as in the background, a watch may start over with a stored fix.
+// After a longer silence, as in the background, a watch may start over with a cached fix.
 const SILENCE_MS = 10_000;
 const STEADY_MS = 2000;
 
@@ -13,7 +13,7 @@ function isLive(fix, previous) {
 
 /**
  * Puts the fixes of one watch on the phone's clock, which dates the photos. A fix's timestamp may
- * be satellite time, so a live fix is dated by its arrival. Any other may be an old, stored one,
+ * be satellite time, so a live fix is dated by its arrival. Any other may be an old, cached one,
  * and keeps its timestamp.
  */
 export function createFixDating() {

@@ -1,2 +1,2 @@
-/** A phone app is on the device already. */
+/** Only the web app has to store itself for offline use. */
 export const keepOnDevice = async () => {};

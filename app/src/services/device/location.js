@@ -1,7 +1,7 @@
 import * as Location from 'expo-location';
 import { createFixDating } from './fixDating.js';
 
-// The defaults give about 100 m, and nothing new to someone who stands still.
+// By default a fix is good to about 100 m, and none comes while the user stands still.
 const WATCH_OPTIONS = {
   accuracy: Location.Accuracy.Highest,
   distanceInterval: 0,

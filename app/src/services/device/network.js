@@ -3,14 +3,14 @@ import Constants from 'expo-constants';
 
 export const backendUrl = Constants.expoConfig.extra.backendUrl;
 
-// Left alone, iOS would poll Google. Configuring drops listeners, so it comes before any.
+// By default NetInfo polls Google on iOS. `configure` removes listeners, so it must run first.
 NetInfo.configure({
   reachabilityUrl: `${backendUrl}/api/health`,
   reachabilityMethod: 'GET',
   reachabilityTest: async (response) => response.status === 200,
 });
 
-/** Reports the connection now and as it changes. Null, a check under way, is not offline. */
+/** Reports the connection now and as it changes. NetInfo gives null while it checks, which counts as online. */
 export const watchConnection = (listener) =>
   NetInfo.addEventListener(({ isConnected, isInternetReachable }) =>
     listener(isConnected !== false && isInternetReachable !== false),

@@ -2,7 +2,7 @@ import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
 import { LIMITS } from '#domain/limits.js';
 import { discardTemporary, readTemporary } from './photoFile';
 
-// Bounds applied while decoding never enlarge, and keep the full photo out of memory.
+// Scaling while decoding keeps the full-size photo out of memory, and never enlarges a small one.
 const BOUNDS = { maxWidth: LIMITS.photoLongEdgePx, maxHeight: LIMITS.photoLongEdgePx };
 const QUALITY_STEP = 0.7;
 const LOWEST_QUALITY = 0.05;

@@ -3,15 +3,14 @@ import { MissingFileError, StorageFullError } from './errors.js';
 
 const CACHES = 'cache';
 
-/** For a step whose failure costs nothing, because it is repeated or made up for later. */
+/** A catch handler for best-effort work, which is retried later or can be done without. */
 export const ignoreFailure = () => null;
 
 const ownerPath = (backendUrl, userId) => `${backendUrl.replace(/[^a-z0-9]/gi, '_')}/${userId}`;
 
 /**
- * Runs `write`, and while it fails, each of the `evictions` in turn. One that resolves to true has
- * more to give. The platforms word a full disk differently, and iOS in the user's language, so any
- * failed write is taken for one.
+ * Retries `write` after each of the `evictions` in turn. An eviction that resolves to true can free
+ * more, and is run again. A full disk has no portable error, so any failed write counts as one.
  */
 export async function writeMakingRoom(write, evictions) {
   for (let step = 0; ;) {
@@ -25,7 +24,7 @@ export async function writeMakingRoom(write, evictions) {
   }
 }
 
-// What an attempt cannot be saved without: its item, photos and draft, but not the item's copy.
+// An attempt's queue item, photos and draft may evict even open jobs. The item's .json backup may not.
 const isPartOfAttempt = (name) =>
   /^(queue|attempts|drafts?)\//.test(name) && !name.endsWith('.json');
 
@@ -35,7 +34,7 @@ export const clearAllCaches = (platform) => openArea(platform, CACHES).clear();
 
 /**
  * One user's storage on one backend. `kept` holds their own work and outlives a sign-out. `cache`
- * holds what the backend can send again, and gives way to `kept`.
+ * holds what the backend can send again, and is evicted when `kept` needs room.
  */
 export function openAccountStorage(platform, userId, droppers = {}) {
   const {
@@ -49,7 +48,7 @@ export function openAccountStorage(platform, userId, droppers = {}) {
   const cache = openArea(platform, `${CACHES}/${owner}`, async (write, name) => {
     // A download that ends after sign-out must not bring a document back.
     if (closed) return;
-    // The job cache makes room for its own shards, by their worth.
+    // The job cache chooses its own evictions when it writes a shard.
     await (name.startsWith('jobs/shard/') ? write() : writeMakingRoom(write, [dropClosedJobs]));
   });
   const spare = [cache.clearFiles, dropClosedJobs, dropSyncedAttempts];

@@ -20,7 +20,7 @@ function prepared(name) {
 }
 
 export const files = {
-  /** The name never holds part of a file: the bytes move there once they are all written. */
+  /** Atomic: the bytes go to a temporary file, which is then renamed. */
   async write(name, bytes) {
     const partialName = `${name}.${writes++}${PARTIAL}`;
     try {

@@ -11,7 +11,7 @@ const PROFILE = 'profile';
  */
 export function openSavedSession(platform) {
   const { secret } = platform;
-  const inTurn = pLimit(1);
+  const oneAtATime = pLimit(1);
   const storageOf = (userId) => openAccountStorage(platform, userId);
   const readSecret = async () => decode(await secret.get()) ?? {};
   const writeSecret = (value) =>
@@ -20,7 +20,7 @@ export function openSavedSession(platform) {
   return {
     /** Null when signed out. Rejects, and removes nothing, when storage can't be read. */
     read: () =>
-      inTurn(async () => {
+      oneAtATime(async () => {
         const { token, userId, ended = [] } = await readSecret();
         const profile = token && (await storageOf(userId).kept.getJson(PROFILE));
         if (profile) return { token, profile };
@@ -30,16 +30,16 @@ export function openSavedSession(platform) {
         return null;
       }),
 
-    /** If this fails the user is still signed in, until the app closes. */
+    /** Best effort: if it fails, the user stays signed in only until the app closes. */
     write: ({ token, profile }) =>
-      inTurn(async () => {
+      oneAtATime(async () => {
         await storageOf(profile.user.id).kept.setJson(PROFILE, profile);
         const { ended } = (await readSecret().catch(ignoreFailure)) ?? {};
         await writeSecret({ token, userId: profile.user.id, ended });
       }).catch(ignoreFailure),
 
     clear: ({ token, profile }, { toRevoke }) =>
-      inTurn(async () => {
+      oneAtATime(async () => {
         try {
           const { ended = [], ...session } = await readSecret();
           if (toRevoke) ended.push(token);
@@ -52,13 +52,13 @@ export function openSavedSession(platform) {
       }).catch(ignoreFailure),
 
     endedTokens: () =>
-      inTurn(readSecret).then(
+      oneAtATime(readSecret).then(
         ({ ended = [] }) => ended,
         () => [],
       ),
 
     forgetEnded: (token) =>
-      inTurn(async () => {
+      oneAtATime(async () => {
         const { ended = [], ...session } = await readSecret();
         await writeSecret({ ...session, ended: ended.filter((other) => other !== token) });
       }).catch(ignoreFailure),

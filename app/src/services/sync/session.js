@@ -89,7 +89,7 @@ export function createSession(platform, report) {
     }
   }
 
-  // Nothing here waits for the network. A failed read is tried again when the app next comes forward.
+  // Works offline. If storage can't be read, the next return to the foreground retries.
   async function resume() {
     if (!current) {
       const session = await saved.read().catch(ignoreFailure);

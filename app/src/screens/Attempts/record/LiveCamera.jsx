@@ -91,7 +91,7 @@ const styles = StyleSheet.create({
   },
   shutterButton: { flex: 1, borderRadius: radius.round, backgroundColor: colors.onPrimary },
   right: { flex: 1, alignItems: 'flex-end' },
-  // White on a sunlit door needs something behind it.
+  // A dark ground keeps the white text readable over a bright preview.
   settings: {
     maxWidth: '100%',
     flexDirection: 'row',
