@@ -65,7 +65,7 @@ test("a double tap's second half never lands on what the first brought up", asyn
   await door.takePhotos(1);
   await door.radio('Served').click();
   const picked = (name) => page.getByRole('radio', { name, checked: true });
-  await doubleTap(phone.button(`+ ${jobs[0].recipientName}`), picked('Personal'));
+  await doubleTap(door.radio('Personal'), picked('Personal'));
   await phone.button('Sex').click();
   await doubleTap(door.radio('Male'), page.getByRole('radiogroup', { name: 'Age' }));
   assert.equal(await door.field('Description').inputValue(), 'Male');
