@@ -63,7 +63,7 @@ test('leaving sends an attempt that waits for a better fix, with the fix so far'
   await door.radio('Not served').click();
   await door.save(job);
 
-  await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 5000);
+  await phone.pauseClock();
   await page.evaluate(setVisibility, 'hidden');
   const [attempt] = (await storedJob(backend, job)).attempts;
   assert.deepEqual([attempt.gpsVerified, attempt.accuracyM], [false, 200]);

@@ -86,6 +86,15 @@ export async function openPhone(url, { permissions = ['camera'], ...options } = 
       await report();
     },
 
+    /** Stops the page's timers until `page.clock.resume()`. Install that clock before they are set. */
+    async pauseClock() {
+      // `pauseAt` alone throws if the page's time passes the given one before the call arrives.
+      const now = await page.evaluate(() => Date.now());
+      await page.clock.setFixedTime(now);
+      await page.clock.pauseAt(now);
+      await page.clock.setSystemTime(now);
+    },
+
     async setOffline(offline) {
       expected.push(WHILE_OFFLINE);
       await context.setOffline(offline);
