@@ -104,6 +104,8 @@ test('a touch elsewhere clears good news from the screen, but not an Undo', asyn
   await heading(phone, job.number).tap();
   await text(/added to/i).waitFor({ state: 'hidden' });
 
+  // The changed button ignores taps at first.
+  await page.clock.runFor(500);
   await button('Remove from route').click();
   await button('Undo').waitFor();
   // It slides in.
