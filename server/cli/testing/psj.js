@@ -41,9 +41,9 @@ export async function startPsj(args, options = {}) {
     });
     ended.then(({ stderr }) => reject(new Error(`psj ${args[0]} ended early: ${stderr}`)));
   });
-  function stop(signal) {
+  function end(signal) {
     child.kill(signal);
     return ended;
   }
-  return { url, stop };
+  return { url, stop: () => end('SIGTERM'), kill: () => end('SIGKILL') };
 }
