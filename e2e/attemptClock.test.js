@@ -44,3 +44,24 @@ test('a clock that was put right before the upload gets one statement everywhere
   const readShare = await shareAttempt(backend, attempt);
   assert.ok((await readShare()).includes(STATEMENT));
 });
+
+test('a clock that is behind the last sync is pointed out before Save, and flagged', async (t) => {
+  const { backend, phoneOf } = await setUpCompany(t);
+  const job = await backend.addJob();
+  const phone = await phoneOf(backend.server);
+  const door = atTheDoor(phone);
+  await phone.text(job.recipientName).waitFor();
+  await phone.setOffline(true);
+
+  await phone.page.clock.setSystemTime(Date.now() - 72 * HOUR_MS);
+  await door.openForm(job);
+  await door.takePhotos(1);
+  await phone.text('This phone’s clock is behind').waitFor();
+  await door.radio('Not served').click();
+  await phone.button('Save').click();
+  await phone.button('Save anyway').click();
+  await door.onJobDetail(job);
+  await phone.page.clock.setSystemTime(Date.now());
+  await door.restartThenReconnect();
+  assert.deepEqual((await storedJob(backend, job)).attempts[0].flags, ['clock_off']);
+});

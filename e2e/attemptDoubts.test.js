@@ -4,9 +4,9 @@ import { ADDRESS } from '../server/testing/backend.js';
 import { atTheDoor, northOf, storedJob } from './testing/atTheDoor.js';
 import { setUpCompany } from './testing/fixtures.js';
 
-async function arrive(t, meters) {
+async function arrive(t, meters, jobFields) {
   const { backend, phoneOf } = await setUpCompany(t);
-  const job = await backend.addJob();
+  const job = await backend.addJob(jobFields);
   const permissions = ['camera', 'clipboard-read', 'clipboard-write'];
   const phone = await phoneOf(backend.server, { permissions });
   await phone.standAt(northOf(ADDRESS, meters));
@@ -73,4 +73,34 @@ test('the newest draft is reopened, and both outlive the job being canceled', as
   await door.onJobDetail(job);
   await door.row('Draft, not saved').click();
   await phone.text('This job was canceled. You can still save this attempt').waitFor();
+});
+
+test('Save asks about a hold, a Sunday, and a name that contradicts the manner', async (t) => {
+  const addresses = [{ ...ADDRESS, region: 'NY', postalCode: '10001' }];
+  const { job, phone, door } = await arrive(t, 40, { hold: true, addresses });
+  await phone.text(job.recipientName).waitFor();
+  await phone.page.clock.setSystemTime(Date.parse('2037-01-04T12:00:00-08:00'));
+  await phone.openJob(job);
+  await phone.button('Record attempt').click();
+  await door.takePhotos(1);
+  await door.radio('Served').click();
+  await door.radio('Personal').click();
+  await door.field('Person served').fill('Pat Roommate');
+  await phone.button('Save').click();
+  const question = phone.page.getByRole('alertdialog');
+  await question.getByText(/on hold.*“Pat Roommate”.*Sunday.*New York/s).waitFor();
+});
+
+test('after Save, Job detail measures from the attempt’s fix', async (t) => {
+  const { job, phone, door } = await arrive(t, 14_484);
+  await phone.restart();
+  await phone.openJob(job);
+  await phone.text(/9\.0\smi/).waitFor();
+  await phone.standAt(northOf(ADDRESS, 40));
+  await phone.button('Record attempt').click();
+  await phone.text('GPS verified').waitFor();
+  await door.takePhotos(1);
+  await door.radio('Not served').click();
+  await door.save(job);
+  await phone.text(/9\.0\smi/).waitFor({ state: 'detached' });
 });

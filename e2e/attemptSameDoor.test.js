@@ -132,3 +132,56 @@ test('each service is recorded on its own, and may use the photos just taken', a
   await phone.page.clock.setSystemTime(Date.now() + 10 * 60_000);
   await reuse.waitFor({ state: 'detached' });
 });
+
+test('ten taps serve two people at one door, with the photo and person carried over', async (t) => {
+  const { backend, jobs, phone, door } = await arrive(t);
+  const [marcus, dana] = jobs;
+  const taps = await door.countTaps();
+  await door.openForm(marcus);
+  await door.takePhotos(1);
+  await door.radio('Served').click();
+  await door.radio('Personal').click();
+  await door.field('Description').fill('Tall, glasses');
+  await door.save(marcus);
+
+  await phone.text('2 more jobs at this door').waitFor();
+  await phone.button(`Record attempt for Dana Scott · ${dana.number}`).click();
+  await door.radio('Served').click();
+  await door.radio('Substitute').click();
+  await phone.button('Marcus Scott again').click();
+  await door.save(dana);
+  assert.equal(await taps(), 10);
+  await phone.text('1 more job at this door').waitFor();
+
+  await phone.setOffline(false);
+  const [first] = (await storedJob(backend, marcus)).attempts;
+  const [second] = (await storedJob(backend, dana)).attempts;
+  assert.deepEqual(
+    [second.manner, second.personServed, second.personDescription, second.attemptedAt],
+    ['substitute', 'Marcus Scott', 'Tall, glasses', first.attemptedAt],
+  );
+});
+
+test('a ticked job that is canceled is still recorded, and other clients get no typed notes', async (t) => {
+  const { backend, jobs, phone, door, stored } = await arrive(t);
+  await door.openForm(jobs[0]);
+  await door.takePhotos(1);
+  await door.radio('Not served').click();
+  await door.field('Notes').fill('Marcus works nights');
+  await phone.button('+ No answer').click();
+  for (const name of NAMES.slice(1)) await alsoFor(phone, name).click();
+
+  await backend.editJob(jobs[1], { status: 'canceled' });
+  await backend.editJob(jobs[2], { assigneeId: backend.admin.id });
+  await phone.setOffline(false);
+  await phone.text('This job is no longer on your list').waitFor();
+  await phone.button('Save 3 attempts').click();
+  assert.deepEqual(
+    (await stored()).map(({ attempts: [{ notes, flags }] }) => [notes, flags.length]),
+    [
+      ['Marcus works nights. No answer.', 0],
+      ['No answer.', 1],
+      ['No answer.', 1],
+    ],
+  );
+});

@@ -12,6 +12,7 @@ import {
 import { useJob, useJobsLoaded } from '#/hooks/jobs/useJobs.js';
 import { jobOfDraft } from '#domain/attempts/draftRules.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
+import { draftTime } from './DraftRow';
 import { AttemptForm } from './record/AttemptForm';
 import { NoNewAttempts } from './record/NoNewAttempts';
 
@@ -46,7 +47,7 @@ function LoadedScreen({ navigation, route: { params } }) {
     const kept =
       unfinished.find(({ id }) => id === params.draftId) ??
       unfinished.find(({ corrects }) => corrects === params.corrects);
-    if (kept) return { ...kept, resumed: true };
+    if (kept) return { ...kept, resumedFrom: draftTime(kept) };
     if (params.corrects) return earlier && draftService.correction(job, earlier);
     return isOpen ? draftService.blank(job) : null;
   });
@@ -77,7 +78,7 @@ function LoadedScreen({ navigation, route: { params } }) {
       key={draft.id}
       draft={{ ...draft, job: jobOfDraft(draft, job) }}
       currentJob={job}
-      resumed={start.resumed}
+      resumedFrom={start.resumedFrom}
       onStartNew={startNew}
     />
   );

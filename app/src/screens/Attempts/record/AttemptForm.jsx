@@ -2,6 +2,7 @@ import { useNavigation, useRoute } from '@react-navigation/native';
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/atoms/Button';
+import { Chip } from '#/components/atoms/Chip';
 import { FieldError } from '#/components/atoms/FieldError';
 import { Screen } from '#/components/molecules/Screen';
 import { dotted } from '#/core/format.js';
@@ -11,20 +12,20 @@ import { showToast } from '#/core/toast.js';
 import { useDraftService } from '#/hooks/attempts/useDrafts.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { isCapturing, isWorthKeeping } from '#domain/attempts/draftRules.js';
-import { draftTime } from '../DraftRow';
+import { startTime } from '../wording.js';
 import { AddressChoice } from './AddressChoice';
 import { AttemptFields } from './AttemptFields';
 import { CameraPane } from './CameraPane';
 import { FormBanner } from './FormBanner';
 import { LeaveDialog } from './LeaveDialog';
-import { ReuseOffer } from './ReuseOffer';
 import { SaveQuestion } from './SaveQuestion';
 import { TypedAddress } from './TypedAddress';
 import { useAttemptForm } from './useAttemptForm.js';
+import { useReuseOffer } from './useReuseOffer.js';
 import { Verdict } from './Verdict';
 
 /** `draft.job` is what the attempt is recorded against; `currentJob` is null once it has gone. */
-export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
+export function AttemptForm({ draft, currentJob, resumedFrom, onStartNew }) {
   const navigation = useNavigation();
   const draftService = useDraftService();
   const guard = useLeaveGuard(isWorthKeeping(draft));
@@ -44,6 +45,7 @@ export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
     },
   });
   const { address, set } = form;
+  const reusable = useReuseOffer(draft, address);
   const scrollTo = (y) => scroller.current?.scrollTo({ y });
 
   function submit() {
@@ -59,10 +61,17 @@ export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
     navigation.navigate('DifferentAddress', params);
   }
 
-  function reuse(attempt) {
+  function reuse() {
     set({ addressId: address.id });
-    draftService.reusePhotos(draft, attempt);
+    draftService.reusePhotos(draft, reusable);
   }
+  const offer = reusable && (
+    <Chip
+      icon="image-multiple-outline"
+      label={t('record.reuse', { count: reusable.photos.length, time: startTime(reusable.photos) })}
+      onPress={reuse}
+    />
+  );
 
   // A correction's photos cannot be removed, so it shows the saved ones.
   const photoOwner = corrects ? { jobId: job.id, attemptId: corrects } : { draftId: id };
@@ -75,7 +84,7 @@ export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
       banner={<FormBanner draft={draft} job={currentJob} />}
       buttons={
         <>
-          <Verdict photos={photos} address={address} />
+          <Verdict draft={draft} address={address} />
           <Button
             label={t('record.save', { count: form.attemptCount })}
             busy={draft.saving}
@@ -88,8 +97,8 @@ export function AttemptForm({ draft, currentJob, resumed, onStartNew }) {
     >
       <CameraPane
         draft={draft}
-        resumedFrom={resumed && draftTime(draft)}
-        offer={<ReuseOffer job={job} address={address} onReuse={reuse} />}
+        resumedFrom={resumedFrom}
+        offer={offer}
         onCapture={(capture) => draftService.addPhoto(draft, capture)}
         onReview={(index) => navigation.navigate('PhotoViewer', { ...photoOwner, index })}
         onStartNew={onStartNew}

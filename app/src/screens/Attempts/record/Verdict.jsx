@@ -41,9 +41,9 @@ function advice({ betterHere }, issue) {
 }
 
 /** Says live whether the attempt will be verified and, if not, why and what would help. */
-export function Verdict({ photos, address }) {
+export function Verdict({ draft: { photos, corrects }, address }) {
   const reading = useLocationReading();
-  const closed = useClockCheck((now) => isClosed(photos, now));
+  const closed = useClockCheck((now) => Boolean(corrects) || isClosed(photos, now));
   const cramped = useCramped();
   const outlook = verificationOutlook(photos, reading, address);
   const hint =

@@ -1,11 +1,14 @@
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import { Keyboard } from 'react-native';
 import { t } from '#/core/i18n.js';
 import { useDraftService } from '#/hooks/attempts/useDrafts.js';
+import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { clock } from '#/services/device/clock.js';
 import { setHere } from '#/store/here.js';
+import { useJobsStore } from '#/store/jobs.js';
 import { earliestPhoto } from '#domain/attempts/draftRules.js';
 import { placeOf } from '#domain/attempts/outlook.js';
+import { companionsAt, othersAtDoor } from '#domain/attempts/sameDoor.js';
 import {
   checkForm,
   companionsToSave,
@@ -14,7 +17,13 @@ import {
 } from '#domain/attempts/savePlan.js';
 import { shownAddress } from '#domain/attempts/whichDoor.js';
 import { useLocationReading } from './useLocationReading.js';
-import { useCompanions } from './useSameDoor.js';
+
+function useCompanions({ job: { id }, values }, address) {
+  const jobs = useAllJobs();
+  const findJob = useJobsStore((state) => state.findJob);
+  const others = useMemo(() => address && othersAtDoor(jobs, id, address), [jobs, id, address]);
+  return address ? companionsAt(address, values, others, findJob) : [];
+}
 
 /**
  * The form of a draft, which holds its values. What is shown, asked about and saved is worked out
