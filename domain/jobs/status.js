@@ -19,7 +19,7 @@ export const openStatusOf = (job) => (standingAttempts(job).length > 0 ? 'in_pro
 
 export const mayReopen = (job) => !isOpen(job.status) && standingServices(job).length === 0;
 
-/** The statuses that an admin may give a job. Served only takes back their own non-served. */
+/** The statuses that an admin may set. Served is offered only to undo Non-served on a served job. */
 export function statusesToSet(job) {
   if (job.status === 'canceled') return [];
   if (job.status !== 'non_served') return ['non_served', 'canceled'];

@@ -12,7 +12,7 @@ export const isStuck = ({ syncState, awaitsJob }) => syncState === 'failed' || a
 /** The backend would not take the attempt itself. */
 export const isRefused = (attempt) => attempt.syncState === 'failed' && !attempt.unsentAmendment;
 
-// The backend's copy is the fuller one; the phone may know of a later edit, or of work left to do.
+// The backend's copy of an attempt, with the phone's upload state and any later edit of its notes.
 function merged(known, own) {
   const { notes, notesEditedAt } = editTime(own) > editTime(known) ? own : known;
   const { syncState, uploaded, failure, unsentAmendment, awaitsJob, exported } = own;

@@ -10,6 +10,6 @@ export function mailableContacts(client) {
   return [...byEmail.values()];
 }
 
-/** An attempt that arrived after its job was canceled or reassigned waits for an admin's word. */
+/** If an attempt arrived after its job was canceled or reassigned, an admin releases its notice. */
 export const isNoticeHeld = ({ flags = [], notices = [] }) =>
   notices.length === 0 && flags.some((flag) => STALE_JOB_FLAGS.includes(flag));

@@ -1,7 +1,7 @@
 import { notFound } from '../common/refusal.js';
 import { maySee } from '../jobs/access.js';
 
-// An author keeps hold of their own attempt when its job goes to someone else.
+/** An attempt's row, if the user may see its job or is its author; else a 404. */
 export async function requireAttempt({ db }, user, id) {
   const row = await db
     .selectFrom('attempts')

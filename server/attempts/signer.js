@@ -1,4 +1,5 @@
-// Whoever served must be able to sign, which takes holding the job.
+// Only a job's assignee can sign its affidavit, so a service that arrives after a reassignment
+// gives the job back to the server who made it.
 
 const cameLate = ({ flags }) => flags.includes('job_reassigned');
 
@@ -8,7 +9,7 @@ export const assigneeAfterAttempt = (job, attempt, status) =>
     ? attempt.serverId
     : job.assigneeId;
 
-/** A job that a late service took goes back, if that service is withdrawn and nobody has moved it. */
+/** Withdrawing such a service undoes that, unless the job has been reassigned since. */
 export async function assigneeAfterWithdrawal({ db }, job, attempt, status) {
   if (!cameLate(attempt) || status === job.status) return job.assigneeId;
   const last = await db

@@ -10,7 +10,7 @@ const OPEN_STATUSES = JOB_STATUSES.filter(isOpen);
 
 const SKIPPED_PHASES = { closed: ['closed'], all: ['open', 'closed'] };
 
-// A place with no id lies after every job of its change.
+// A cursor with no id is past every job that has its change number.
 const after = (place, idColumn) => (where) =>
   place.id === null
     ? where('syncSeq', '>', place.syncSeq)
@@ -100,7 +100,7 @@ export function pullJobs(context, user, cursor, options = {}) {
       .executeTakeFirstOrThrow();
     const held = readCursor(user, company, cursor);
     const start = held ?? startOf('open', company.syncSeq);
-    // A caller who asks for no more open jobs does not know yet that it must start again.
+    // A full pull needs the open jobs, even if the caller, not knowing that it is one, skips them.
     const skip = options.skip && (held ? options.skip : 'closed');
     const { ids, place, more } = await nextPage(tx.db, user, company, start, { limit, skip });
     const { wantedIds, ...unsent } = await sortOut(tx.db, user, ids, closedFrom);

@@ -9,7 +9,7 @@ const RETRY_AFTER_MS = [1, 10, 60].map((minutes) => minutes * MINUTE_MS);
 
 function enterQueue(tx) {
   if (!canSendMail(tx.settings)) return { status: 'failed', tries: 0, dueAt: null };
-  // A command has no outbox; the backend's own finds the mail on its next round.
+  // A `psj` command has no outbox; the backend's own finds the mail on its next round.
   tx.afterCommit(() => tx.outbox?.wake());
   return { status: 'queued', tries: 0, dueAt: tx.at };
 }
@@ -92,7 +92,7 @@ async function recordResult(tx, result) {
     .where('id', '=', result.mail.id)
     .returning('correctionId')
     .executeTakeFirstOrThrow();
-  // It was taken back while on its way.
+  // The mail was withdrawn while it was being sent.
   if (correctionId && result.error) await abandonMails(tx, [result.mail.id]);
   else if (correctionId) await requeueMails(tx, [correctionId]);
 }

@@ -1,6 +1,6 @@
 import { create } from 'zustand';
 
-/** A window on the queue: the user's unsent work, and a way to find any attempt that it holds. */
+/** What screens see of the upload queue. services/sync/account.js fills it. */
 export const useQueueStore = create(() => ({
   held: [],
   unsent: [],

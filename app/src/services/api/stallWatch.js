@@ -1,7 +1,7 @@
 const TICK_MS = 1000;
 const ASK_AFTER_MS = 3000;
 const HURRIED_STALL_MS = 5000;
-const DOUBT_AFTER_MS = 8000;
+const MAYBE_STUCK_MS = 8000;
 const STALL_MS = 20_000;
 const SLOWEST_BYTES_PER_MS = 2;
 const MAX_BUFFERED_BYTES = 2_000_000;
@@ -9,8 +9,8 @@ const MAX_BUFFERED_BYTES = 2_000_000;
 /**
  * Watches one request, and calls `onStall(hurried)` once nothing has moved for too long.
  *
- * An upload's progress events count bytes handed to the socket, which can swallow a whole photo at
- * once and then drain in silence. So a quiet upload calls `askReceived` for the backend's count.
+ * An upload's progress events count bytes handed to the socket, which can buffer a whole photo at
+ * once and then send it with no events. So a quiet upload calls `askReceived` for the backend's count.
  * With no answer, as behind a proxy that buffers, it gets the time that those bytes could need.
  */
 export function watchForStall({ clock, askReceived, onStall, onTick }) {
@@ -66,7 +66,7 @@ export function watchForStall({ clock, askReceived, onStall, onTick }) {
       hurriedForMs = STALL_MS;
       if (isOverdue()) onStall(true);
     },
-    isInDoubt: () => quietMs >= DOUBT_AFTER_MS,
+    mayBeStuck: () => quietMs >= MAYBE_STUCK_MS,
     stop: () => cancelTick(),
   };
 }

@@ -3,31 +3,31 @@ import { ApiError } from './ApiError.js';
 import { watchForStall } from './stallWatch.js';
 
 const QUICK_UPLOAD_MS = 2000;
-const TURNS_ON_A_QUICK_LINK = 4;
+const UPLOADS_ON_A_QUICK_LINK = 4;
 const BACKGROUND_AT_ONCE = 2;
 
 /**
  * The one policy for everything that crosses the network:
  * - A request times out when it stalls, however long it has run.
- * - Uploads take turns, so that on a slow link the first attempt is safe early.
+ * - Uploads go one at a time, so that on a slow link the first attempt is safe early.
  * - Background downloads wait for uploads and for calls such as a pull.
  */
 export function createTransfers(clock) {
   const underWay = new Set();
-  const uploadTurns = pLimit(1);
-  const backgroundTurns = pLimit(BACKGROUND_AT_ONCE);
+  const uploadSlots = pLimit(1);
+  const backgroundSlots = pLimit(BACKGROUND_AT_ONCE);
   const waitingForIdle = [];
-  let turnsWanted = 0;
+  let uploadsWanted = 0;
   let quickLink = false;
 
-  // An upload that may be stuck holds up neither the next one nor the background.
-  function review() {
+  // An upload that may be stuck holds up neither the next one nor background downloads.
+  function rebalance() {
     const transfers = [...underWay];
-    const inDoubt = transfers.some(({ isUpload, watch }) => isUpload && watch.isInDoubt());
-    if (turnsWanted === 0) quickLink = false;
-    uploadTurns.concurrency = quickLink ? TURNS_ON_A_QUICK_LINK : 1 + Number(inDoubt);
-    const calling = transfers.some(({ isCall, watch }) => isCall && !watch.isInDoubt());
-    if (calling || turnsWanted > Number(inDoubt)) return;
+    const oneMayBeStuck = transfers.some(({ isUpload, watch }) => isUpload && watch.mayBeStuck());
+    if (uploadsWanted === 0) quickLink = false;
+    uploadSlots.concurrency = quickLink ? UPLOADS_ON_A_QUICK_LINK : 1 + Number(oneMayBeStuck);
+    const calling = transfers.some(({ isCall, watch }) => isCall && !watch.mayBeStuck());
+    if (calling || uploadsWanted > Number(oneMayBeStuck)) return;
     waitingForIdle.splice(0).forEach((proceed) => proceed());
   }
 
@@ -44,7 +44,7 @@ export function createTransfers(clock) {
       stall = { hurried };
       abort();
     }
-    const watch = watchForStall({ clock, askReceived, onStall, onTick: review });
+    const watch = watchForStall({ clock, askReceived, onStall, onTick: rebalance });
     const transfer = { watch, repeatable, isCall, isUpload: Boolean(askReceived) };
     const startedAt = clock.now();
     underWay.add(transfer);
@@ -63,7 +63,7 @@ export function createTransfers(clock) {
       watch.stop();
       underWay.delete(transfer);
       for (const signal of signals) signal.removeEventListener('abort', abort);
-      review();
+      rebalance();
     }
     return run(send, options);
   }
@@ -77,21 +77,21 @@ export function createTransfers(clock) {
     },
 
     /** Runs `work`, a series of uploads, when the link has room for it. */
-    async inUploadTurn(work) {
-      turnsWanted += 1;
+    async inUploadSlot(work) {
+      uploadsWanted += 1;
       try {
-        return await uploadTurns(work);
+        return await uploadSlots(work);
       } finally {
-        turnsWanted -= 1;
-        review();
+        uploadsWanted -= 1;
+        rebalance();
       }
     },
 
     inBackground: (work) =>
-      backgroundTurns(async () => {
+      backgroundSlots(async () => {
         await new Promise((proceed) => {
           waitingForIdle.push(proceed);
-          review();
+          rebalance();
         });
         return work();
       }),

@@ -223,7 +223,7 @@ test('attempts that the first release gave up on after a restore are sent', asyn
   ];
   for (const [index, { id }] of saved.entries()) {
     const key = [...phone.disk.values.keys()].find((name) => name.endsWith(`queue/${id}`));
-    const item = decode(phone.disk.values.get(key));
+    const { awaitsJob, ...item } = decode(phone.disk.values.get(key));
     const body = { ...item.body, notifyClient: false };
     phone.disk.values.set(key, encode({ ...item, body, syncedAt: null, refusal: refusals[index] }));
   }

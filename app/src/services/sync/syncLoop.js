@@ -29,9 +29,9 @@ export function createSyncLoop({ platform, pull, queue, transfers, report }) {
         lastSyncAt,
         error: storageError,
       });
-      // The signal can come back with no word from the system, as behind a captive portal.
+      // NetInfo may not report that the connection is back, as after a captive portal.
       if (failing) queue.sendNow();
-      else queue.nudge();
+      else queue.retryWaiting();
       failing = false;
       return { error: null };
     } catch (error) {
@@ -43,13 +43,13 @@ export function createSyncLoop({ platform, pull, queue, transfers, report }) {
     }
   }
 
-  /** A pull under way may have missed what the caller just did, so callers share the next one. */
+  /** Callers share the next pull, since one under way may have missed what they just did. */
   function pullSoon() {
     waiting ??= latest = latest.then(pullOnce);
     return waiting;
   }
 
-  /** Resolves with `{ error }` once the jobs are pulled. Uploads go on behind it. */
+  /** Resolves with `{ error }` once the jobs are pulled. Uploads continue afterwards. */
   async function syncNow() {
     transfers.restartStalled();
     const [outcome] = await Promise.all([pullSoon(), queue.sendNow()]);

@@ -4,10 +4,8 @@ import { localStamp } from '#domain/dates.js';
 import { shotOf } from './items.js';
 
 export class CorrectionLockedError extends Error {
-  constructor() {
-    super(t('sync.correctionLocked'));
-    this.name = 'CorrectionLockedError';
-  }
+  name = 'CorrectionLockedError';
+  message = t('sync.correctionLocked');
 }
 
 /**

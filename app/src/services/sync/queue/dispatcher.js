@@ -6,7 +6,14 @@ const RETRY_DELAYS_MS = [MINUTE_MS / 2, 2 * MINUTE_MS, 10 * MINUTE_MS];
  * Decides when items are sent. Each record has a lane with its own retry timer, so one that is stuck
  * holds up no other. `nextItem(id)` gives what that record may send now, if anything.
  */
-export function createDispatcher({ clock, inTurn, nextItem, sendItem, onActivity, onDrained }) {
+export function createDispatcher({
+  clock,
+  inUploadSlot,
+  nextItem,
+  sendItem,
+  onActivity,
+  onDrained,
+}) {
   const lanes = new Map();
   let running = false;
   let sentSinceDrained = false;
@@ -25,7 +32,7 @@ export function createDispatcher({ clock, inTurn, nextItem, sendItem, onActivity
       }
       lanes.delete(id);
     } catch (error) {
-      // An item changes only as it gets further, and a try that got further is not a failure.
+      // A changed item means that the try made progress, so the backoff starts again.
       if (nextItem(id) !== first) lane.failures = 0;
       lane.error = error;
       backOff(id, lane);
@@ -38,24 +45,24 @@ export function createDispatcher({ clock, inTurn, nextItem, sendItem, onActivity
     sentSinceDrained = false;
   }
 
-  function enter(id, lane) {
+  function enqueue(id, lane) {
     lane.cancelTimer?.();
     lane.busy = true;
     lane.error = null;
     onActivity(id);
-    inTurn(() => sendAll(id, lane));
+    inUploadSlot(() => sendAll(id, lane));
   }
 
   function backOff(id, lane) {
     lane.busy = false;
     if (!running) return;
-    if (lane.woken) return enter(id, lane);
-    // A pull says nothing about an error that the backend gave, so that one rests between tries.
-    lane.resting = lane.error.status !== 0;
+    if (lane.woken) return enqueue(id, lane);
+    // A successful pull retries at once after a network error, but not after the backend's own.
+    lane.backingOff = lane.error.status !== 0;
     const delay = RETRY_DELAYS_MS[lane.failures++];
     lane.cancelTimer = delay
-      ? clock.after(delay, () => enter(id, lane))
-      : clock.after(RETRY_DELAYS_MS.at(-1), () => (lane.resting = false));
+      ? clock.after(delay, () => enqueue(id, lane))
+      : clock.after(RETRY_DELAYS_MS.at(-1), () => (lane.backingOff = false));
   }
 
   return {
@@ -64,14 +71,15 @@ export function createDispatcher({ clock, inTurn, nextItem, sendItem, onActivity
       if (!running || !nextItem(id)) return;
       if (!lanes.has(id)) lanes.set(id, {});
       const lane = Object.assign(lanes.get(id), { failures: 0, woken: true });
-      if (!lane.busy) enter(id, lane);
+      if (!lane.busy) enqueue(id, lane);
     },
-    /** For when the backend has just answered: tries again what is waiting for it. */
-    nudge() {
-      for (const [id, lane] of lanes) if (running && !lane.busy && !lane.resting) enter(id, lane);
+    /** After a successful pull: retries the records that are not backing off. */
+    retryWaiting() {
+      for (const [id, lane] of lanes)
+        if (running && !lane.busy && !lane.backingOff) enqueue(id, lane);
     },
     isBusy,
-    /** Resolves once nothing is being sent or waiting its turn. */
+    /** Resolves once nothing is being sent or waiting for a slot. */
     idle: () => isBusy() && new Promise((resolve) => waitingForIdle.push(resolve)),
     /** Whether a record is `sending`, and the `error` that ended its last try. */
     activityOf: (id) => lanes.get(id) ?? {},

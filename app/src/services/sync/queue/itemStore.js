@@ -9,6 +9,13 @@ const COPIES = 'queue';
 const keyOf = (id) => KEY_PREFIX + id;
 const copyOf = (id) => `${COPIES}/${id}.json`;
 
+// Version 0.1.0 gave up on an attempt whose job or address had a new id after a restore. Later
+// versions store `awaitsJob` with every refusal, and can send such an attempt.
+const upgraded = (item) =>
+  item?.awaitsJob === undefined && ['not_found', 'invalid'].includes(item?.refusal?.code)
+    ? { ...item, refusal: null }
+    : item;
+
 const nullUnlessNewer = (error) =>
   error instanceof NewerFormatError ? Promise.reject(error) : null;
 
@@ -19,7 +26,7 @@ const nullUnlessNewer = (error) =>
 export function createItemStore({ kept, onChange }) {
   const items = new Map();
   const uncopied = new Set();
-  const inTurn = pLimit(1);
+  const withWriteLock = pLimit(1);
 
   function publish(...changed) {
     for (const item of changed) items.set(item.id, item);
@@ -38,7 +45,8 @@ export function createItemStore({ kept, onChange }) {
 
   /** Rejects for an item that a later version of the app stored, which must be left alone. */
   const read = async (id) =>
-    (await kept.getJson(keyOf(id)).catch(nullUnlessNewer)) ?? readCopy(id).catch(nullUnlessNewer);
+    upgraded(await kept.getJson(keyOf(id)).catch(nullUnlessNewer)) ??
+    readCopy(id).catch(nullUnlessNewer);
 
   async function storedIds() {
     const keys = (await kept.keys(KEY_PREFIX).catch(ignoreFailure)) ?? [];
@@ -54,9 +62,9 @@ export function createItemStore({ kept, onChange }) {
     all: () => [...items.values()],
     has: async (id) => items.has(id) || read(id).then(Boolean, () => true),
 
-    /** Takes in what storage holds and memory doesn't: at the start, or from another tab. */
+    /** Reads the stored items that are not in memory: at the start, or saved by another tab. */
     load: () =>
-      inTurn(async () => {
+      withWriteLock(async () => {
         const unknown = [...(await storedIds())].filter((id) => !items.has(id));
         const reads = unknown.map((id) => read(id).catch(ignoreFailure));
         const found = (await Promise.all(reads)).filter(Boolean);
@@ -72,7 +80,7 @@ export function createItemStore({ kept, onChange }) {
      * changed it. Nothing is shown or sent unless the write succeeds.
      */
     commit: (id, revise) =>
-      inTurn(async () => {
+      withWriteLock(async () => {
         const before = items.get(id)?.sealed ? items.get(id) : ((await read(id)) ?? items.get(id));
         const item = revise(before);
         if (item !== before) {
@@ -82,21 +90,21 @@ export function createItemStore({ kept, onChange }) {
         if (item) publish(item);
       }),
 
-    /** Notes progress, and says whether it was stored. Losing it only repeats a request. */
+    /** Records progress, and says whether it was stored. If not, a request is merely repeated. */
     advance(id, changes) {
       if (!items.has(id)) return Promise.resolve(true);
       publish({ ...items.get(id), ...changes });
-      return inTurn(async () => {
+      return withWriteLock(async () => {
         if (items.has(id)) await kept.setJson(keyOf(id), items.get(id));
         return true;
       }).catch(() => false);
     },
 
-    // Not in turn: a write that needs the room waits for this.
-    async forget(recordId, spare) {
-      const ids = spare.map(({ id }) => id);
+    // Outside the write lock, since a write that holds it calls this to make room.
+    async forget(recordId, expired) {
+      const ids = expired.map(({ id }) => id);
       ids.forEach((id) => items.delete(id));
-      onChange(spare, { gone: true });
+      onChange(expired, { gone: true });
       for (const id of ids) await kept.files.remove(copyOf(id));
       await kept.files.remove(attemptFolder(recordId));
       await kept.remove(ids.map(keyOf));

@@ -27,7 +27,7 @@ function recordOf(items, activity, correction) {
   };
 }
 
-/** The one home of the records that this phone holds: each one's items, and what screens show. */
+/** The records that this phone holds: each one's items, and what screens show of it. */
 export function createOwnRecords({ activityOf, onChange }) {
   const entries = new Map();
   const dependents = new Map();
@@ -64,7 +64,7 @@ export function createOwnRecords({ activityOf, onChange }) {
     all: (wanted) =>
       [...entries.values()].filter(({ type }) => type === wanted).map(({ shown }) => shown),
 
-    /** Takes in items that are new or changed, or with `gone` lets them go. */
+    /** Adds or replaces items or, with `gone`, removes them. */
     take(items, { gone = false } = {}) {
       const jobIds = new Set();
       for (const item of items) {

@@ -8,12 +8,12 @@ import { isPending, labelOf } from './items.js';
 import { createItemStore } from './itemStore.js';
 import { kindOf, needsOf, recordIdOf } from './kinds/table.js';
 import { createOwnRecords } from './ownRecords.js';
-import { rememberNotices, resendMissing, wasLostToRestore } from './resend.js';
+import { rememberNotices, resendMissing } from './resend.js';
 import { sendItem } from './sendItem.js';
 
 const SYNCED_KEPT_MS = 7 * DAY_MS;
 
-// Longer than any wait for a fix: whoever saved such an attempt is not coming back to seal it.
+// Longer than any wait for a fix, so the tab or run that saved the attempt must have closed.
 const ABANDONED_AFTER_MS = MINUTE_MS;
 
 /** An attempt with this id is stored already, with other content, as when another tab saved it. */
@@ -30,7 +30,7 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
   const store = createItemStore({ kept, onChange: own.take });
   const dispatcher = createDispatcher({
     clock,
-    inTurn: api.transfers.inUploadTurn,
+    inUploadSlot: api.transfers.inUploadSlot,
     nextItem,
     async sendItem(item) {
       try {
@@ -43,36 +43,39 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
     onDrained,
   });
 
-  // A request can outlive the signal by some seconds, and must not read as uploading meanwhile.
+  // A request can hang for seconds after the signal goes, and must not show as uploading then.
   function activityOf(id) {
     const { sending, error } = dispatcher.activityOf(id);
-    const ahead = itemAheadOf(id);
-    // A record that is held back shows why the one ahead of it has not gone.
-    if (ahead) return { error: dispatcher.activityOf(ahead.id).error, awaitsJob: ahead.awaitsJob };
+    const blocker = blockerOf(id);
+    // A blocked record shows the error of the item that blocks it.
+    if (blocker)
+      return { error: dispatcher.activityOf(blocker.id).error, awaitsJob: blocker.awaitsJob };
     return { sending: online && sending, error };
   }
 
-  // What needs a record that was refused, or that waits for another job, goes and gets its own answer.
-  function itemAheadOf(id) {
+  // The unsent item that must go before this record, such as an attempt's typed address. One that
+  // was refused, or waits for a different job, blocks nothing: the record is tried without it.
+  function blockerOf(id) {
     const maker = store.get(id);
     if (!maker || !isPending(maker)) return undefined;
-    const goesFirst = (item) =>
+    const blocks = (item) =>
       item && isPending(item) && (!item.awaitsJob || item.job.number === maker.job.number);
-    return needsOf(maker).map(store.get).find(goesFirst);
+    return needsOf(maker).map(store.get).find(blocks);
   }
 
   function nextItem(id) {
     const maker = store.get(id);
-    if (maker && (!maker.sealed || maker.refusal || itemAheadOf(id))) return undefined;
+    if (maker && (!maker.sealed || maker.refusal || blockerOf(id))) return undefined;
     return own.itemsOf(id).find(isPending);
   }
 
-  /** Stores an item of a kind in kinds/table.js, and sends it. An `input.id` is taken only once. */
+  /** Stores an item of a kind in kinds/table.js, and sends it. Idempotent for one `input.id`. */
   async function add(kind, input) {
     const id = input.id ?? newId();
     await store.commit(id, (stored) => {
-      if (stored && kindOf(stored).matches?.(stored, input) === false)
+      if (stored && kindOf(stored).matches?.(stored, input) === false) {
         throw new AlreadySavedError();
+      }
       if (stored) return stored;
       const context = { id, user: currentUser(), now: clock.now(), find, findJob };
       const { job, ...facts } = kindOf({ kind }).create(input, context);
@@ -82,7 +85,8 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
     if (store.get(id)) dispatcher.wake(recordIdOf(store.get(id)));
   }
 
-  // A fix that can't be stored isn't sent either: a retry after a restart must match the first try.
+  // Sealing gives an attempt its final fix, and lets it be sent. If the fix can't be stored, the
+  // attempt goes without it, since a retry after a restart must match the first try.
   async function seal(id, location = {}) {
     await store
       .commit(id, (item) => (item && !item.sealed ? sealedItem(item, location) : item))
@@ -101,7 +105,6 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
     await store.load();
     for (const id of own.ids()) {
       const { sealed = true, savedAt } = store.get(id) ?? {};
-      if (store.get(id) && wasLostToRestore(store.get(id))) await retry(id);
       if (!sealed && Math.abs(clock.now() - savedAt) >= abandonedAfterMs) await seal(id);
     }
   }
@@ -110,7 +113,7 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
   const markUnsynced = (id, mark) =>
     Promise.all(unsyncedItemsOf(id).map((item) => store.advance(item.id, mark)));
 
-  // An address that was typed for this record alone, and is stuck with it, goes with it.
+  // Also dismisses a stuck address or original that only this record needs.
   function dismiss(id) {
     const isStuckWithIt = (needed) =>
       isStuck(find(needed) ?? {}) &&
@@ -122,9 +125,10 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
   async function forgetSynced(keptMs) {
     const isOld = ({ syncedAt, dismissedAt = syncedAt }) =>
       dismissedAt !== null && clock.now() - dismissedAt >= keptMs;
-    const isSpare = (id) => own.itemsOf(id).every(isOld);
+    const isExpired = (id) => own.itemsOf(id).every(isOld);
     for (const id of own.ids()) {
-      if (isSpare(id) && dependentsOf(id).every(isSpare)) await store.forget(id, own.itemsOf(id));
+      if (isExpired(id) && dependentsOf(id).every(isExpired))
+        await store.forget(id, own.itemsOf(id));
     }
   }
 
@@ -150,7 +154,7 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
     markExported: (id) => markUnsynced(id, { exported: true }),
     /** Gives up on what is unsent of a record. Its files go a week later, like a synced one's. */
     dismiss,
-    nudge: dispatcher.nudge,
+    retryWaiting: dispatcher.retryWaiting,
     setOnline(isOnline) {
       online = isOnline;
       const sending = own.ids().filter((id) => dispatcher.activityOf(id).sending);
@@ -161,7 +165,7 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
     has: store.has,
     exportAttempt: (id) => exportAttempt(find(id), { kept, sha256 }),
     exportDraft: (draft) => exportAttempt(draftAsAttempt(draft, currentUser()), { kept, sha256 }),
-    // Old copies go only now, so that a phone left off for a week still mends a restore first.
+    // Copies expire only after a pull, so a phone that was off for a week can still resend them.
     async afterPull() {
       await rememberNotices({ store, findJob });
       await forgetSynced(SYNCED_KEPT_MS).catch(ignoreFailure);

@@ -2,8 +2,8 @@ import { copyOn } from './kinds/amendment.js';
 import { kindOf, recordIdOf } from './kinds/table.js';
 
 /**
- * After a full pull: lines up again what it didn't show, and says whether that intent is stored. The
- * job may only have left this phone, and then the backend answers as it did the first time.
+ * After a full pull: queues again every item that the pulled jobs lack, and says whether that was
+ * stored. If a job has merely left this phone, the request is an idempotent replay.
  */
 export async function resendMissing({ own, store, findJob, wake }) {
   function isMissing(item) {
@@ -31,8 +31,3 @@ export async function rememberNotices({ store, findJob }) {
     }
   }
 }
-
-/** Whether the first release gave up on this item only because a restore had changed its ids. */
-export const wasLostToRestore = ({ kind, refusal }) =>
-  kind === 'attempt' &&
-  (refusal?.code === 'not_found' || refusal?.message === 'addressId: Not an address of this job');

@@ -31,8 +31,9 @@ export async function sendItem(item, tools) {
   try {
     outcome = { ...(await (makes ? sendToJob : send)(item, tools)), syncedAt: clock.now() };
   } catch (error) {
-    // A full pull has just lined this amendment up again, behind the attempt that the backend lacked.
+    // A full pull has just queued this amendment again, behind the record that the backend lacks.
     if (!makes && store.get(item.id) !== item) return;
+    // An address that the backend lacks needs no removing.
     if (error.code === 'not_found' && amends !== 'address') return waitForJob(item, tools);
     if (!isRefusal(error)) throw error;
     outcome = { refusal: { code: error.code, message: error.message } };

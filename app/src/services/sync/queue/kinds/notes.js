@@ -5,10 +5,8 @@ import { noteEditSchema } from '#domain/schemas/attempt.js';
 import { amendmentOf, copyOn } from './amendment.js';
 
 export class NotesLockedError extends Error {
-  constructor() {
-    super(t('sync.notesLocked'));
-    this.name = 'NotesLockedError';
-  }
+  name = 'NotesLockedError';
+  message = t('sync.notesLocked');
 }
 
 const editTimeOf = (attempt) => (attempt?.notesEditedAt ? Date.parse(attempt.notesEditedAt) : 0);
@@ -28,6 +26,6 @@ export const notes = {
   rank,
   send: async (item, { api }) => ({ attempt: await api.editNotes(item.attempt.id, item.body) }),
   show: (attempt, { body }) => ({ ...attempt, notes: body.notes, notesEditedAt: body.editedAt }),
-  // A job shows only the latest edit, which proves nothing about the earlier ones.
+  // A job shows only the latest edit, so earlier ones are always replayed.
   isOn: (job, item) => editTimeOf(copyOn(job, item)) === rank(item),
 };

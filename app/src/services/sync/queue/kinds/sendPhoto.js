@@ -3,13 +3,13 @@ import { photoName, shotOf } from '../items.js';
 const sendsByShot = new WeakMap();
 
 /** Runs `send` after others of the same shot, so that only the first has to upload the bytes. */
-function inTurnForShot(store, photo, send) {
+function afterSameShot(store, photo, send) {
   if (!sendsByShot.has(store)) sendsByShot.set(store, new Map());
   const sends = sendsByShot.get(store);
   const shot = shotOf(photo);
-  const turn = (sends.get(shot) ?? Promise.resolve()).then(send, send);
-  sends.set(shot, turn);
-  return turn.finally(() => sends.get(shot) === turn && sends.delete(shot));
+  const sent = (sends.get(shot) ?? Promise.resolve()).then(send, send);
+  sends.set(shot, sent);
+  return sent.finally(() => sends.get(shot) === sent && sends.delete(shot));
 }
 
 const uploadedTwins = (store, photo) =>
@@ -38,7 +38,7 @@ async function copyOrUpload(item, photo, { api, kept, store }) {
 
 /** Gets one of an attempt's photos to the backend, and notes that in the item's `uploadedIds`. */
 export const sendPhoto = (item, photo, tools) =>
-  inTurnForShot(tools.store, photo, async () => {
+  afterSameShot(tools.store, photo, async () => {
     await copyOrUpload(item, photo, tools);
     await tools.store.advance(item.id, { uploadedIds: [...item.uploadedIds, photo.id] });
   });

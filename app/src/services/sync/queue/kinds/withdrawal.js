@@ -5,10 +5,8 @@ import { withdrawalSchema } from '#domain/schemas/attempt.js';
 import { amendmentOf, copyOn } from './amendment.js';
 
 export class WithdrawalLockedError extends Error {
-  constructor() {
-    super(t('withdrawal.locked'));
-    this.name = 'WithdrawalLockedError';
-  }
+  name = 'WithdrawalLockedError';
+  message = t('withdrawal.locked');
 }
 
 /** Marks an attempt as entered in error. It goes after the attempt and its note edits. */
