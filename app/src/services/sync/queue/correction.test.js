@@ -119,6 +119,14 @@ test('it takes the fix that its original got after the form was opened', async (
   assert.equal((await assertDelivered(backend, second, backend.server)).gpsVerified, true);
 });
 
+test('an original that still waits for its fix is sealed with it', async () => {
+  const { backend, queue, record, finish, correct } = await setUp();
+  const first = await record({ sealed: false });
+  const second = await correct(first, SERVED);
+  await finish(queue().seal(first.id, { fixes: { [first.photos[0].id]: FIX } }));
+  assert.equal((await assertDelivered(backend, second, backend.server)).deviceLat, null);
+});
+
 test('it gets in after the job was canceled, and the client who was told still hears', async () => {
   const { backend, job, record, sync, correct, headlines } = await setUp();
   const first = await record({ notifyClient: true });

@@ -146,7 +146,11 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
     /** The records of a type, such as 'attempt', as screens see them. */
     records: own.all,
     add,
-    save: (input) => add('attempt', input),
+    async save(input) {
+      // A correction copies its original's fix, which must be final by then.
+      if (input.corrects) await seal(input.corrects);
+      await add('attempt', input);
+    },
     editNotes: (attempt, text) => add('notes', { attempt, text }),
     seal,
     retry,
