@@ -34,6 +34,7 @@ const anyTime = [
   event(4, 'correct', { attempt: index, address: index, served: fc.boolean() }),
   event(2, 'removeAddress', { job: index }),
   event(2, 'pocket'),
+  event(2, 'backgroundRun', { killed: fc.boolean() }),
   event(4, 'deliverMail'),
   event(4, 'kill'),
   event(1, 'resetAsyncStorage'),
