@@ -1,4 +1,6 @@
 import { isOpen } from '#domain/jobs/status.js';
+import { listUsers } from '../accounts/users.js';
+import { groupRows } from '../db/rows.js';
 import { quote } from './problems.js';
 
 // Like any cell, a status or an assignee counts only when it differs from the last file's. Work in
@@ -38,6 +40,19 @@ function wasReassigned({ assigneeId, lostAssignee, importedStatus, keptValues })
   return assigneeId !== (keptValues?.assigneeId ?? null);
 }
 
+/** `usersCalled` gives the ids of the users with an email or a name, in lower case. */
+export async function staffLookups(change) {
+  const users = await listUsers(change, change.companyId);
+  const names = users.flatMap(({ id, email, displayName }) =>
+    [...new Set([email, displayName.toLowerCase()])].map((name) => ({ id, name })),
+  );
+  const staff = groupRows(names, 'name');
+  return {
+    usersCalled: (name) => (staff.get(name) ?? []).map(({ id }) => id),
+    nameOfUser: (id) => users.find((user) => user.id === id)?.displayName,
+  };
+}
+
 const whyNobody = (named) =>
   named.length > 1
     ? 'is the name of more than one user; give the email instead'
@@ -46,7 +61,6 @@ const whyNobody = (named) =>
 /**
  * What the assignee's cell does to a job that is to have `status`: the `assigneeId` that it sets, or
  * its `fault`, or that the job `isKept` from it. `assignee` is the text to compare the next file with.
- * `usersCalled` gives the ids of the users who have an email or a name.
  */
 export function planAssignee(cell, status, stored, { headings, usersCalled }) {
   const before = stored?.importedAssignee ?? '';

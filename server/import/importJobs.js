@@ -1,13 +1,12 @@
 import { randomUUID } from 'node:crypto';
-import { listUsers } from '../accounts/users.js';
 import { CommandError } from '../common/CommandError.js';
 import { count, figure } from '../common/progress.js';
-import { groupRows } from '../db/rows.js';
 import { changeJobs } from '../jobs/changes.js';
 import { createJobs } from '../jobs/create.js';
 import { currentAddresses, describeMiss } from '../jobs/currentAddresses.js';
 import { retryAddresses } from '../jobs/retryFailedAddresses.js';
 import { updateJobs } from '../jobs/update.js';
+import { staffLookups } from './fieldWork.js';
 import { gatherJobs } from './gatherJobs.js';
 import { applyNumberFormats, jobMatcher } from './matchJobs.js';
 import { openJobsFile } from './openJobsFile.js';
@@ -35,35 +34,15 @@ function refusal(problems, ignored) {
   );
 }
 
-/** `usersCalled` gives the ids of the users with an email or a name, in lower case. */
-async function staffLookups(change) {
-  const users = await listUsers(change, change.companyId);
-  const names = users.flatMap(({ id, email, displayName }) =>
-    [...new Set([email, displayName.toLowerCase()])].map((name) => ({ id, name })),
-  );
-  const staff = groupRows(names, 'name');
-  return {
-    usersCalled: (name) => (staff.get(name) ?? []).map(({ id }) => id),
-    nameOfUser: (id) => users.find((user) => user.id === id)?.displayName,
-  };
-}
-
-async function apply(
-  change,
-  { additions, patches, lastImports, kept, conflicts },
-  totals,
-  reformatted,
-) {
+async function apply(change, { additions, patches, lastImports }, { reformatted }, totals) {
   await createJobs(change, additions);
-  const changedIds = new Set(await updateJobs(change, patches));
-  const { located } = await retryAddresses(
-    change,
-    'jobId',
-    patches.map(({ id }) => id),
-  );
-  for (const { jobId } of located) changedIds.add(jobId);
+  // Before the patches, since reopening a removed user's job marks its last import.
   await saveLastImports(change, lastImports);
-  const ids = [...additions, ...patches].map(({ id }) => id);
+  const idsOf = (jobs) => jobs.map(({ id }) => id);
+  const changedIds = new Set(await updateJobs(change, patches));
+  const { located } = await retryAddresses(change, 'jobId', idsOf(patches));
+  for (const { jobId } of located) changedIds.add(jobId);
+  const ids = idsOf([...additions, ...patches]);
   const addresses = currentAddresses(change).where('jobId', 'in', ids);
   const misses = await addresses.where('geocodeStatus', '=', 'failed').execute();
   const { all } = await addresses
@@ -71,15 +50,10 @@ async function apply(
     .select(({ fn }) => fn.countAll().as('all'))
     .executeTakeFirstOrThrow();
 
+  const updated = patches.filter(({ id }) => changedIds.has(id) || reformatted.has(id));
   totals.jobs += ids.length;
   totals.added.push(...additions.map(({ number }) => number));
-  totals.updated.push(
-    ...patches
-      .filter(({ id }) => changedIds.has(id) || reformatted.has(id))
-      .map(({ number }) => number),
-  );
-  totals.kept += kept;
-  totals.conflicts.push(...conflicts);
+  totals.updated.push(...updated.map(({ number }) => number));
   totals.located += all - misses.length;
   totals.misses.push(...misses.map(describeMiss));
 }
@@ -91,43 +65,28 @@ async function storeStaged(change, { staged, newIds, problems, header }, show) {
   const reformatted = new Set();
   // This goes first, since another row may have the number that a job gives up.
   for (const batch of staged.batches()) {
-    for (const id of await applyNumberFormats(change, readable(batch), isInFile))
-      reformatted.add(id);
+    const ids = await applyNumberFormats(change, readable(batch), isInFile);
+    for (const id of ids) reformatted.add(id);
   }
-  const { headings, ignored } = header;
   const file = {
     ...(await staffLookups(change)),
-    headings: {
-      ...headings,
-      hold: headings.status,
-      recipientName: headings.recipientName ?? 'name',
-    },
+    headings: { recipientName: 'name', hold: header.headings.status && 'hold', ...header.headings },
     match: await jobMatcher(change, isInFile),
     rowsOfJobs: new Map(),
     reformatted,
     newIds,
     at: change.at,
   };
-  const total = staged.size();
-  const totals = {
-    jobs: 0,
-    added: [],
-    updated: [],
-    kept: 0,
-    conflicts: [],
-    located: 0,
-    misses: [],
-  };
+  const findings = { problems, conflicts: [], kept: 0 };
+  const totals = { jobs: 0, added: [], updated: [], located: 0, misses: [] };
   for (const batch of staged.batches()) {
-    const plan = await planImport(readable(batch), file);
-    problems.push(...plan.problems);
+    const plan = await planImport(readable(batch), file, findings);
     // After a problem, the rest is only planned, to find the other problems.
-    if (problems.length > 0) continue;
-    await apply(change, plan, totals, reformatted);
-    show(() => `Saving: ${figure(totals.jobs)} of ${count(total, 'job')}`);
+    if (problems.length === 0) await apply(change, plan, file, totals);
+    show(() => `Saving: ${figure(totals.jobs)} of ${count(staged.size(), 'job')}`);
   }
-  if (problems.length > 0) throw refusal(problems, ignored);
-  return totals;
+  if (problems.length > 0) throw refusal(problems, header.ignored);
+  return { ...totals, conflicts: findings.conflicts, kept: findings.kept };
 }
 
 // Sorted ids are faster to index, which shortens the time that the write lock is held.
@@ -139,15 +98,10 @@ const idsInOrder = (length) =>
 /**
  * Adds or updates every job of a file, or none. The file is read and checked before the write lock
  * is taken, so that phones wait only while it is saved. Gives the numbers of the jobs `added` and
- * `updated`, the `conflicts` that the app's edits won, and how many
- * addresses were `located` beside the `misses`.
+ * `updated`, the `conflicts` that the app won, and how many addresses were `located` beside the `misses`.
  */
-export async function importJobs(
-  context,
-  companyId,
-  path,
-  { dryRun, sheet, show = () => {} } = {},
-) {
+export async function importJobs(context, companyId, path, options = {}) {
+  const { dryRun, sheet, show = () => {} } = options;
   const table = await openJobsFile(path, { sheet, show });
   const staged = openStagedJobs();
   try {

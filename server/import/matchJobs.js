@@ -19,13 +19,13 @@ function storedJobOf(fileJob, candidates, isInFile) {
   const { number } = fileJob.fields;
   const isNumber = (other) => other !== null && numberKey(other) === numberKey(number);
   const isIt = (job) => isSamePerson(fileJob, job);
+  const mayBeRenamed = (job) => !job.hasRecords && !job.madeInApp && isSameStreet(fileJob, job);
   const numbered =
     candidates.find((job) => job.number === number) ??
     candidates.find((job) => isNumber(job.number));
   // A job that the app renumbered is still this row's, unless the row is now someone else's.
   const imported = candidates.filter(
-    (job) =>
-      isNumber(job.fileNumber) && (isIt(job) || (!job.hasRecords && isSameStreet(fileJob, job))),
+    (job) => isNumber(job.fileNumber) && (isIt(job) || mayBeRenamed(job)),
   );
   if (imported.length > 0 && !imported.includes(numbered)) return imported[0];
   // A spreadsheet drops the zeros of 0042, so 42 is that job unless the file has both.

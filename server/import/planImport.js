@@ -24,8 +24,8 @@ function identityFault(fileJob, stored, rowsOfJobs) {
   return `it and row ${rowsOfJobs.get(stored.id)} are both job ${quote(stored.number)}, which was renumbered. Remove one.`;
 }
 
-/** The job's next row in `lastImports`, or nothing if that is unchanged. */
-function lastImportOf(job, stored, { number, status, assignee, merged, at }) {
+/** The job's next row in `lastImports`, or null if that is unchanged. */
+function lastImportOf(job, stored, { number, status, assignee }, merged, at) {
   const importedStatus = status ?? stored?.importedStatus ?? 'pending';
   const isSameStatus = importedStatus === stored?.importedStatus;
   const { assigneeId = stored?.assigneeId ?? null } = job;
@@ -45,76 +45,58 @@ function lastImportOf(job, stored, { number, status, assignee, merged, at }) {
     assignee === stored.importedAssignee &&
     ['lostAssignee', 'fileNumber'].every((column) => row[column] === stored[column]) &&
     ['fileCells', 'keptValues'].every((column) => row[column] === JSON.stringify(stored[column]));
-  return isUnchanged ? [] : [row];
+  return isUnchanged ? null : row;
 }
 
 const shown = (value) =>
   Array.isArray(value) ? value.map(fullAddress).map(quote).join(', ') : quote(String(value ?? ''));
 
-function planJob(fileJob, stored, file, plan) {
+/** Gives the `job` to add or patch, and its `lastImport`. Notes what the owner must know in `findings`. */
+function planJob(fileJob, stored, file, findings) {
   const { number, assignee: cell } = fileJob.fields;
   const hold = fileJob.fields.status === ON_HOLD;
   const status = hold ? undefined : fileJob.fields.status;
   const fields = { ...fileJob.fields, hold };
-  const merged = mergeCells({ ...fileJob, fields }, stored, file.headings);
-  const job = {
-    ...merged.patch,
+  const { patch, conflicts, ...merged } = mergeCells({ ...fileJob, fields }, stored, file.headings);
+  const job = Object.assign(patch, {
     id: stored?.id ?? file.newIds.next().value,
     number: stored?.number ?? number,
     status: stored ? statusAfterImport(stored, status) : (status ?? 'pending'),
-  };
+  });
   const { assignee, fault, ...assignment } = planAssignee(cell ?? '', job.status, stored, file);
   job.assigneeId = assignment.assigneeId;
-  if (fault) plan.problems.push({ row: fileJob.row, text: fault });
+  if (fault) findings.problems.push({ row: fileJob.row, text: fault });
 
-  const { conflicts } = merged;
   const keepsStatus = status && status !== job.status;
-  if (keepsStatus && status !== stored.importedStatus)
-    conflicts.push(['status', job.status, status]);
-  if (assignment.isConflict) conflicts.push(['assignee', file.nameOfUser(stored.assigneeId), cell]);
+  const isStatusConflict = keepsStatus && status !== stored.importedStatus;
   const isRenumbered = stemOf(job.number) !== stemOf(number);
+  if (isStatusConflict) conflicts.push(['status', job.status, status]);
+  if (assignment.isConflict) conflicts.push(['assignee', file.nameOfUser(stored.assigneeId), cell]);
   if (isRenumbered && !stored.fileNumber) conflicts.push(['number', job.number, number]);
   for (const [field, kept, refused] of conflicts) {
-    const heading = field === 'hold' ? ON_HOLD : file.headings[field];
-    plan.conflicts.push(
-      `Job ${job.number}: ${heading} stays ${shown(kept)}, not ${shown(refused)}`,
-    );
+    const conflict = `${file.headings[field]} stays ${shown(kept)}, not ${shown(refused)}`;
+    findings.conflicts.push(`Job ${job.number}: ${conflict}`);
   }
-  if (merged.isKept || assignment.isKept || keepsStatus) plan.kept += 1;
+  if (merged.isKept || assignment.isKept || keepsStatus) findings.kept += 1;
 
-  (stored ? plan.patches : plan.additions).push(job);
-  const record = {
-    number: isRenumbered ? number : job.number,
-    status,
-    assignee,
-    merged,
-    at: file.at,
-  };
-  plan.lastImports.push(...lastImportOf(job, stored, record));
+  const said = { number: isRenumbered ? number : job.number, status, assignee };
+  return { job, lastImport: lastImportOf(job, stored, said, merged, file.at) };
 }
 
 /** Works out what some of a file's jobs, 500 at most, would do to the company's. Writes nothing. */
-export async function planImport(fileJobs, file) {
+export async function planImport(fileJobs, file, findings) {
   const matches = await file.match(fileJobs);
-  const plan = {
-    additions: [],
-    patches: [],
-    lastImports: [],
-    problems: [],
-    conflicts: [],
-    kept: 0,
-  };
+  const plan = { additions: [], patches: [], lastImports: [] };
   for (const [index, fileJob] of fileJobs.entries()) {
     const stored = matches[index];
     const fault = stored && identityFault(fileJob, stored, file.rowsOfJobs);
-    if (fault) {
-      plan.problems.push({ row: fileJob.row, text: fault });
-      continue;
-    }
-    if (stored) file.rowsOfJobs.set(stored.id, fileJob.row);
+    if (fault) findings.problems.push({ row: fileJob.row, text: fault });
+    else if (stored) file.rowsOfJobs.set(stored.id, fileJob.row);
     // This import's own renumbering was no edit.
     if (file.reformatted.has(stored?.id)) stored.version -= 1;
-    planJob(fileJob, stored, file, plan);
+    const { job, lastImport } = planJob(fileJob, stored, file, findings);
+    (stored ? plan.patches : plan.additions).push(job);
+    if (lastImport) plan.lastImports.push(lastImport);
   }
   return plan;
 }

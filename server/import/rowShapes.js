@@ -13,11 +13,11 @@ export const isTotalRow = (values) =>
 // What a template's formulas and defaults put in a row that is not yet in use.
 const UNUSED = /^(?:\d{1,4}|.*\b(?:1899|1900)\b.*|false|no|pending|unassigned|[#\0].*)?$/i;
 
-/** Whether a row was numbered ahead, and has no job yet. */
+/** Whether a row was numbered or filled with formulas ahead, and has no job yet. */
 export const isUnusedRow = ({ number, ...others }) =>
   !others.recipientName &&
   !others.line1 &&
-  /^(\S+ )?\S*\d\S*$/.test(number) &&
+  /^((\S+ )?\S*\d\S*)?$/.test(number) &&
   Object.values(others).every((cell) => UNUSED.test(cell));
 
 const filled = (cells) =>
