@@ -29,7 +29,7 @@ function summaryPanel(job) {
   return { heading: 'Job summary', facts: present(facts) };
 }
 
-function affidavitPanel(affidavit, { share, job, company }) {
+function affidavitPanel(affidavit, share, job, company) {
   const signedAt = ({ signing }) =>
     fullTime({ attemptedAt: signing.signedAt, timeZone: company.timeZone });
   const latest = signedAffidavits(job).at(-1);
@@ -56,7 +56,7 @@ function locationOf({ gpsVerified, distanceM, unverifiedReason }) {
 
 const recordedAs = (attempt) => `“${t(`outcome.${attempt.outcome}`)}”, ${fullTime(attempt)}`;
 
-function attemptPanel(attempt, { share, job }) {
+function attemptPanel(attempt, share, job) {
   const service = describeService(attempt, job, t);
   const corrected = job.attempts.find(({ id }) => id === attempt.corrects);
   return {
@@ -79,7 +79,7 @@ function attemptPanel(attempt, { share, job }) {
 }
 
 // It may have been made for another job, so its notes, names and photos no longer show.
-function withdrawnPanel(attempt, { job }) {
+function withdrawnPanel(attempt, job) {
   const correction = job.attempts.find(({ corrects }) => corrects === attempt.id);
   return {
     heading: 'Attempt · Withdrawn',
@@ -105,9 +105,9 @@ export function sharedAttempts(share, job) {
 export const sharedPanels = (share, job, company) => [
   ...signedAffidavits(job)
     .filter(({ id }) => share.attachmentIds.includes(id))
-    .map((affidavit) => affidavitPanel(affidavit, { share, job, company })),
+    .map((affidavit) => affidavitPanel(affidavit, share, job, company)),
   ...(share.includeSummary ? [summaryPanel(job)] : []),
   ...sharedAttempts(share, job).map((attempt) =>
-    (attempt.withdrawal ? withdrawnPanel : attemptPanel)(attempt, { share, job }),
+    attempt.withdrawal ? withdrawnPanel(attempt, job) : attemptPanel(attempt, share, job),
   ),
 ];

@@ -13,11 +13,11 @@ import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { clockStatement } from '#domain/attempts/clock.js';
 import { describeService } from '#domain/attempts/service.js';
 import { localStamp } from '#domain/dates.js';
+import { streetLine } from '#domain/geo/address.js';
 import { formatAttemptTime, localZone } from '#domain/timeZones.js';
 import { NoticeList } from '../Sharing/NoticeList';
 import { AmendButtons } from './detail/AmendButtons';
 import { AttemptGone } from './detail/AttemptGone';
-import { CorrectionLinks } from './detail/CorrectionLinks';
 import { LocationPanel } from './detail/LocationPanel';
 import { NotesPanel } from './detail/NotesPanel';
 import { PhotoGrid } from './detail/PhotoGrid';
@@ -35,6 +35,16 @@ const inLocalZone = (time) =>
     FULL_TIME,
   );
 
+/** Names the other half of a correction. `relation` is 'corrects' or 'correctedBy'. */
+function CorrectionLink({ jobId, attemptId, relation, navigation }) {
+  const other = useAttempt(jobId, attemptId);
+  if (!other) return null;
+  const entry = { outcome: t(`outcome.${other.outcome}`), address: streetLine(other.address) };
+  const onPress = () => navigation.replace('AttemptDetail', { jobId, attemptId });
+  const action = { label: t(`correction.show.${relation}`), onPress };
+  return <Notice icon="pencil-outline" text={t(`correction.${relation}`, entry)} action={action} />;
+}
+
 export function AttemptDetailScreen({ navigation, route: { params } }) {
   const attempt = useAttempt(params.jobId, params.attemptId);
   const job = useJob(params.jobId) ?? attempt?.job;
@@ -51,6 +61,7 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
   if (!attempt) return <AttemptGone onBack={navigation.goBack} />;
 
   const { outcome, withdrawal, receivedAt } = attempt;
+  const link = { jobId: params.jobId, navigation };
   const service = describeService(attempt, job, t);
   return (
     <Screen
@@ -68,7 +79,8 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
           {formatAttemptTime(attempt, FULL_TIME)}
         </Text>
         {withdrawal && <Notice tone="warning" icon="undo" text={describeWithdrawal(withdrawal)} />}
-        <CorrectionLinks attempt={attempt} navigation={navigation} />
+        <CorrectionLink {...link} relation="correctedBy" attemptId={withdrawal?.correctedBy} />
+        <CorrectionLink {...link} relation="corrects" attemptId={attempt.corrects} />
         <VerificationLabel attempt={attempt} variant="detail" />
         <SyncLabel attempt={attempt} variant="detail" />
         <Refusal attempt={attempt} onDismissed={navigation.goBack} />

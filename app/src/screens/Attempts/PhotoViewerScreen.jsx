@@ -1,6 +1,8 @@
-import { useEffect, useState } from 'react';
+import { useEffect } from 'react';
+import { View } from 'react-native';
 import { downloadStampedPhoto } from '#/actions/documents.js';
 import { Button } from '#/components/atoms/Button';
+import { ChangeShield } from '#/components/atoms/ChangeShield';
 import { dotted } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useAttempt } from '#/hooks/attempts/useAttempts.js';
@@ -62,21 +64,11 @@ function AttemptPhotos({ navigation, jobId, attemptId, index }) {
   );
 }
 
-// The next photo moves under the button, where a double tap would remove it too.
-const PAUSE_AFTER_REMOVAL_MS = 600;
-
 function DraftPhotos({ navigation, draftId, index }) {
   const draft = useDraft(draftId);
   const draftService = useDraftService();
   const photos = draft?.photos ?? [];
   const isEmpty = photos.length === 0;
-  const [paused, setPaused] = useState(false);
-
-  function remove(photo) {
-    setPaused(true);
-    setTimeout(() => setPaused(false), PAUSE_AFTER_REMOVAL_MS);
-    draftService.removePhoto(draftId, photo.id);
-  }
 
   useEffect(() => {
     if (isEmpty) navigation.goBack();
@@ -91,14 +83,18 @@ function DraftPhotos({ navigation, draftId, index }) {
       initialIndex={index}
       captions={(shown) => captionsOf(photos[shown].capturedAt, photos[shown].fix)}
       button={(shown) => (
-        <Button
-          mode="outlined"
-          danger
-          icon="delete-outline"
-          label={t('photos.remove')}
-          disabled={paused}
-          onPress={() => remove(photos[shown])}
-        />
+        <View>
+          {' '}
+          <Button
+            mode="outlined"
+            danger
+            icon="delete-outline"
+            label={t('photos.remove')}
+            onPress={() => draftService.removePhoto(draftId, photos[shown].id)}
+          />
+          {/* A double tap would remove the next photo too. */}
+          <ChangeShield watch={photos.length} />
+        </View>
       )}
     />
   );

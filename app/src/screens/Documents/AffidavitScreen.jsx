@@ -3,9 +3,8 @@ import { useSession } from '#/hooks/session/useSession.js';
 import { AffidavitPreview } from './AffidavitPreview';
 import { AffidavitSigned } from './AffidavitSigned';
 import { AffidavitForm } from './details/AffidavitForm';
-import { SigningObstacle } from './SigningObstacle';
+import { SigningObstacle, useSigningObstacle } from './SigningObstacle';
 import { useAffidavitProgress } from './useAffidavitProgress.js';
-import { useSigningObstacle } from './useSigningObstacle.js';
 
 function Affidavit(props) {
   const { user } = useSession();

@@ -1,8 +1,36 @@
+import { useCallback } from 'react';
+import { syncNow } from '#/actions/sync.js';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
+import { affidavitRefusal, signableAttempts } from '#domain/affidavit/rules.js';
+
+function obstacleOn(job, user) {
+  if (!job || !user) return { name: 'gone' };
+  if (job.unsentCount > 0) return { name: 'unsent' };
+  const attemptIds = signableAttempts(job, user.id).map(({ id }) => id);
+  const refusal = affidavitRefusal(job, user.id, attemptIds);
+  if (refusal) return { name: 'refused', refusal };
+  return user.signatureId ? null : { name: 'signature' };
+}
+
+/** Pulls the job and the user afresh, then gives whatever still keeps them from signing, or null. */
+export function useSigningObstacle(job) {
+  const { user, refreshUser } = useSession();
+  const pull = useCallback(async () => {
+    const [{ error }] = await Promise.all([syncNow(), refreshUser()]);
+    if (error) throw error;
+    return true;
+  }, [refreshUser]);
+  const { value: pulled, error, retry } = useLoadedOnline(pull);
+
+  if (error) return { name: error.status === 0 ? 'offline' : 'failed', retry };
+  return pulled ? obstacleOn(job, user) : { name: 'checking' };
+}
 
 function describe({ name, refusal, retry }, navigation) {
   const tryAgain = { label: t('action.retry'), onPress: retry };

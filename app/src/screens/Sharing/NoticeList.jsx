@@ -21,8 +21,11 @@ function mailsOf({ notices = [], withdrawal }) {
     .map(({ id, clientEmail, correction }) => ({ id, clientEmail, status: correction }));
 }
 
-// The phone last saw it queued, on a backend that was then restored.
-const isUnconfirmed = ({ status, sentAt }) => status === 'sent' && sentAt === null;
+/** A sent notice has no time if it was still queued on a backend that was then restored. */
+const timeOf = ({ status, sentAt }) =>
+  sentAt
+    ? formatRecentTime(sentAt)
+    : status === 'sent' && sentAt === null && t('notices.unconfirmed');
 
 /** What to say, and the button to offer, while an attempt has no notices. Null for nothing. */
 function beforeAnyNotice(attempt, { client, isAdmin }) {
@@ -51,16 +54,12 @@ export function NoticeList({ attempt }) {
       title={t(attempt.withdrawal ? 'notices.corrections' : 'notices.title')}
       icon="email-outline"
     >
-      {notices.map(({ id, clientEmail, status, sentAt }) => (
+      {notices.map((mail) => (
         <DeliveryRow
-          key={id}
-          email={clientEmail}
-          status={status}
-          time={
-            sentAt
-              ? formatRecentTime(sentAt)
-              : isUnconfirmed({ status, sentAt }) && t('notices.unconfirmed')
-          }
+          key={mail.id}
+          email={mail.clientEmail}
+          status={mail.status}
+          time={timeOf(mail)}
         />
       ))}
       {state.text && <Text color="secondary">{t(`notices.${state.text}`)}</Text>}
