@@ -2,7 +2,7 @@ import { IconLabel } from '#/components/atoms/IconLabel';
 import { Notice } from '#/components/molecules/Notice';
 import { dotted, formatStampTime } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { useUnsent } from '#/hooks/attempts/useAttempts.js';
+import { useHeldAttempts } from '#/hooks/attempts/useAttempts.js';
 import { useDrafts } from '#/hooks/attempts/useDrafts.js';
 import { useExportAttempt } from '#/hooks/attempts/useExportAttempt.js';
 import { earliestPhoto } from '#domain/attempts/draftRules.js';
@@ -22,16 +22,19 @@ function KeptRow({ id, job, photoId, kind, time, onExport }) {
   );
 }
 
-/** Lets a user whose access was removed take their unsent attempts and drafts off the phone. */
+/**
+ * Lets a user whose access was removed export their attempts and drafts. Synced attempts are listed
+ * too, since a restored backend may have lost them.
+ */
 export function KeptAttempts() {
-  const unsent = useUnsent();
+  const attempts = useHeldAttempts();
   const drafts = useDrafts().filter(({ photos }) => photos.length > 0);
   const { exportAttempt, exportDraft } = useExportAttempt();
-  if (unsent.length + drafts.length === 0) return null;
+  if (attempts.length + drafts.length === 0) return null;
   return (
     <>
       <Notice tone="warning" text={t('keptAttempts.notice')} />
-      {unsent.map(({ id, job, photoIds, outcome, attemptedAt }) => (
+      {attempts.map(({ id, job, photoIds, outcome, attemptedAt }) => (
         <KeptRow
           key={id}
           id={id}
