@@ -18,6 +18,17 @@ async function loseReply(phone, url) {
   await phone.page.route(url, (route) => route.fetch().then(() => route.abort()), { times: 1 });
 }
 
+async function openEditJob(t) {
+  const { backend, phoneOf } = await setUpCompany(t);
+  const job = await backend.addJob();
+  const phone = await phoneOf(backend.admin);
+  phone.expectFault(/status of 409/);
+  await phone.openJob(job);
+  await phone.button('Manage job').click();
+  await phone.button('Edit job').click();
+  return { backend, job, phone };
+}
+
 test('an admin adds a job that came by phone, once, also when the reply is lost', async (t) => {
   const { backend, phoneOf } = await setUpCompany(t);
   const phone = await phoneOf(backend.admin);
@@ -59,13 +70,7 @@ test('an admin adds a job that came by phone, once, also when the reply is lost'
 });
 
 test("an edit keeps the admin's text and a colleague's change, and the door's coordinates", async (t) => {
-  const { backend, phoneOf } = await setUpCompany(t);
-  const job = await backend.addJob();
-  const phone = await phoneOf(backend.admin);
-  phone.expectFault(/status of 409/);
-  await phone.openJob(job);
-  await phone.button('Manage job').click();
-  await phone.button('Edit job').click();
+  const { backend, job, phone } = await openEditJob(t);
   await fill(phone, { 'Case number': '26-CV-7', 'Apt, suite or unit': 'Apt 3' });
   await backend.editJob(job, { instructions: 'Dog in the yard.' });
   await phone.button('Save').click();
@@ -125,13 +130,7 @@ test('Assign survives a lost reply, a refusal uses plain words, and a PDF can be
 });
 
 test("a conflict keeps a colleague's new address and email, and shows the text it would replace", async (t) => {
-  const { backend, phoneOf } = await setUpCompany(t);
-  const job = await backend.addJob();
-  const phone = await phoneOf(backend.admin);
-  phone.expectFault(/status of 409/);
-  await phone.openJob(job);
-  await phone.button('Manage job').click();
-  await phone.button('Edit job').click();
+  const { backend, job, phone } = await openEditJob(t);
   await fill(phone, { 'Apt, suite or unit': 'Apt 3', Phone: '555-0199', Instructions: 'Ring.' });
   const contact = { ...job.client.contacts[0], email: 'ada@okafor.example' };
   await backend.editJob(job, {
