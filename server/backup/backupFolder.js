@@ -62,5 +62,8 @@ export async function updateBackupFolder(context) {
   const lastAt = await checkBackupFolder(context);
   const lastDay = lastAt && localDay(Date.parse(lastAt));
   if (lastDay && lastDay !== localDay(context.now())) await keepDay(folder, lastDay);
-  requireWhole(await copyData(context, folder));
+  // A failed copy must not go on filling the disk.
+  const clearUp = () =>
+    fs.rm(path.join(folder, UNFINISHED_FOLDER), { recursive: true, force: true });
+  requireWhole(await copyData(context, folder).finally(clearUp));
 }

@@ -124,6 +124,7 @@ test('a copy that fails leaves the last good one, says so, and is tried again', 
   await live.visit('second');
   await live.update();
   assert.deepEqual(await live.status(), { ...good, failing: true });
+  assert.equal(existsSync(path.join(live.folder, 'unfinished')), false);
 
   await fs.rm(obstacle);
   assert.deepEqual(await notesServedFrom(live, await restore(t, live.folder)), ['first']);
