@@ -12,7 +12,7 @@ export function timeOfDayAt(hour) {
   return hour < EVENING_FROM ? 'afternoon' : 'evening';
 }
 
-// An attempt is read on the clock of the phone that made it, which its stamp spells out.
+// `attemptedAt` is in the local time of the phone that made the attempt.
 const dayOf = ({ attemptedAt }) => attemptedAt.slice(0, 10);
 const hourOf = ({ attemptedAt }) => Number(attemptedAt.slice(11, 13));
 

@@ -1,4 +1,5 @@
 import { TRIED_TIMES } from '../attempts/triedTimes.js';
+import { isOpen } from '../jobs/status.js';
 
 export const MOST_ATTEMPTS = 99;
 
@@ -40,3 +41,10 @@ export const countFilters = (filters) =>
   activeFilters(filters).length + Number(filters.statuses.length > 0) + Number(filters.task !== '');
 
 export const withoutFilter = (filters, name) => ({ ...filters, ...SWITCHED_OFF[name] });
+
+/** Whether any closed job could pass these filters. */
+export const allowsClosed = ({ statuses, task, duePreset, untried }) =>
+  !(statuses.length > 0 && statuses.every(isOpen)) &&
+  task !== 'tryNow' &&
+  duePreset !== 'overdue' &&
+  untried.length === 0;

@@ -16,7 +16,7 @@ const code = (message) =>
 
 const optionalDay = () => day().transform((value) => value || undefined);
 
-// An empty or faulty bound has its own meaning, and is no reversed range.
+// An empty bound sets no limit, and an invalid one has its own error.
 const notBelow = (other, message, isBound, order) => ({
   name: 'order',
   message,
@@ -34,7 +34,7 @@ export const filterFormSchema = record({
   dueFrom: optionalDay(),
   dueTo: optionalDay().test(notBelow('dueFrom', 'filters.error.dueReversed', isDay, String)),
   postalCode: code('filters.error.postalCode').test(
-    'parted',
+    'separated',
     'filters.error.postalCode',
     (typed) => !RUN_TOGETHER.test(typed),
   ),

@@ -2,7 +2,7 @@ import { compact } from '../search/fold.js';
 
 const ZIP_DIGITS = 5;
 
-/** Commas part codes. So do spaces between ZIP codes, but not the one in "K1A 0B1". */
+/** Commas separate codes. So do spaces between ZIP codes, but not the one in "K1A 0B1". */
 const splitCodes = (typed) =>
   typed.split(/[,;/]/).flatMap((part) => (/[a-z]/i.test(part) ? part : part.split(/\s/)));
 

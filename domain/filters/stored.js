@@ -4,7 +4,7 @@ import { NO_FILTERS } from './filters.js';
 const unlessEmpty = (typed) => (compact(typed) ? typed : '');
 
 /**
- * The `{ filters, text }` that stored filters stand for. An earlier release had filters on street
+ * The `{ filters, text }` that stored filters stand for. Version 0.1.0 had filters on street
  * and client, which the search now covers, and took a code of punctuation alone to mean any.
  */
 export function restoreFilters({ street = '', client = '', ...stored }) {

@@ -34,12 +34,12 @@ export function leadAddress(job, { filters, here, pickedIds } = {}) {
   );
 }
 
-/** How many open jobs can still be tried at each door, by its `doorKey`. */
-export function countAtDoors(jobs) {
+/** How many open jobs can be tried at each door that has more than one, by its `doorKey`. */
+export function countAtSharedDoors(jobs) {
   const counts = new Map();
   for (const job of jobs.filter(({ status }) => isOpen(status))) {
     const doors = job.addresses.filter((address) => !isBadAddress(job, address)).map(doorKey);
     for (const door of new Set(doors)) counts.set(door, (counts.get(door) ?? 0) + 1);
   }
-  return counts;
+  return new Map([...counts].filter(([, count]) => count > 1));
 }

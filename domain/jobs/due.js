@@ -5,14 +5,13 @@ import { isOpen } from './status.js';
 
 export const WEEK_DAYS = 7;
 
-// Date sums are slow on Hermes, and every keystroke asks for these a hundred times.
+// Memoized, since every keystroke asks for these about a hundred times.
 const daysAround = memoizeOne((today) => ({
   tomorrow: addDays(today, 1),
   weekEnd: addDays(today, WEEK_DAYS),
   lastWeekStart: parseISO(addDays(today, -WEEK_DAYS)).getTime(),
 }));
 
-/** A closed job is past hurrying. */
 export const isRush = (job) => Boolean(job.rush) && isOpen(job.status);
 
 /** The client has said not to serve yet. Closing a job ends its hold. */
@@ -20,7 +19,7 @@ export const isHeld = (job) => Boolean(job.hold) && isOpen(job.status);
 
 export const isOverdue = (job, today) => isOpen(job.status) && !job.hold && job.dueDate < today;
 
-/** When a closed job was closed. A job cached by an earlier release tells only its last change. */
+/** When a closed job was closed. One cached by version 0.1.0 has no `closedAt`. */
 export const closedTime = (job) => Date.parse(job.closedAt ?? job.updatedAt);
 
 /** Whether a job is open, or was closed in the last seven days. */

@@ -4,24 +4,22 @@ import { closedTime, dueSection, isRush } from './due.js';
 import { countSections } from './sections.js';
 import { isOpen } from './status.js';
 
-// Later than any time, and such that every difference from it has the same number of digits.
-const END_OF_TIME = 9e13;
 const NUMBER_WIDTH = 20;
 
 /** Sorts as people count: T-9 before T-10. */
 const numberKey = (number) =>
-  number.toLowerCase().replace(/\d+/g, (digits) => digits.padStart(NUMBER_WIDTH, '0'));
+  `${number.toLowerCase().replace(/\d+/g, (digits) => digits.padStart(NUMBER_WIDTH, '0'))} ${number}`;
 
-/** Text that sorts open jobs first, by due date and number; then closed jobs, the latest first. */
-export const orderKey = (job) =>
+/** What a job is sorted by: open jobs by due date, then closed jobs from the latest; then number. */
+export const orderOf = (job) =>
   isOpen(job.status)
-    ? `0${job.dueDate}${numberKey(job.number)} ${job.number}`
-    : `1${END_OF_TIME - closedTime(job)}${job.number}`;
+    ? { group: 0, time: Date.parse(job.dueDate), number: numberKey(job.number) }
+    : { group: 1, time: -closedTime(job), number: job.number };
 
-export function compareByDue(a, b) {
-  const [first, second] = [orderKey(a), orderKey(b)];
-  return first < second ? -1 : Number(first > second);
-}
+export const compareOrders = (a, b) =>
+  a.group - b.group || a.time - b.time || (a.number < b.number ? -1 : Number(a.number > b.number));
+
+export const compareByDue = (a, b) => compareOrders(orderOf(a), orderOf(b));
 
 /** Brings rush jobs to the head of their sections, among `{ job }` items in due order. */
 export function rushFirst(itemsByDue, today) {

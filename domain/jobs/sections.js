@@ -1,4 +1,4 @@
-/** The first index from `from` on at which `isPast` holds, given that it holds ever after. */
+/** Binary search for the first index, from `from` on, of the items for which `isPast` holds. */
 export function firstIndexPast(items, from, isPast) {
   let low = from;
   let high = items.length;

@@ -2,7 +2,7 @@ import { hasWords } from './words.js';
 
 const SHORTEST_WITH_TYPO = 4;
 
-/** Whether `name`, read from `start`, begins with `word` give or take one slip. */
+/** Whether `name`, read from `start`, begins with `word` with at most one typo. */
 function beginsAlmostWith(name, start, word) {
   let same = 0;
   while (same < word.length && name[start + same] === word[same]) same += 1;
@@ -29,7 +29,7 @@ function nameAlmostHas(text, word) {
  * An entry's text starts with that name.
  */
 export function closeMatches(entries, words) {
-  // Wherever the slip is, it leaves the letters before the middle one, or those after it, whole.
+  // A quick first test: one typo leaves either the first or the second half of a word intact.
   const suspects = words
     .filter((word) => word.length >= SHORTEST_WITH_TYPO)
     .map((word) => ({

@@ -25,19 +25,15 @@ function tally(matches, entries, taskIndexes, { statuses, task }) {
   const chosenTask = TASKS.indexOf(task);
   const statusCounts = JOB_STATUSES.map(() => 0);
   const taskCounts = TASKS.map(() => 0);
-  // Hermes overwrites an element much faster than it appends one.
-  const jobs = matches.slice();
-  let kept = 0;
-  for (let at = 0, end = matches.length; at < end; at += 1) {
-    const index = matches[at];
+  const jobs = [];
+  for (const index of matches) {
     const { job, statusIndex } = entries[index];
     const taskIndex = taskIndexes[index];
     if (taskIndex >= 0 && chosen[statusIndex]) taskCounts[taskIndex] += 1;
     if (chosenTask >= 0 && taskIndex !== chosenTask) continue;
     statusCounts[statusIndex] += 1;
-    if (chosen[statusIndex]) jobs[kept++] = job;
+    if (chosen[statusIndex]) jobs.push(job);
   }
-  jobs.length = kept;
   return {
     jobs,
     statusCounts: named(JOB_STATUSES, (at) => statusCounts[at]),

@@ -8,7 +8,7 @@ import { createCatalog } from './catalog.js';
 import { createFinder } from './finder.js';
 import * as any from './testing/arbitraries.js';
 import * as reference from './testing/reference.js';
-import { searchTexts } from './text.js';
+import { searchText } from './text.js';
 import { hasWords } from './words.js';
 
 const today = any.TODAY;
@@ -53,9 +53,7 @@ test('search and filters give the jobs of the reference, in its order', () => {
 test('a job on its own passes the same search and filters as in the list', () => {
   afterEachKeystroke((result, jobs, query) => {
     const passes = filterTest(query.filters, query);
-    const alone = jobs.filter(
-      (job) => passes(job) && hasWords(searchTexts([job])[0], result.words),
-    );
+    const alone = jobs.filter((job) => passes(job) && hasWords(searchText(job), result.words));
     assert.deepEqual(new Set(alone), new Set(result.jobs));
   });
 });

@@ -24,9 +24,7 @@ const PLAIN_LETTERS = {
 export const IGNORED =
   /[^ -\uffff]|[!-/:-@[-`{-¿×÷\u02b0-\u036f\u2000-\u206f\u2212\u3001-\u3003]|[\ufe00-\ufe0f]/g;
 
-const AROUND_PLAIN = /([a-z0-9 \n]+)/;
-const COMMON_PUNCTUATION = ['-', ',', '.'];
-const BETWEEN_TEXTS = '\n0 \n1';
+const NOT_PLAIN = /[^a-z0-9 \n]/g;
 
 const foldedCharacters = new Map();
 
@@ -42,27 +40,7 @@ export function foldCharacter(character) {
 }
 
 /** `text` without case, accents or punctuation. Spaces and line breaks stay. */
-export function fold(text) {
-  // On Hermes, splitting is three times as fast as `replace`.
-  const parts = text.toLowerCase().split(AROUND_PLAIN);
-  for (let at = 0, end = parts.length; at < end; at += 2) {
-    const unusual = parts[at];
-    parts[at] =
-      unusual.length > 1 ? unusual.split('').map(foldCharacter).join('') : foldCharacter(unusual);
-  }
-  return parts.join('');
-}
-
-/** Folds many texts in a few long passes, which Hermes does far faster than many short ones. */
-export function foldAll(texts) {
-  const joined = COMMON_PUNCTUATION.reduce(
-    (text, mark) => text.replaceAll(mark, ''),
-    texts.join(BETWEEN_TEXTS),
-  );
-  const folded = fold(joined).split(BETWEEN_TEXTS);
-  // One of the texts held the separator itself.
-  return folded.length === texts.length ? folded : texts.map(fold);
-}
+export const fold = (text) => text.toLowerCase().replace(NOT_PLAIN, foldCharacter);
 
 /** `text` folded, and without its spaces too. */
 export const compact = (text) => fold(text).replace(/\s/g, '');

@@ -3,7 +3,7 @@ import { fold } from './fold.js';
 import { matchedRanges } from './highlight.js';
 
 const EXCERPT_LEAD = 20;
-// What a card's two lines hold.
+// A text of this length fits a card's two lines, and is shown whole.
 const SHORT_TEXT = 70;
 const EXCERPT_LENGTH = 160;
 
@@ -15,7 +15,7 @@ const fieldsOffCard = (job) => [
   ['description', job.description],
 ];
 
-/** The stretch of a text, on one line, that begins shortly before its first match. */
+/** The part of a text, on one line, that begins shortly before its first match. */
 function excerpt(whole, words) {
   const text = whole.split(/\s+/).join(' ');
   if (text.length <= SHORT_TEXT) return text;

@@ -1,11 +1,11 @@
-import { fold, foldAll, IGNORED } from './fold.js';
+import { fold, IGNORED } from './fold.js';
 
 const BETWEEN_WORDS = /[\s,;\u3001]+/;
 // Part of a word, as in O'Connor and AT&T; and accents that were typed apart from their letter.
 const WITHIN_WORDS = /['`´&‘’\u00ad\u02b0-\u036f]/g;
 const WHOLE_WORD = /^\D{4,}$/;
 
-/** Punctuation parts words, as in Nunez-Garcia, but not the pieces of a number such as 27-CV-014. */
+/** Punctuation separates words, as in Nunez-Garcia, but not the pieces of a number such as 27-CV-014. */
 function wordsOfRun(run) {
   const pieces = run.replace(WITHIN_WORDS, '').split(IGNORED).map(fold);
   const isNumber = /\d/.test(run) && !pieces.some((piece) => WHOLE_WORD.test(piece));
@@ -28,5 +28,4 @@ export function quotableText(job) {
   return text;
 }
 
-/** The search text of each job, which is much faster than one at a time. */
-export const searchTexts = (jobs) => foldAll(jobs.map(quotableText));
+export const searchText = (job) => fold(quotableText(job));

@@ -1,13 +1,13 @@
 import { setImmediate as letOthersRun } from 'node:timers/promises';
 import pLimit from 'p-limit';
 import { ABOVE_EVERY_RANK, closedRank } from '#domain/jobs/closedRank.js';
-import { searchTexts } from '#domain/search/text.js';
+import { searchText } from '#domain/search/text.js';
 import { remembered } from '../common/remembered.js';
 import { read } from '../db/transactions.js';
 import { addressRowsOfJobs } from './addresses.js';
 import { clientsById } from './clients.js';
 
-// Few enough that an upload, which takes many turns of the event loop, is hardly delayed.
+// A small batch, so that indexing does not block the event loop and delay uploads.
 const JOBS_AT_ONCE = 100;
 
 const indexesByDatabase = new WeakMap();
@@ -20,16 +20,13 @@ const standingAttemptCount = (select) =>
     .where('withdrawal', 'is', null)
     .as('attemptCount');
 
-// Each row comes with its own copy of every value. Sharing them halves the index's memory.
+// Interns values that many rows repeat, which halves the index's memory.
 const parsedOnce = remembered((json) => ({ value: JSON.parse(json) }));
 const shared = (value) => parsedOnce(JSON.stringify(value)).value;
 
-// A slice would keep its whole batch's text alive, at two bytes a letter.
-const copied = (text) => Buffer.from(text).toString();
-
 // Open jobs rank above every closed one.
-const toEntry = (job, text) => ({
-  text: copied(text),
+const toEntry = (job) => ({
+  text: searchText(job),
   rank: closedRank({ id: job.id, closedAt: job.closedAt ?? ABOVE_EVERY_RANK }),
   id: job.id,
   companyId: shared(job.companyId),
@@ -69,15 +66,15 @@ async function readChanged(tx, companyId, { syncSeq, id }) {
 // Every change to a job gives it a new change number, so catching up by that number misses none.
 function createIndex(context, companyId) {
   const entries = new Map();
-  const inTurn = pLimit(1);
+  const oneAtATime = pLimit(1);
   let reached = { syncSeq: 0, id: '' };
   let sorted = [];
 
   return () =>
-    inTurn(async () => {
+    oneAtATime(async () => {
       let jobs;
       while ((jobs = await read(context, (tx) => readChanged(tx, companyId, reached))).length > 0) {
-        searchTexts(jobs).forEach((text, at) => entries.set(jobs[at].id, toEntry(jobs[at], text)));
+        for (const job of jobs) entries.set(job.id, toEntry(job));
         reached = jobs.at(-1);
         sorted = null;
         await letOthersRun();

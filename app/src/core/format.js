@@ -20,7 +20,7 @@ const datePattern = (dayOrStamp, today) =>
 export const formatDate = (day, today = localDay(Date.now())) =>
   formatDay(day, datePattern(day, today));
 
-/** "Tue, Jan 5 · 7:12 PM", on the clock of the phone that made the stamp. */
+/** "Tue, Jan 5 · 7:12 PM", in the stamp's own UTC offset. */
 export const formatStampTime = (stamp, today = localDay(Date.now())) =>
   formatStamp(stamp, `${datePattern(stamp, today)} · h:mm a`);
 

@@ -34,7 +34,7 @@ export function usePickedCount(passes = () => true) {
 export const useIsPicked = (id) =>
   useSelectionStore(({ selecting, picked }) => (selecting ? picked.has(id) : undefined));
 
-/** Lends "Select all in view" a function that gives the pins on the screen. */
+/** Registers the function that gives "Select all in view" the pins on the screen. */
 export function usePinsInView(pinsInView) {
   useEffect(() => {
     setPinsInView(pinsInView);

@@ -11,10 +11,9 @@ import { useSession } from '#/hooks/session/useSession.js';
 import { NO_FILTERS } from '#domain/filters/filters.js';
 import { filterFormSchema, fromFilterForm, toFilterForm } from '#domain/filters/form.js';
 import { countingChips, withChipToggled } from './controls/countingChips.js';
-import { AssigneeField, ServiceTypeField } from './filters/ChoiceFields';
+import { AssigneeField, ServiceTypeField, UntriedFields } from './filters/ChoiceFields';
 import { DueFields } from './filters/DueFields';
 import { ChipGroup, FieldPair } from './filters/FieldGroup';
-import { UntriedFields } from './filters/UntriedFields';
 import { useJobResults } from './useJobResults.js';
 import { setFilters, useJobSearch } from './useJobSearch.js';
 

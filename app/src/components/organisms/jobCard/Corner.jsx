@@ -1,10 +1,9 @@
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { t } from '#/core/i18n.js';
 import { colors, radius } from '#/core/theme.js';
 import { layout } from '#/styles/layout.js';
 import { Icon } from '../../atoms/Icon';
-import { StaticView } from '../../atoms/Static';
 import { Text } from '../../atoms/Text';
 import { Touchable } from '../../atoms/Touchable';
 
@@ -27,18 +26,18 @@ export const CornerButton = memo(function CornerButton({ job, action, onPress })
       style={styles.corner}
       onPress={() => onPress(job.id)}
     >
-      <StaticView style={styles.face}>{FACES[action]}</StaticView>
+      <View style={styles.face}>{FACES[action]}</View>
     </Touchable>
   );
 });
 
-/** In the button's place: a tick box while jobs are being selected, and otherwise a chevron. */
+/** In the button's place: a checkbox while jobs are being selected, and otherwise a chevron. */
 export function CornerMark({ picked }) {
   const box = picked ? 'checkbox-marked' : 'checkbox-blank-outline';
   return (
-    <StaticView style={styles.corner}>
+    <View style={styles.corner}>
       <Icon name={picked === undefined ? 'chevron-right' : box} color="primary" size={26} />
-    </StaticView>
+    </View>
   );
 }
 

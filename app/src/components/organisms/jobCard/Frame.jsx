@@ -1,16 +1,16 @@
+import { View } from 'react-native';
 import { colors, radius, shadows } from '#/core/theme.js';
 import { stylesByStatus } from '#/styles/byStatus.js';
-import { StaticView } from '../../atoms/Static';
 
 export const STRIPE_WIDTH = 8;
 
-/** A card's ground and stripe, in its status's colors. */
+/** A card's background and stripe, in its status's colors. */
 export function Frame({ status, ringed, children }) {
   return (
-    <StaticView testID="job-card" style={(ringed ? ringedFrames : frames)[status]}>
-      <StaticView style={stripes[status]} />
+    <View testID="job-card" style={(ringed ? ringedFrames : frames)[status]}>
+      <View style={stripes[status]} />
       {children}
-    </StaticView>
+    </View>
   );
 }
 

@@ -1,38 +1,31 @@
-import { PixelRatio, StyleSheet } from 'react-native';
+import { PixelRatio, StyleSheet, View } from 'react-native';
 import { t } from '#/core/i18n.js';
 import { colors, space } from '#/core/theme.js';
 import { Highlighted } from '../../atoms/Highlighted';
-import { StaticText, StaticView } from '../../atoms/Static';
 import { StatusPill } from '../../atoms/StatusPill';
-import { textStyle } from '../../atoms/Text';
+import { Text } from '../../atoms/Text';
 
-const Tag = ({ name }) => (
-  <StaticText style={styles[name]}>{t(`jobCard.${name}`).toUpperCase()}</StaticText>
+const Tag = ({ name, color }) => (
+  <Text variant="tag" color={color} style={[styles.tag, { borderColor: colors[color] }]}>
+    {t(`jobCard.${name}`).toUpperCase()}
+  </Text>
 );
 
 /** A card's first line: the name, its tags and the status. */
 export function Heading({ name, words, status, rush, isNew }) {
   return (
-    <StaticView style={styles.heading}>
-      <StaticView style={styles.named}>
-        <StaticText style={styles.name} numberOfLines={3}>
+    <View style={styles.heading}>
+      <View style={styles.named}>
+        <Text variant="name" numberOfLines={3}>
           <Highlighted text={name} words={words} />
-        </StaticText>
-        {rush && <Tag name="rush" />}
-        {isNew && <Tag name="new" />}
-      </StaticView>
+        </Text>
+        {rush && <Tag name="rush" color="error" />}
+        {isNew && <Tag name="new" color="primary" />}
+      </View>
       <StatusPill status={status} />
-    </StaticView>
+    </View>
   );
 }
-
-const tag = (color) => ({
-  ...textStyle('tag', color),
-  paddingHorizontal: space.xs,
-  borderWidth: 1,
-  borderRadius: 4,
-  borderColor: colors[color],
-});
 
 const styles = StyleSheet.create({
   heading: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm, marginBottom: 1 },
@@ -45,7 +38,5 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     columnGap: 6,
   },
-  name: textStyle('name'),
-  rush: tag('error'),
-  new: tag('primary'),
+  tag: { paddingHorizontal: space.xs, borderWidth: 1, borderRadius: 4 },
 });

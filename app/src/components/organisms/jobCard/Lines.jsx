@@ -1,40 +1,37 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { layout } from '#/styles/layout.js';
 import { Highlighted } from '../../atoms/Highlighted';
 import { Icon } from '../../atoms/Icon';
-import { StaticSpan, StaticText, StaticView } from '../../atoms/Static';
-import { textStyle } from '../../atoms/Text';
+import { Text } from '../../atoms/Text';
 
 /** A line in which the search `words` are marked, but not in its `label` or what comes `after`. */
 export function Line({ label, text, after, words, numberOfLines }) {
   return (
-    <StaticText style={styles.line} numberOfLines={numberOfLines}>
+    <Text variant="detail" color="secondary" numberOfLines={numberOfLines}>
       {label}
       <Highlighted text={text} words={words} />
       {after}
-    </StaticText>
+    </Text>
   );
 }
 
 export const BadAddressLabel = () => (
-  <StaticSpan style={styles.bad}>{`${t('outcome.bad_address')}: `}</StaticSpan>
+  <Text variant="detail" color="error" weight="bold">{`${t('outcome.bad_address')}: `}</Text>
 );
 
 export function Instructions({ text }) {
   return (
-    <StaticView style={styles.row}>
+    <View style={styles.row}>
       <Icon name="alert-circle-outline" color="text" size={16} />
-      <StaticText style={styles.instructions} numberOfLines={1}>
+      <Text variant="detail" style={layout.shrink} numberOfLines={1}>
         {text}
-      </StaticText>
-    </StaticView>
+      </Text>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
-  line: textStyle('detail', 'secondary'),
-  bad: textStyle('detail', 'error', 'bold'),
   row: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
-  instructions: { ...textStyle('detail'), flexShrink: 1 },
 });

@@ -1,11 +1,10 @@
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { t } from '#/core/i18n.js';
 import { colors, space } from '#/core/theme.js';
 import { TRIED_TIMES } from '#domain/attempts/triedTimes.js';
 import { IconLabel } from '../../atoms/IconLabel';
-import { StaticSpan, StaticText, StaticView } from '../../atoms/Static';
-import { textStyle } from '../../atoms/Text';
+import { Text } from '../../atoms/Text';
 import { CORNER } from './Corner';
 
 const UPLOAD_LOOKS = {
@@ -13,36 +12,51 @@ const UPLOAD_LOOKS = {
   failed: { icon: 'cloud-alert-outline', color: 'error' },
 };
 
+const MARK_LOOKS = {
+  tried: { color: 'onPrimary' },
+  untried: { color: 'secondary', weight: 'regular' },
+};
+
 const TimeMark = memo(function TimeMark({ time, tried }) {
   const state = tried ? 'tried' : 'untried';
   return (
-    <StaticText testID={`${state}-time`} style={styles[state]}>
+    <Text testID={`${state}-time`} variant="tag" {...MARK_LOOKS[state]} style={styles[state]}>
       {t(`jobCard.mark.${time}`)}
-    </StaticText>
+    </Text>
   );
 });
 
-/** A card's foot: when the job is due, and how it has gone so far. */
+/** A card's last lines: when the job is due, and how it has gone so far. */
 export const Progress = memo(function Progress({ facts, besideCorner }) {
   const { due, urgency, attempts, tried, last, upload } = facts;
   return (
-    <StaticView style={besideCorner ? styles.besideCorner : styles.progress}>
-      <StaticText style={styles.due}>
-        {urgency ? <StaticSpan style={styles[urgency]}>{due}</StaticSpan> : due}
+    <View style={besideCorner ? styles.besideCorner : styles.progress}>
+      <Text variant="caption" color="secondary" style={styles.due}>
+        {urgency ? (
+          <Text variant="caption" weight="bold" color={urgency === 'overdue' ? 'error' : 'text'}>
+            {due}
+          </Text>
+        ) : (
+          due
+        )}
         {` · ${attempts}`}
-      </StaticText>
+      </Text>
       {tried.length > 0 && (
-        <StaticView style={styles.marks}>
+        <View style={styles.marks}>
           {TRIED_TIMES.map((time) => (
             <TimeMark key={time} time={time} tried={tried.includes(time)} />
           ))}
-        </StaticView>
+        </View>
       )}
-      {last && <StaticText style={styles.last}>{last}</StaticText>}
+      {last && (
+        <Text variant="caption" color="secondary" style={styles.last}>
+          {last}
+        </Text>
+      )}
       {upload && (
         <IconLabel weight="medium" label={t(`jobCard.${upload}`)} {...UPLOAD_LOOKS[upload]} />
       )}
-    </StaticView>
+    </View>
   );
 });
 
@@ -66,21 +80,9 @@ const styles = StyleSheet.create({
     paddingBottom: space.sm,
     paddingRight: CORNER.width - space.lg,
   },
-  due: { ...textStyle('caption', 'secondary'), maxWidth: '100%' },
-  overdue: textStyle('caption', 'error', 'bold'),
-  today: textStyle('caption', 'text', 'bold'),
-  last: { ...textStyle('caption', 'secondary'), width: '100%' },
+  due: { maxWidth: '100%' },
+  last: { width: '100%' },
   marks: { maxWidth: '100%', flexDirection: 'row', flexWrap: 'wrap', gap: 2 },
-  tried: {
-    ...mark,
-    ...textStyle('tag', 'onPrimary'),
-    borderColor: colors.secondary,
-    backgroundColor: colors.secondary,
-  },
-  untried: {
-    ...mark,
-    ...textStyle('tag', 'secondary', 'regular'),
-    borderColor: colors.outline,
-    borderStyle: 'dashed',
-  },
+  tried: { ...mark, borderColor: colors.secondary, backgroundColor: colors.secondary },
+  untried: { ...mark, borderColor: colors.outline, borderStyle: 'dashed' },
 });

@@ -1,7 +1,7 @@
 import { t } from '#/core/i18n.js';
 import { TRIED_TIMES } from '#domain/attempts/triedTimes.js';
 
-/** A card's words in their order, as voice control needs; then what its marks show by color. */
+/** A card's accessible name: its visible text in order, for voice control, then the times tried. */
 export function speakCard(job, facts, { isNew, reasons }) {
   const times = facts.tried.map((time) => t(`jobCard.time.${time}`)).join(', ');
   return [

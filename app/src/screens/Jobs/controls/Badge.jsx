@@ -2,7 +2,7 @@ import { StyleSheet, View } from 'react-native';
 import { Text } from '#/components/atoms/Text';
 import { colors, radius, space } from '#/core/theme.js';
 
-/** Puts a count on the corner of an icon button, which must say it too, to a screen reader. */
+/** Puts a count on the corner of an icon button, whose own label must give it to screen readers. */
 export function Badge({ count, color = 'onPrimary', fill = 'primary', testID, children }) {
   return (
     <View>

@@ -53,6 +53,6 @@ export function ChipRow({ filters, result, today }) {
 }
 
 const styles = StyleSheet.create({
-  // It keeps its height with no chips, so that nothing jumps as a search runs dry.
+  // It keeps its height with no chips, so that nothing jumps when nothing matches.
   row: { minHeight: TOUCH_TARGET, flexShrink: 0 },
 });

@@ -1,10 +1,11 @@
 import { StyleSheet, View } from 'react-native';
+import { IconButton } from '#/components/atoms/IconButton';
 import { SearchField } from '#/components/molecules/SearchField';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { countFilters } from '#domain/filters/filters.js';
 import { prepareSearch, setText, useJobSearch } from '../useJobSearch.js';
-import { FilterButton } from './FilterButton';
+import { Badge } from './Badge';
 
 function JobSearchField() {
   return (
@@ -24,7 +25,14 @@ export function SearchRow({ onOpenFilters }) {
   return (
     <View style={styles.row}>
       <JobSearchField />
-      <FilterButton count={count} onPress={onOpenFilters} />
+      <Badge testID="filter-badge" count={count}>
+        <IconButton
+          icon="filter-variant"
+          label={t('filters.title')}
+          accessibilityHint={count > 0 ? t('filters.active', { count }) : undefined}
+          onPress={onOpenFilters}
+        />
+      </Badge>
     </View>
   );
 }

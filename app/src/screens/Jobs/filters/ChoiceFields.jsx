@@ -1,11 +1,20 @@
+import { useMemo } from 'react';
+import { Chip } from '#/components/atoms/Chip';
 import { SelectField } from '#/components/molecules/SelectField';
 import { t } from '#/core/i18n.js';
+import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { useStaff } from '#/hooks/session/useStaff.js';
-import { UNASSIGNED } from '#domain/filters/filters.js';
-import { useServiceTypes } from './useServiceTypes.js';
+import { UNASSIGNED, UNTRIED } from '#domain/filters/filters.js';
+import { listServiceTypes } from '#domain/filters/serviceTypes.js';
+import { toggled } from '#domain/toggled.js';
+import { ChipGroup } from './FieldGroup';
 
 export function ServiceTypeField({ form: { values, setFieldValue } }) {
-  const types = useServiceTypes(values.serviceType);
+  const jobs = useAllJobs();
+  const types = useMemo(
+    () => listServiceTypes(jobs, values.serviceType),
+    [jobs, values.serviceType],
+  );
   return (
     <SelectField
       label={t('filters.serviceType')}
@@ -33,5 +42,20 @@ export function AssigneeField({ form: { values, setFieldValue } }) {
       ]}
       onChange={(id) => setFieldValue('assigneeId', id)}
     />
+  );
+}
+
+export function UntriedFields({ form: { values, setFieldValue } }) {
+  return (
+    <ChipGroup title={t('filters.untriedTitle')}>
+      {UNTRIED.map((time) => (
+        <Chip
+          key={time}
+          label={t(`filters.untried.${time}`)}
+          checked={values.untried.includes(time)}
+          onPress={() => setFieldValue('untried', toggled(values.untried, time))}
+        />
+      ))}
+    </ChipGroup>
   );
 }

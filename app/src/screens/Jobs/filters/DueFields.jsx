@@ -4,7 +4,7 @@ import { t } from '#/core/i18n.js';
 import { DUE_PRESETS } from '#domain/filters/filters.js';
 import { ChipGroup, FieldPair } from './FieldGroup';
 
-/** A job must pass the preset and the days both, so that neither can widen the other. */
+/** A job must pass both the preset and the date range. */
 export function DueFields({ form: { values, errors, setFieldValue } }) {
   const dayField = (name) => (
     <DateField

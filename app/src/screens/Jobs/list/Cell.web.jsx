@@ -8,7 +8,7 @@ export function Cell({ ref, style, onLayout, children }) {
   const report = useEffectEvent(([{ contentRect }]) =>
     onLayout({ nativeEvent: { layout: contentRect } }),
   );
-  // Passive effects end too late: the row would be reported once more after it had gone.
+  // useEffect cleans up too late: the row would be reported once more after its removal.
   useLayoutEffect(() => {
     const observer = new ResizeObserver((entries) => report(entries));
     observer.observe(ref.current);

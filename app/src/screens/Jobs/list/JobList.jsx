@@ -16,8 +16,8 @@ const CONTROLS_HEIGHT = 180;
 const SHORTEST_CARD = 125;
 
 // FlashList holds the first visible row still while a sync changes the rows above it, and finds
-// that row by its key. So a job that moves gets a new key, lest the list follow it, and the top
-// row keeps one key, so that a list at its top stays there.
+// that row by its key. A job that moves gets a new key, so that the list does not follow it. The
+// top row keeps one key, so that a list at its top stays there.
 function rowKey({ section, job }, index) {
   if (index === 0) return 'top';
   return job ? `${section.name} ${job.dueDate} ${job.rush} ${job.id}` : section.name;
@@ -91,7 +91,7 @@ export function JobList({
         ListHeaderComponent={header}
         ListFooterComponent={heldBack > 0 ? null : footer}
         refreshControl={refreshControl}
-        // A first flick must not run into the end before the other jobs are there.
+        // Room for the jobs that are held back, so that the first scroll does not hit the end.
         contentContainerStyle={{ paddingBottom: bottom + heldBack * SHORTEST_CARD }}
         keyboardDismissMode={KEYBOARD_DISMISS}
         keyboardShouldPersistTaps="handled"

@@ -1,6 +1,5 @@
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
-import { StaticView } from '#/components/atoms/Static';
+import { StyleSheet, View } from 'react-native';
 import { JobCard } from '#/components/organisms/JobCard';
 import { space } from '#/core/theme.js';
 import { useIsNew } from '#/hooks/jobs/useChanges.js';
@@ -17,9 +16,9 @@ export const JobRow = memo(function JobRow({ job, selectable, onOpenJob, ...card
     ...(picked !== undefined && { onPress: toggle }),
   };
   return (
-    <StaticView style={styles.row}>
+    <View style={styles.row}>
       <JobCard job={job} isNew={isNew} onPress={onOpenJob} {...card} {...selection} />
-    </StaticView>
+    </View>
   );
 });
 

@@ -1,2 +1,2 @@
-/** On a phone, a screen keeps its size beneath another without being asked. */
+/** Only a browser needs this: on a phone, a covered screen keeps its size. */
 export const KeepSizeWhenCovered = () => null;

@@ -1,11 +1,13 @@
 import { useMemo, useState } from 'react';
 import { ScrollView } from 'react-native';
+import { EmptyState } from '#/components/molecules/EmptyState';
 import { PullToRefresh } from '#/components/molecules/PullToRefresh';
+import { t } from '#/core/i18n.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
+import { setShowsOlder } from '../useJobSearch.js';
 import { JobList } from './JobList';
 import { NoJobs } from './NoJobs';
 import { NoMatches } from './NoMatches';
-import { NoRecentJobs } from './NoRecentJobs';
 
 // Only a pull shows the spinner: one for a background sync would push the list down.
 function PullToSync(props) {
@@ -23,7 +25,15 @@ const pullToSync = <PullToSync />;
 
 function WhyNone({ result }) {
   if (result.total === 0) return <NoJobs />;
-  return result.narrowed ? <NoMatches /> : <NoRecentJobs />;
+  if (result.narrowed) return <NoMatches />;
+  return (
+    <EmptyState
+      icon="briefcase-check-outline"
+      title={t('jobs.empty.noneOpen')}
+      hint={t('jobs.empty.noneHint')}
+      action={{ label: t('jobs.empty.showClosed'), onPress: () => setShowsOlder(true) }}
+    />
+  );
 }
 
 /** The matching jobs or, when there are none, the reason and any close matches. `footer` ends both. */

@@ -21,7 +21,7 @@ function clearAll() {
 
 /**
  * Says that nothing matches, with one tap to clear. It is `brief` above close matches, and
- * where the online search follows, which must show above the keyboard.
+ * where the online search follows, whose button must show above the keyboard.
  */
 export function NoMatches({ brief }) {
   const search = useJobSearch();

@@ -6,7 +6,7 @@ import { Text } from '#/components/atoms/Text';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
-import { allowsClosed } from '#domain/filters/allowsClosed.js';
+import { allowsClosed } from '#domain/filters/filters.js';
 import { useJobSearch } from '../useJobSearch.js';
 import { useCoverage } from '../useOlderJobs.js';
 

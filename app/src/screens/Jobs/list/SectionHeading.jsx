@@ -1,7 +1,6 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { StaticText } from '#/components/atoms/Static';
-import { textStyle } from '#/components/atoms/Text';
+import { Text } from '#/components/atoms/Text';
 import { formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { colors, space } from '#/core/theme.js';
@@ -9,7 +8,8 @@ import { colors, space } from '#/core/theme.js';
 /** The copy that is `stuck` to the top is hidden from screen readers, which find the original. */
 export const SectionHeading = memo(function SectionHeading({ name, count, stuck }) {
   const text = {
-    style: name === 'overdue' ? styles.urgent : styles.text,
+    variant: 'section',
+    color: name === 'overdue' ? 'error' : 'secondary',
     maxFontSizeMultiplier: 1.5,
   };
   return (
@@ -21,15 +21,13 @@ export const SectionHeading = memo(function SectionHeading({ name, count, stuck 
       testID={stuck ? 'stuck-section' : undefined}
       style={styles.heading}
     >
-      <StaticText {...text}>{t(`jobs.section.${name}`)}</StaticText>
-      {name !== 'close' && <StaticText {...text}>{formatCount(count)}</StaticText>}
+      <Text {...text}>{t(`jobs.section.${name}`)}</Text>
+      {name !== 'close' && <Text {...text}>{formatCount(count)}</Text>}
     </View>
   );
 });
 
 const styles = StyleSheet.create({
-  text: textStyle('section', 'secondary'),
-  urgent: textStyle('section', 'error'),
   heading: {
     flexDirection: 'row',
     justifyContent: 'space-between',
