@@ -25,4 +25,4 @@ const isAt = (time) => (attempt) =>
 export const wasTriedAt = (job, time) => standingAttempts(job).some(isAt(time));
 
 export const wasTriedOn = (job, day) =>
-  standingAttempts(job).some((attempt) => dayOf(attempt) === day);
+  standingAttempts(job).some(({ attemptedAt }) => attemptedAt.startsWith(day));

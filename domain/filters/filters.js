@@ -9,8 +9,8 @@ export const UNASSIGNED = 'unassigned';
 /** A preset is kept by name, so that "Today" still means today after a restart tomorrow. */
 export const DUE_PRESETS = ['overdue', 'today', 'week'];
 
-/** The values of `task`. One is for open jobs and one for closed, so no job has both. */
-export const TASKS = ['tryNow', 'needsAffidavit'];
+/** The values of `task`, in the order of their chips. */
+export const TASKS = ['tryNow', 'triedToday', 'needsAffidavit'];
 
 /** What the list `untried` may hold. */
 export const UNTRIED = ['today', ...TRIED_TIMES];

@@ -1,28 +1,23 @@
-import memoizeOne from 'memoize-one';
-import { needsAffidavit } from '../affidavit/signed.js';
+import { anyoneNeedsAffidavit, needsAffidavit } from '../affidavit/signed.js';
 import { wasTriedAt, wasTriedOn } from '../attempts/triedTimes.js';
 import { addDays } from '../dates.js';
-import { WEEK_DAYS } from '../jobs/due.js';
+import { whyNotToGo } from '../jobs/dontGo.js';
+import { isOverdue, WEEK_DAYS } from '../jobs/due.js';
 import { isOpen } from '../jobs/status.js';
 import { compact } from '../search/fold.js';
 import { activeFilters, MOST_ATTEMPTS, UNASSIGNED } from './filters.js';
-import { postalCodeTest } from './postalCodes.js';
+import { addressMatches } from './postalCodes.js';
 import { serviceTypeKey } from './serviceTypes.js';
 
-const hasPostalCode = memoizeOne(postalCodeTest);
-
-/** Whether the filter on postal code, if any, allows this address. */
-export const addressMatches = (address, { postalCode }) =>
-  !postalCode || hasPostalCode(postalCode)(address);
+export { addressMatches };
 
 const dueBetween =
   (from, to) =>
   ({ dueDate }) =>
     dueDate >= from && (!to || dueDate <= to);
 
-// A job that is finished is neither overdue nor still to try.
 const DUE_PRESET_TESTS = {
-  overdue: (today) => (job) => isOpen(job.status) && job.dueDate < today,
+  overdue: (today) => (job) => isOverdue(job, today),
   today: (today) => dueBetween(today, today),
   week: (today) => dueBetween(today, addDays(today, WEEK_DAYS)),
 };
@@ -33,10 +28,7 @@ const untriedTest = (times, today) => (job) =>
 
 // Each gives a test of a job.
 const TESTS = {
-  postalCode: ({ postalCode }) => {
-    const isWanted = hasPostalCode(postalCode);
-    return (job) => job.addresses.some(isWanted);
-  },
+  postalCode: (filters) => (job) => job.addresses.some((one) => addressMatches(one, filters)),
   serviceType: ({ serviceType }) => {
     const wanted = serviceTypeKey(serviceType);
     // There are few spellings, and folding one is slow.
@@ -63,12 +55,15 @@ const TESTS = {
       (job.assigneeId ?? UNASSIGNED) === assigneeId,
 };
 
-// In what follows, `context` is `{ today, timeOfDay, userId }`.
+// In what follows, `context` is `{ today, timeOfDay, userId, isAdmin }`.
 
-export const taskTest = (task, { today, timeOfDay, userId }) =>
-  task === 'tryNow'
-    ? untriedTest(['today', timeOfDay], today)
-    : (job) => needsAffidavit(job, userId);
+export function taskTest(task, { today, timeOfDay, userId, isAdmin }) {
+  if (task === 'triedToday') return (job) => wasTriedOn(job, today);
+  if (task === 'needsAffidavit')
+    return isAdmin ? anyoneNeedsAffidavit : (job) => needsAffidavit(job, userId);
+  const isUntried = untriedTest(['today', timeOfDay], today);
+  return (job) => isUntried(job) && !whyNotToGo(job, today);
+}
 
 /** Tests a job against every filter but the statuses and the task, whose chips have counts. */
 export function fieldsTest(filters, context) {

@@ -1,3 +1,4 @@
+import memoizeOne from 'memoize-one';
 import { compact } from '../search/fold.js';
 
 const ZIP_DIGITS = 5;
@@ -14,11 +15,15 @@ const postalPrefixes = (typed) =>
     .map((code) => (/^\d+$/.test(code) ? code.slice(0, ZIP_DIGITS) : code));
 
 /** Gives a test of whether an address has any of the codes that were typed. */
-export function postalCodeTest(typed) {
+const postalCodeTest = memoizeOne((typed) => {
   const prefixes = postalPrefixes(typed);
   const areDigits = prefixes.every((prefix) => /^\d+$/.test(prefix));
   return ({ postalCode }) => {
     const code = areDigits ? (postalCode ?? '') : compact(postalCode ?? '');
     return prefixes.some((prefix) => code.startsWith(prefix));
   };
-}
+});
+
+/** Whether the filter on postal code, if any, allows this address. */
+export const addressMatches = (address, { postalCode }) =>
+  !postalCode || postalCodeTest(postalCode)(address);

@@ -1,9 +1,9 @@
-const joinPresent = (parts, separator) => parts.filter(Boolean).join(separator);
+const join = (first, separator, second) =>
+  first && second ? first + separator + second : first || second || '';
 
-export const streetLine = (address) => joinPresent([address.line1, address.line2], ' ');
+export const streetLine = ({ line1, line2 }) => join(line1, ' ', line2);
 
-export const localityLine = (address) =>
-  joinPresent([address.city, joinPresent([address.region, address.postalCode], ' ')], ', ');
+export const localityLine = ({ city, region, postalCode }) =>
+  join(city, ', ', join(region, ' ', postalCode));
 
-export const fullAddress = (address) =>
-  joinPresent([streetLine(address), localityLine(address)], ', ');
+export const fullAddress = (address) => join(streetLine(address), ', ', localityLine(address));

@@ -1,5 +1,7 @@
-const UNIT_WORDS = /\b(apartment|apt|unit|suite|ste|number|no)\b/g;
-const SHORT_FORMS = new Map(
+export const UNIT_WORDS = ['apartment', 'apt', 'unit', 'suite', 'ste'];
+
+/** The Postal Service's short form of each common street word. */
+export const SHORT_FORMS = new Map(
   Object.entries({
     street: 'st',
     avenue: 'ave',
@@ -10,6 +12,9 @@ const SHORT_FORMS = new Map(
     court: 'ct',
     place: 'pl',
     terrace: 'ter',
+    circle: 'cir',
+    highway: 'hwy',
+    parkway: 'pkwy',
     north: 'n',
     south: 's',
     east: 'e',
@@ -17,10 +22,12 @@ const SHORT_FORMS = new Map(
   }),
 );
 
+const BEFORE_UNIT = new RegExp(`\\b(${UNIT_WORDS.join('|')}|number|no)\\b`, 'g');
+
 const plainWords = (text) =>
   text
     .toLowerCase()
-    .replace(UNIT_WORDS, '')
+    .replace(BEFORE_UNIT, '')
     .split(/[\s.,#]+/)
     .filter(Boolean)
     .map((word) => SHORT_FORMS.get(word) ?? word)

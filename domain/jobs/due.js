@@ -27,8 +27,9 @@ export const isRecent = (job, today) =>
   isOpen(job.status) || closedTime(job) >= daysAround(today).lastWeekStart;
 
 /** The section of the list that a job is in when sorted by due date. */
-export function dueSection({ status, dueDate }, today) {
+export function dueSection({ status, hold, dueDate }, today) {
   if (!isOpen(status)) return 'closed';
+  if (hold) return 'held';
   if (dueDate < today) return 'overdue';
   if (dueDate === today) return 'today';
   const { tomorrow, weekEnd } = daysAround(today);

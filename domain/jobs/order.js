@@ -1,3 +1,4 @@
+import { standingAttempts } from '../attempts/standing.js';
 import { hasCoordinates, metersBetween } from '../geo/distance.js';
 import { leadAddress } from './addresses.js';
 import { closedTime, dueSection, isRush } from './due.js';
@@ -10,11 +11,11 @@ const NUMBER_WIDTH = 20;
 const numberKey = (number) =>
   `${number.toLowerCase().replace(/\d+/g, (digits) => digits.padStart(NUMBER_WIDTH, '0'))} ${number}`;
 
-/** What a job is sorted by: open jobs by due date, then closed jobs from the latest; then number. */
+/** What a job is sorted by: open, then held jobs by due date, then closed from the latest. */
 export const orderOf = (job) =>
   isOpen(job.status)
-    ? { group: 0, time: Date.parse(job.dueDate), number: numberKey(job.number) }
-    : { group: 1, time: -closedTime(job), number: job.number };
+    ? { group: job.hold ? 1 : 0, time: Date.parse(job.dueDate), number: numberKey(job.number) }
+    : { group: 2, time: -closedTime(job), number: job.number };
 
 export const compareOrders = (a, b) =>
   a.group - b.group || a.time - b.time || (a.number < b.number ? -1 : Number(a.number > b.number));
@@ -34,22 +35,30 @@ export function rushFirst(itemsByDue, today) {
   return [].concat(...runs);
 }
 
+const lastTried = (job) => Date.parse(standingAttempts(job).pop().attemptedAt);
+
+export const latestTriedFirst = (jobs) => [...jobs].sort((a, b) => lastTried(b) - lastTried(a));
+
+// Below, `shown` is what `leadAddress` takes.
+
 /** The section of the list that a job is in when sorted by distance. */
-export function distanceSection(job, filters) {
+export function distanceSection(job, shown) {
   if (!isOpen(job.status)) return 'closed';
-  return hasCoordinates(leadAddress(job, { filters })) ? 'nearest' : 'unlocated';
+  if (job.hold) return 'held';
+  return hasCoordinates(leadAddress(job, shown)) ? 'nearest' : 'unlocated';
 }
 
 /**
- * Brings the open, located `{ job }` items to the front, by the distance to the address that their
- * card shows. The rest keep their order.
+ * Brings the located `{ job }` items that are open and not held to the front, by the distance to the
+ * address that their card shows. The rest keep their order.
  */
-export function sortByDistance(itemsByDue, here, filters) {
+export function sortByDistance(itemsByDue, shown) {
   const located = [];
   const rest = [];
   itemsByDue.forEach((item, rank) => {
-    const address = isOpen(item.job.status) && leadAddress(item.job, { filters, here });
-    if (hasCoordinates(address)) located.push({ item, rank, meters: metersBetween(here, address) });
+    const address = isOpen(item.job.status) && !item.job.hold && leadAddress(item.job, shown);
+    if (hasCoordinates(address))
+      located.push({ item, rank, meters: metersBetween(shown.here, address) });
     else rest.push(item);
   });
   located.sort((a, b) => a.meters - b.meters || a.rank - b.rank);

@@ -1,17 +1,11 @@
 import { compareOrders, orderOf } from '../jobs/order.js';
 import { firstIndexPast } from '../jobs/sections.js';
-import { JOB_STATUSES } from '../jobs/status.js';
 
 // Past this many changed jobs, sorting everything again beats inserting them one by one.
 const MOST_TO_PATCH = 200;
 
 // `text` is filled in at the first search, so that it does not delay the first cards.
-const toEntry = (job) => ({
-  job,
-  order: orderOf(job),
-  statusIndex: JOB_STATUSES.indexOf(job.status),
-  text: null,
-});
+const toEntry = (job) => ({ job, order: orderOf(job), text: null });
 
 const byOrder = (a, b) => compareOrders(a.order, b.order);
 

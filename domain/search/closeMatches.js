@@ -16,33 +16,30 @@ function beginsAlmostWith(name, start, word) {
   );
 }
 
-function nameAlmostHas(text, word) {
-  const name = text.slice(0, text.indexOf('\n'));
+function nameAlmostHas({ names }, word) {
+  const name = names.slice(0, names.indexOf('\n'));
   for (let start = 0; start >= 0; start = name.indexOf(' ', start) + 1 || -1) {
     if (beginsAlmostWith(name, start, word)) return true;
   }
   return false;
 }
 
-/**
- * The entries that would match but for one typo in a word of the recipient's name.
- * An entry's text starts with that name.
- */
-export function closeMatches(entries, words) {
+/** The entries that would match but for one typo in a word of the recipient's name. */
+export function closeMatches(entries, words, isAdmin) {
   // A quick first test: one typo leaves either the first or the second half of a word intact.
   const suspects = words
-    .filter((word) => word.length >= SHORTEST_WITH_TYPO)
-    .map((word) => ({
+    .filter(({ text }) => text.length >= SHORTEST_WITH_TYPO)
+    .map(({ text: word }) => ({
       word,
       head: word.slice(0, word.length >> 1),
       tail: word.slice((word.length >> 1) + 1),
-      others: words.filter((other) => other !== word),
+      others: words.filter(({ text }) => text !== word),
     }));
   const isClose = ({ text }) =>
     suspects.some(
       ({ word, head, tail, others }) =>
-        (text.includes(head) || text.includes(tail)) &&
-        hasWords(text, others) &&
+        (text.names.includes(head) || text.names.includes(tail)) &&
+        hasWords(text, others, isAdmin) &&
         nameAlmostHas(text, word),
     );
   return suspects.length > 0 ? entries.filter(isClose) : [];

@@ -2,61 +2,91 @@ import memoizeOne from 'memoize-one';
 import { countFilters, TASKS } from '../filters/filters.js';
 import { fieldsTest, filterTest, taskTest } from '../filters/match.js';
 import { dueSection, isRecent } from '../jobs/due.js';
-import { distanceSection, rushFirst, sortByDistance } from '../jobs/order.js';
+import { distanceSection, latestTriedFirst, rushFirst, sortByDistance } from '../jobs/order.js';
 import { countSections, firstIndexPast } from '../jobs/sections.js';
 import { JOB_STATUSES } from '../jobs/status.js';
 import { closeMatches } from './closeMatches.js';
-import { searchWords } from './text.js';
+import { searchWords } from './query.js';
 import { createSearch } from './words.js';
 
 const MOST_CLOSE_MATCHES = 20;
 
-const named = (names, valueAt) => Object.fromEntries(names.map((name, at) => [name, valueAt(at)]));
-
-/** For each entry, the place in TASKS of its job's task, or -1. */
-function indexTasks(entries, context) {
+/** Jobs with the same status and tasks are of one `kind`, which is all that the chips look at. */
+function sortIntoKinds(entries, context) {
   const tests = TASKS.map((task) => taskTest(task, context));
-  return entries.map(({ job }) => tests.findIndex((hasTask) => hasTask(job)));
+  const kinds = new Map();
+  const kindAt = entries.map(({ job }) => {
+    let key = job.status;
+    for (let at = 0; at < tests.length; at += 1) if (tests[at](job)) key += TASKS[at];
+    if (!kinds.has(key)) {
+      kinds.set(key, { status: job.status, tasks: TASKS.filter((_, at) => tests[at](job)) });
+    }
+    return kinds.get(key);
+  });
+  return { kinds: [...kinds.values()], kindAt };
 }
 
 /** Keeps the jobs of the chosen statuses and task. A chip counts what it would list if chosen. */
-function tally(matches, entries, taskIndexes, { statuses, task }) {
-  const chosen = JOB_STATUSES.map((status) => statuses.length === 0 || statuses.includes(status));
-  const chosenTask = TASKS.indexOf(task);
-  const statusCounts = JOB_STATUSES.map(() => 0);
-  const taskCounts = TASKS.map(() => 0);
+function tally(matches, entries, { kinds, kindAt }, { statuses, task }) {
+  const hasStatus = (kind) => statuses.length === 0 || statuses.includes(kind.status);
+  const hasTask = (kind) => !task || kind.tasks.includes(task);
+  for (const kind of kinds)
+    Object.assign(kind, { count: 0, listed: hasStatus(kind) && hasTask(kind) });
   const jobs = [];
-  for (const index of matches) {
-    const { job, statusIndex } = entries[index];
-    const taskIndex = taskIndexes[index];
-    if (taskIndex >= 0 && chosen[statusIndex]) taskCounts[taskIndex] += 1;
-    if (chosenTask >= 0 && taskIndex !== chosenTask) continue;
-    statusCounts[statusIndex] += 1;
-    if (chosen[statusIndex]) jobs.push(job);
-  }
+  matches.forEach((index) => {
+    const kind = kindAt[index];
+    kind.count += 1;
+    if (kind.listed) jobs.push(entries[index].job);
+  });
+  const countEach = (names, counts) =>
+    Object.fromEntries(
+      names.map((name) => [
+        name,
+        kinds.reduce((sum, kind) => sum + (counts(kind, name) ? kind.count : 0), 0),
+      ]),
+    );
   return {
     jobs,
-    statusCounts: named(JOB_STATUSES, (at) => statusCounts[at]),
-    taskCounts: named(TASKS, (at) => taskCounts[at]),
+    statusCounts: countEach(JOB_STATUSES, (kind, name) => hasTask(kind) && kind.status === name),
+    taskCounts: countEach(TASKS, (kind, name) => hasStatus(kind) && kind.tasks.includes(name)),
   };
 }
 
-function prepare(entries, filters, today, timeOfDay, userId, nearestTo) {
-  const context = { today, timeOfDay, userId };
+function prepare(entries, filters, today, timeOfDay, userId, isAdmin, here) {
+  const context = { today, timeOfDay, userId, isAdmin };
   const passes = fieldsTest(filters, context);
   const passed = entries.filter(({ job }) => passes(job));
-  const ordered = nearestTo ? sortByDistance(passed, nearestTo, filters) : rushFirst(passed, today);
-  const taskIndexes = indexTasks(ordered, context);
+  const ordered = here ? sortByDistance(passed, { filters, here }) : rushFirst(passed, today);
+  const kinds = sortIntoKinds(ordered, context);
   return {
-    search: createSearch(ordered),
-    count: memoizeOne((matches) => tally(matches, ordered, taskIndexes, filters)),
+    search: createSearch(ordered, isAdmin),
+    count: memoizeOne((matches) => tally(matches, ordered, kinds, filters)),
     findClose: (words) =>
-      closeMatches(ordered, words)
+      closeMatches(ordered, words, isAdmin)
         .map(({ job }) => job)
         .filter(filterTest(filters, context))
         .slice(0, MOST_CLOSE_MATCHES),
-    sectionOf: nearestTo ? (job) => distanceSection(job, filters) : (job) => dueSection(job, today),
   };
+}
+
+/** The listed jobs in their final order, and their sections. */
+function arrange(jobs, { filters, words, here, today }) {
+  const inSections = (sorted, sectionOf) => ({
+    jobs: sorted,
+    sections: countSections(sorted, sectionOf),
+  });
+  if (filters.task === 'triedToday') return inSections(latestTriedFirst(jobs), () => 'latest');
+  if (!here) return inSections(jobs, (job) => dueSection(job, today));
+  // A search can change the address that a card shows, and so its distance.
+  const shown = { filters, words, here };
+  const sorted =
+    words.length === 0
+      ? jobs
+      : sortByDistance(
+          jobs.map((job) => ({ job })),
+          shown,
+        ).map(({ job }) => job);
+  return inSections(sorted, (job) => distanceSection(job, shown));
 }
 
 const withoutOlder = (jobs, today) =>
@@ -74,8 +104,9 @@ export function createFinder() {
   const prepared = memoizeOne(prepare);
   const recent = memoizeOne(withoutOlder);
 
-  return (entries, { text, filters, today, timeOfDay, userId, nearestTo = null, showsOlder }) => {
-    const stages = prepared(entries, filters, today, timeOfDay, userId, nearestTo);
+  return (entries, query) => {
+    const { text, filters, today, timeOfDay, userId, isAdmin, nearestTo: here, showsOlder } = query;
+    const stages = prepared(entries, filters, today, timeOfDay, userId, isAdmin, here);
     const words = searchWords(text);
     const matches = stages.search(words);
     const { jobs: all, ...counts } = stages.count(matches);
@@ -85,12 +116,11 @@ export function createFinder() {
     return {
       words,
       narrowed,
-      jobs,
+      ...arrange(jobs, { filters, words, here, today }),
       count: jobs.length,
       total: entries.length,
       older: all.length - current.length,
       ...counts,
-      sections: countSections(jobs, stages.sectionOf),
       closeMatches: matches.length === 0 ? stages.findClose(words) : [],
     };
   };

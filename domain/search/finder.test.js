@@ -6,19 +6,24 @@ import { filterTest } from '../filters/match.js';
 import { JOB_STATUSES } from '../jobs/status.js';
 import { createCatalog } from './catalog.js';
 import { createFinder } from './finder.js';
+import { matchedRanges } from './highlight.js';
+import { matchReasons } from './reasons.js';
 import * as any from './testing/arbitraries.js';
 import * as reference from './testing/reference.js';
 import { searchText } from './text.js';
 import { hasWords } from './words.js';
 
-const today = any.TODAY;
 const holds = (...property) => fc.assert(fc.property(...property), { seed: 3, numRuns: 300 });
 const ids = (jobs) => jobs.map((job) => job.id);
 
-const expectedJobs = (jobs, text, filters, context) =>
-  reference
-    .inDueOrder(jobs, today)
-    .filter((job) => reference.matches(job, text) && reference.passes(job, filters, context));
+const expectedJobs = (jobs, query) =>
+  reference.inListOrder(
+    jobs.filter(
+      (job) =>
+        reference.matches(job, query.text, query) && reference.passes(job, query.filters, query),
+    ),
+    query,
+  );
 
 /** Runs `check(result, jobs, query)` after each keystroke, with one finder throughout. */
 function afterEachKeystroke(check) {
@@ -44,7 +49,7 @@ function afterEachKeystroke(check) {
 
 test('search and filters give the jobs of the reference, in its order', () => {
   afterEachKeystroke((result, jobs, query) => {
-    const expected = expectedJobs(jobs, query.text, query.filters, query);
+    const expected = expectedJobs(jobs, query);
     assert.deepEqual(ids(result.jobs), ids(expected));
     assert.deepEqual([result.count, result.total], [expected.length, jobs.length]);
   });
@@ -53,14 +58,31 @@ test('search and filters give the jobs of the reference, in its order', () => {
 test('a job on its own passes the same search and filters as in the list', () => {
   afterEachKeystroke((result, jobs, query) => {
     const passes = filterTest(query.filters, query);
-    const alone = jobs.filter((job) => passes(job) && hasWords(searchText(job), result.words));
+    const alone = jobs.filter(
+      (job) => passes(job) && hasWords(searchText(job), result.words, query.isAdmin),
+    );
     assert.deepEqual(new Set(alone), new Set(result.jobs));
+  });
+});
+
+test('every word of a match is explained by a reason in which it is marked', () => {
+  afterEachKeystroke(({ jobs, words }, _, { isAdmin }) => {
+    for (const job of jobs.slice(0, 3)) {
+      const reasons = matchReasons(job, words, '', isAdmin);
+      const marked = reasons.flatMap((reason) =>
+        reason.words.filter((word) => matchedRanges(reason.text, [word]).length > 0),
+      );
+      assert.deepEqual(
+        new Set(marked.map(({ text }) => text)),
+        new Set(words.map(({ text }) => text)),
+      );
+    }
   });
 });
 
 test('a chip counts what choosing it alone, of its kind, would list', () => {
   afterEachKeystroke(({ statusCounts, taskCounts }, jobs, query) => {
-    const matching = jobs.filter((job) => reference.matches(job, query.text));
+    const matching = jobs.filter((job) => reference.matches(job, query.text, query));
     const countWith = (change) =>
       matching.filter((job) => reference.passes(job, { ...query.filters, ...change }, query))
         .length;
@@ -71,6 +93,7 @@ test('a chip counts what choosing it alone, of its kind, would list', () => {
 
 test('jobs that closed over a week ago are left out only with no search and no filter', () => {
   holds(any.jobs, any.context, (jobs, context) => {
+    const { today } = context;
     const entries = createCatalog()(jobs);
     const find = (text, filters) => createFinder()(entries, { text, filters, ...context });
     const recent = reference
@@ -85,10 +108,12 @@ test('jobs that closed over a week ago are left out only with no search and no f
 });
 
 test('sections cover the jobs, each once', () => {
-  afterEachKeystroke(({ jobs, sections }) => {
+  afterEachKeystroke(({ jobs, sections }, _, { today, filters }) => {
     assert.deepEqual(
       sections.flatMap(({ name, count }) => Array(count).fill(name)),
-      jobs.map((job) => reference.sectionOf(job, today)),
+      jobs.map((job) =>
+        filters.task === 'triedToday' ? 'latest' : reference.sectionOf(job, today),
+      ),
     );
     assert.equal(new Set(sections.map(({ name }) => name)).size, sections.length);
   });
@@ -119,10 +144,12 @@ test('a catalog that follows syncs equals one made afresh', () => {
 test('by distance, open jobs come first, by the address that their card shows', () => {
   const nearestTo = { lat: 30, lng: -122 };
   holds(any.jobs, any.filters, any.context, (jobs, filters, context) => {
+    fc.pre(filters.task !== 'triedToday');
     const northOfHere = (job) =>
       Math.min(...reference.addressesToShow(job, filters).map(({ lat }) => lat ?? Infinity));
     const isRanked = (job) =>
-      reference.sectionOf(job, today) !== 'closed' && northOfHere(job) < Infinity;
+      !['closed', 'held'].includes(reference.sectionOf(job, context.today)) &&
+      northOfHere(job) < Infinity;
     const ranked = jobs.filter((job) => reference.passes(job, filters, context) && isRanked(job));
     const query = { text: '', filters, ...context, nearestTo };
     const result = createFinder()(createCatalog()(jobs), query);

@@ -40,7 +40,14 @@ export function foldCharacter(character) {
 }
 
 /** `text` without case, accents or punctuation. Spaces and line breaks stay. */
-export const fold = (text) => text.toLowerCase().replace(NOT_PLAIN, foldCharacter);
+export const fold = (text) =>
+  text
+    .toLowerCase()
+    // The last step would remove these too, but with a slow callback for each.
+    .replaceAll(',', '')
+    .replaceAll('.', '')
+    .replaceAll('-', '')
+    .replace(NOT_PLAIN, foldCharacter);
 
 /** `text` folded, and without its spaces too. */
 export const compact = (text) => fold(text).replace(/\s/g, '');

@@ -12,19 +12,21 @@ function origins(text) {
 
 const isAccent = (character) => character >= '\u0300' && character <= '\u036f';
 
-/** The `[start, end]` ranges of `text` that the folded words match, in order and merged. */
+/** The `[start, end]` ranges of `text` that the search words match, in order and merged. */
 export function matchedRanges(text, words) {
   const folded = fold(text);
-  const present = words.filter((word) => folded.includes(word));
+  const present = words.filter(({ pattern }) => pattern.test(folded));
   if (present.length === 0) return [];
 
   const places = origins(text);
   const found = [];
-  for (const word of present) {
-    for (let at = folded.indexOf(word); at >= 0; at = folded.indexOf(word, at + 1)) {
-      let end = places[at + word.length - 1] + 1;
+  for (const { pattern } of present) {
+    const search = new RegExp(pattern, 'g');
+    for (let match; (match = search.exec(folded)); search.lastIndex = match.index + 1) {
+      const [whole, spaceBefore = ''] = match;
+      let end = places[match.index + whole.length - 1] + 1;
       while (isAccent(text[end])) end += 1;
-      found.push([places[at], end]);
+      found.push([places[match.index + spaceBefore.length], end]);
     }
   }
 

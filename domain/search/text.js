@@ -1,31 +1,51 @@
-import { fold, IGNORED } from './fold.js';
+import { standingAttempts, standingServices } from '../attempts/standing.js';
+import { fullAddress } from '../geo/address.js';
+import { fieldsWith, JOB_FIELDS } from '../jobs/fields.js';
+import { fold } from './fold.js';
 
-const BETWEEN_WORDS = /[\s,;\u3001]+/;
-// Part of a word, as in O'Connor and AT&T; and accents that were typed apart from their letter.
-const WITHIN_WORDS = /['`´&‘’\u00ad\u02b0-\u036f]/g;
-const WHOLE_WORD = /^\D{4,}$/;
+const isProse = (name) => JOB_FIELDS[name].type === 'longText';
+const readersOf = (names) => Object.fromEntries(names.map((name) => [name, (job) => job[name]]));
+const lines = (items, toLine) => items.map(toLine).join('\n');
 
-/** Punctuation separates words, as in Nunez-Garcia, but not the pieces of a number such as 27-CV-014. */
-function wordsOfRun(run) {
-  const pieces = run.replace(WITHIN_WORDS, '').split(IGNORED).map(fold);
-  const isNumber = /\d/.test(run) && !pieces.some((piece) => WHOLE_WORD.test(piece));
-  return isNumber ? pieces.join('') : pieces;
+// What is searched, by field. Each function gives a job's text there, with a line for each value.
+
+export const NAME_FIELDS = {
+  // First, because close matches look at the first line.
+  recipientName: null,
+  ...readersOf(fieldsWith('searched').filter((name) => !isProse(name))),
+  client: ({ client }) => client?.name,
+  contact: ({ client }) =>
+    lines(client?.contacts ?? [], ({ name, email }) => `${name ?? ''} ${email ?? ''}`),
+  address: ({ addresses }) => lines(addresses, fullAddress),
+  personServed: (job) => lines(standingServices(job), ({ personServed }) => personServed),
+};
+
+export const PROSE_FIELDS = readersOf(fieldsWith('searched').filter(isProse));
+
+/** Only an admin's search looks here: a server's own name would match all their jobs. */
+export const serverNames = (job) =>
+  `${job.assigneeName ?? ''}\n${lines(standingAttempts(job), ({ serverName }) => serverName)}`;
+
+const [NAME_READERS, PROSE_READERS] = [NAME_FIELDS, PROSE_FIELDS].map(Object.values);
+
+const hasUnitSign = ({ line1, line2 }) => `${line1}${line2}`.includes('#');
+
+/** A job's searched text as it was written. "Apt" is added so that "apartment 4" finds "#4". */
+export const writtenText = (job) => ({
+  names:
+    lines(NAME_READERS, (read) => read(job)) + (job.addresses.some(hasUnitSign) ? '\nApt' : ''),
+  prose: lines(PROSE_READERS, (read) => read(job)),
+});
+
+/** A job's folded text. `joined` has no spaces, and rules out most words in one quick test. */
+export function searchText(job) {
+  const written = writtenText(job);
+  const names = fold(written.names);
+  const servers = fold(serverNames(job));
+  return {
+    names,
+    servers,
+    joined: (names + servers).replaceAll(' ', ''),
+    prose: fold(written.prose),
+  };
 }
-
-/** The folded words of what was typed. A job matches when its search text holds every one. */
-export const searchWords = (typed) => [
-  ...new Set(typed.split(BETWEEN_WORDS).flatMap(wordsOfRun).filter(Boolean)),
-];
-
-/** All that a caller may quote of a job. The first line is the recipient's name. */
-export function quotableText(job) {
-  const { addresses, client } = job;
-  let text = `${job.recipientName}\n${job.number} ${job.serviceType} ${job.caseNumber ?? ''} ${job.caseTitle ?? ''} ${client?.name ?? ''} ${job.description}`;
-  for (let at = 0; at < addresses.length; at += 1) {
-    const { line1, line2, city, postalCode } = addresses[at];
-    text += ` ${line1} ${line2 ?? ''} ${city ?? ''} ${postalCode ?? ''}`;
-  }
-  return text;
-}
-
-export const searchText = (job) => fold(quotableText(job));

@@ -1,18 +1,29 @@
 import { searchText } from './text.js';
 
-/** Whether folded text holds every word, in any order, even in the middle of another. */
-export const hasWords = (folded, words) => words.every((word) => folded.includes(word));
+/** Whether a job's `searchText` has one of the `searchWords`. */
+const hasWord = ({ names, joined, prose, servers }, { text, others, pattern }, isAdmin) =>
+  prose.includes(text) ||
+  ((others.length > 0 || joined.includes(text)) &&
+    (names.includes(text) || pattern.test(names) || (isAdmin && pattern.test(servers))));
+
+export const hasWords = (text, words, isAdmin) =>
+  words.every((word) => hasWord(text, word, isAdmin));
 
 /** Gives each `{ job, text }` entry its search text, unless it has it already. */
 export function prepareTexts(entries) {
   for (const entry of entries) entry.text ??= searchText(entry.job);
 }
 
+/** Whether every text that matches `word` also matches `old`. */
+const implies = (word, old) =>
+  word.text.startsWith(old.text) &&
+  word.others.every((other) => other.includes(old.text) || old.others.includes(other));
+
 /**
- * Gives `(words) => indexes`, of the entries whose text holds every word. A longer query can only
- * lose matches, so each keystroke searches the results of the one before.
+ * Gives `(words) => indexes`, of the entries whose text has every word. Typing on usually only
+ * loses matches, and then a keystroke searches the results of the one before.
  */
-export function createSearch(entries) {
+export function createSearch(entries, isAdmin) {
   const all = entries.map((_, index) => index);
   let prepared = false;
   let lastWords = [];
@@ -22,13 +33,15 @@ export function createSearch(entries) {
       prepareTexts(entries);
       prepared = true;
     }
-    const narrows = lastWords.every((old) => words.some((word) => word.includes(old)));
-    const untried = narrows ? words.filter((word) => !lastWords.includes(word)) : words;
+    const narrows = lastWords.every((old) => words.some((word) => implies(word, old)));
+    const isNew = (word) => !narrows || !lastWords.some((old) => implies(old, word));
     const before = narrows ? lastMatches : all;
-    const matches = untried.reduce(
-      (indexes, word) => indexes.filter((index) => entries[index].text.includes(word)),
-      before,
-    );
+    const matches = words
+      .filter(isNew)
+      .reduce(
+        (indexes, word) => indexes.filter((index) => hasWord(entries[index].text, word, isAdmin)),
+        before,
+      );
     // When no match was lost, the same array lets the memoized stages that follow be skipped.
     lastMatches = matches.length === before.length ? before : matches;
     lastWords = words;

@@ -1,6 +1,6 @@
 import { setImmediate as letOthersRun } from 'node:timers/promises';
 import { filterTest } from '#domain/filters/match.js';
-import { searchWords } from '#domain/search/text.js';
+import { searchWords } from '#domain/search/query.js';
 import { hasWords } from '#domain/search/words.js';
 import { inBatches } from '../db/rows.js';
 import { maySee } from './access.js';
@@ -15,14 +15,15 @@ const MOST_READ = 1000;
 /** A page of the user's jobs that the phone's search would find, given `jobSearchSchema`'s output. */
 export async function searchJobs(context, user, { text, filters, before, today, timeOfDay }) {
   const words = searchWords(text);
-  const moment = { today, timeOfDay, userId: user.id };
+  const isAdmin = user.role === 'admin';
+  const moment = { today, timeOfDay, userId: user.id, isAdmin };
   const passes = filterTest(filters, moment);
   const mayPass = filterTest({ ...filters, task: '', untried: [] }, moment);
   const candidates = (await searchEntries(context, user.companyId)).filter(
     (entry) =>
       (before === null || entry.rank < before) &&
       maySee(user, entry) &&
-      hasWords(entry.text, words) &&
+      hasWords(entry.text, words, isAdmin) &&
       mayPass(entry),
   );
 

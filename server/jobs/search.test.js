@@ -28,6 +28,7 @@ test('the backend finds exactly what the phone would, page by page', async (t) =
   const rows = await backend.context.db.selectFrom('jobs').select('id').execute();
   const jobs = await readJobs(backend.context, idsOf(rows));
   const [sample] = jobs;
+  const service = jobs.flatMap((job) => job.attempts).find(({ personServed }) => personServed);
   const queries = [
     ...[sample.caseNumber, sample.number.replace('-', ''), sample.client.name].map((text) => ({
       text,
@@ -37,13 +38,18 @@ test('the backend finds exactly what the phone would, page by page', async (t) =
     { text: 'summons', filters: { statuses: ['served', 'pending'], maxAttempts: 2 } },
     { filters: { postalCode: '94110, 94122', serviceType: 'SUBPOENA' } },
     { filters: { number: sample.number, dueFrom: sample.dueDate } },
+    { text: `${service.personServed} ${service.serverName}` },
+    { text: `${sample.client.contacts[0].name} ${sample.assigneeName ?? ''}` },
+    { text: `street ${sample.addresses[0].postalCode}-1234` },
+    { text: sample.recipientName.replaceAll(' ', '') },
+    { text: jobs.find((job) => job.instructions).instructions },
     { filters: { task: 'tryNow' } },
   ];
   const find = createFinder();
   const entries = createCatalog()(jobs);
   for (const { text = '', filters } of queries) {
     const query = { text, filters: { ...NO_FILTERS, ...filters }, today, timeOfDay: 'evening' };
-    const expected = find(entries, { ...query, userId: backend.admin.id }).jobs;
+    const expected = find(entries, { ...query, userId: backend.admin.id, isAdmin: true }).jobs;
     assert.ok(expected.length > 0, JSON.stringify(query));
     assert.deepEqual(idsOf(await findAll(backend, backend.admin, query)), idsOf(expected));
   }
@@ -70,6 +76,20 @@ test('a search follows edits and assignment, and can leave out the latest jobs',
   assert.deepEqual(await found('capp', server, ABOVE_EVERY_RANK), [job.id]);
   await backend.editJob(job, { assigneeId: null });
   assert.deepEqual(await found('capp'), []);
+});
+
+test('only an admin searches by server, and a held job is not overdue or one to try', async (t) => {
+  const backend = await backendFor(t);
+  const { server, admin } = backend;
+  const job = await backend.addJob({ dueDate: '2027-01-04' });
+  const found = async (user, query) => idsOf(await findAll(backend, user, query));
+  assert.deepEqual(await found(admin, { text: server.displayName }), [job.id]);
+  assert.deepEqual(await found(server, { text: server.displayName }), []);
+
+  const queries = [{ filters: { duePreset: 'overdue' } }, { filters: { task: 'tryNow' } }];
+  for (const query of queries) assert.deepEqual(await found(server, query), [job.id]);
+  await backend.editJob(job, { hold: true });
+  for (const query of queries) assert.deepEqual(await found(server, query), []);
 });
 
 test('a search that is too long or malformed is refused', async (t) => {

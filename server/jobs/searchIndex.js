@@ -3,6 +3,7 @@ import pLimit from 'p-limit';
 import { ABOVE_EVERY_RANK, closedRank } from '#domain/jobs/closedRank.js';
 import { searchText } from '#domain/search/text.js';
 import { remembered } from '../common/remembered.js';
+import { groupRows } from '../db/rows.js';
 import { read } from '../db/transactions.js';
 import { addressRowsOfJobs } from './addresses.js';
 import { clientsById } from './clients.js';
@@ -11,14 +12,6 @@ import { clientsById } from './clients.js';
 const JOBS_AT_ONCE = 100;
 
 const indexesByDatabase = new WeakMap();
-
-const standingAttemptCount = (select) =>
-  select
-    .selectFrom('attempts')
-    .select(({ fn }) => fn.countAll().as('count'))
-    .whereRef('attempts.jobId', '=', 'jobs.id')
-    .where('withdrawal', 'is', null)
-    .as('attemptCount');
 
 // Interns values that many rows repeat, which halves the index's memory.
 const parsedOnce = remembered((json) => ({ value: JSON.parse(json) }));
@@ -35,31 +28,40 @@ const toEntry = (job) => ({
   serviceType: shared(job.serviceType),
   dueDate: shared(job.dueDate),
   status: shared(job.status),
-  attemptCount: job.attemptCount,
+  hold: job.hold,
+  attemptCount: job.attempts.length,
   addresses: shared(job.addresses.map(({ postalCode }) => ({ postalCode }))),
 });
 
+/** The next jobs to have changed, each with what its entry needs, and its standing attempts. */
 async function readChanged(tx, companyId, { syncSeq, id }) {
   const jobs = await tx.db
     .selectFrom('jobs')
-    .selectAll()
-    .select(standingAttemptCount)
-    .where('companyId', '=', companyId)
-    .where((where) => where(where.refTuple('syncSeq', 'id'), '>', where.tuple(syncSeq, id)))
+    .leftJoin('users', 'users.id', 'jobs.assigneeId')
+    .selectAll('jobs')
+    .select('users.displayName as assigneeName')
+    .where('jobs.companyId', '=', companyId)
+    .where((where) => where(where.refTuple('syncSeq', 'jobs.id'), '>', where.tuple(syncSeq, id)))
     .orderBy('syncSeq')
-    .orderBy('id')
+    .orderBy('jobs.id')
     .limit(JOBS_AT_ONCE)
     .execute();
   if (jobs.length === 0) return jobs;
+  const ids = jobs.map((job) => job.id);
   const clients = await clientsById(tx, jobs.map(({ clientId }) => clientId).filter(Boolean));
-  const addresses = await addressRowsOfJobs(
-    tx,
-    jobs.map((job) => job.id),
-  );
+  const addresses = await addressRowsOfJobs(tx, ids);
+  const attemptRows = await tx.db
+    .selectFrom('attempts')
+    .select(['jobId', 'outcome', 'personServed', 'serverName'])
+    .where('jobId', 'in', ids)
+    .where('withdrawal', 'is', null)
+    .execute();
+  const attempts = groupRows(attemptRows, 'jobId');
   return jobs.map((job) => ({
     ...job,
     client: clients.get(job.clientId),
     addresses: addresses.get(job.id),
+    attempts: attempts.get(job.id) ?? [],
   }));
 }
 

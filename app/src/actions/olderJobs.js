@@ -4,8 +4,4 @@ import { currentAccount } from '#/store/runtime.js';
 export const fetchJob = (jobId) => currentAccount().fetchJob(jobId);
 
 /** One page of the backend's matches, as `{ jobs, next }`. */
-export async function searchOnline(query) {
-  const { api, findJob } = currentAccount();
-  const { jobs, next } = await api.searchJobs(query);
-  return { jobs: jobs.filter(({ id }) => !findJob(id)), next };
-}
+export const searchOnline = (query) => currentAccount().api.searchJobs(query);

@@ -9,20 +9,22 @@ export { formatCount };
 
 export const { formatDistance, formatBothUnits } = distanceWording(t);
 
+/** The date-fns pattern for a month and day, and for the year when it is not this one. */
+export const datePattern = (dayOrStamp, today = localDay(Date.now())) =>
+  dayOrStamp.startsWith(today.slice(0, 4)) ? 'MMM d' : 'MMM d, yyyy';
+
 /** "9:41 AM" for a time today, "Jan 5, 9:41 AM" for any other. */
-export const formatRecentTime = (time, now = Date.now()) =>
-  format(time, localDay(time) === localDay(now) ? 'h:mm a' : 'MMM d, h:mm a');
+export function formatRecentTime(time, now = Date.now()) {
+  const [day, today] = [localDay(time), localDay(now)];
+  return format(time, day === today ? 'h:mm a' : `${datePattern(day, today)}, h:mm a`);
+}
 
-const datePattern = (dayOrStamp, today) =>
-  dayOrStamp.startsWith(today.slice(0, 4)) ? 'EEE, MMM d' : 'EEE, MMM d, yyyy';
-
-/** "Mon, Jan 4", with the year when it is not this one. */
-export const formatDate = (day, today = localDay(Date.now())) =>
-  formatDay(day, datePattern(day, today));
+/** "Mon, Jan 4" */
+export const formatDate = (day, today) => formatDay(day, `EEE, ${datePattern(day, today)}`);
 
 /** "Tue, Jan 5 · 7:12 PM", in the stamp's own UTC offset. */
-export const formatStampTime = (stamp, today = localDay(Date.now())) =>
-  formatStamp(stamp, `${datePattern(stamp, today)} · h:mm a`);
+export const formatStampTime = (stamp, today) =>
+  formatStamp(stamp, `EEE, ${datePattern(stamp, today)} · h:mm a`);
 
 /** " CST" for an attempt made where the clock differs from the reader's, else nothing. */
 export function zoneSuffix({ attemptedAt, timeZone }) {

@@ -11,13 +11,38 @@ const plain = (text) =>
 
 const joined = (text) => plain(text).replace(/\s/g, '');
 
+// Those of the real table that the arbitraries' words and letters can reach.
+const SAME = [
+  ...['street st', 'avenue ave', 'lane ln', 'north n', 'south s', 'east e', 'terrace ter'],
+  ...['apartment apt unit suite ste', 'v vs versus', 'road rd', 'place pl', 'parkway pkwy'],
+].map((words) => words.split(' '));
+
+/** Each word that was typed, with the whole words that may stand for it. */
 function wordsOf(typed) {
-  return typed.split(/[\s,]/).flatMap((run) => {
-    const pieces = run.split(/[-.(\\]/).map(plain);
-    const isNumber =
-      /\d/.test(run) && pieces.every((piece) => piece.length < 4 || /\d/.test(piece));
-    return isNumber ? [plain(run)] : pieces;
+  const words = typed
+    .split(/[\s,]/)
+    .flatMap((run) => {
+      const pieces = run.split(/[-.(\\]/).map(plain);
+      const isNumber =
+        /\d/.test(run) && pieces.every((piece) => piece.length < 4 || /\d/.test(piece));
+      return isNumber ? [plain(run)] : pieces;
+    })
+    .filter(Boolean);
+  const zips = [...typed.matchAll(/\b\d{5}-\d{1,4}\b/g)].map(([zip]) => plain(zip));
+  return words.map((word) => {
+    const mayGoOn = words.length > 1 && word === words.at(-1);
+    const isMeant = (one) => one === word || (mayGoOn && one.startsWith(word));
+    const same = SAME.filter((list) => list.some(isMeant)).flat();
+    return { word, same: zips.includes(word) ? [word.slice(0, 5)] : same };
   });
+}
+
+function lineHas(line, { word, same }) {
+  const parts = plain(line).split(/\s/);
+  return parts.some(
+    (part, at) =>
+      part.includes(word) || same.includes(part) || parts.slice(at).join('').startsWith(word),
+  );
 }
 
 const isOpen = (job) => ['pending', 'in_progress'].includes(job.status);
@@ -31,7 +56,7 @@ export const isRecent = (job, today) =>
 function isDue(job, { duePreset, dueFrom, dueTo }, today) {
   const days = daysAhead(job, today);
   const presets = {
-    overdue: days < 0 && isOpen(job),
+    overdue: days < 0 && isOpen(job) && !job.hold,
     today: days === 0,
     week: days >= 0 && days <= 7,
   };
@@ -54,6 +79,15 @@ function timesTried(job, today) {
 const isUntried = (job, times, today) =>
   isOpen(job) && times.every((time) => !timesTried(job, today).includes(time));
 
+const isBad = (job, { id }) =>
+  standing(job).findLast((one) => one.addressId === id)?.outcome === 'bad_address';
+
+function mayGo(job, today) {
+  const good = job.addresses.filter((address) => !isBad(job, address));
+  const isSunday = new Date(today).toUTCString().startsWith('Sun');
+  return !job.hold && good.length > 0 && !(isSunday && good.some(({ region }) => region === 'NY'));
+}
+
 function needsAffidavit(job, userId) {
   const own = standing(job).filter((one) => one.serverId === userId && one.syncState !== 'failed');
   const canSign = {
@@ -72,11 +106,13 @@ const hasCode = (address, typed) =>
     .split(/, ?|(?<=^\d+) /)
     .some((code) => joined(address.postalCode).startsWith(joined(code)));
 
-export function passes(job, filters, { today, timeOfDay, userId }) {
+export function passes(job, filters, { today, timeOfDay, userId, isAdmin }) {
+  const signers = isAdmin ? ['ann', 'bo'] : [userId];
   return [
     filters.statuses.length === 0 || filters.statuses.includes(job.status),
-    filters.task !== 'tryNow' || isUntried(job, ['today', timeOfDay], today),
-    filters.task !== 'needsAffidavit' || needsAffidavit(job, userId),
+    filters.task !== 'tryNow' || (isUntried(job, ['today', timeOfDay], today) && mayGo(job, today)),
+    filters.task !== 'triedToday' || timesTried(job, today).includes('today'),
+    filters.task !== 'needsAffidavit' || signers.some((id) => needsAffidavit(job, id)),
     filters.untried.length === 0 || isUntried(job, filters.untried, today),
     !filters.serviceType || job.serviceType.toLowerCase() === filters.serviceType.toLowerCase(),
     job.addresses.some((address) => hasCode(address, filters.postalCode)),
@@ -91,28 +127,30 @@ export function passes(job, filters, { today, timeOfDay, userId }) {
 /** Those that the filters allow, without the ones found bad unless all are. */
 export function addressesToShow(job, filters) {
   const allowed = job.addresses.filter((address) => hasCode(address, filters.postalCode));
-  const lastOutcome = ({ id }) => standing(job).findLast((one) => one.addressId === id)?.outcome;
-  const good = allowed.filter((address) => lastOutcome(address) !== 'bad_address');
+  const good = allowed.filter((address) => !isBad(job, address));
   return good.length > 0 ? good : allowed;
 }
 
-export function matches(job, text) {
-  const fields = [
-    ...[job.number, job.recipientName, job.description, job.serviceType],
-    ...[job.caseNumber, job.caseTitle, job.client?.name],
-    ...job.addresses.flatMap(({ line1, line2, city, postalCode }) => [
-      line1,
-      line2,
-      city,
-      postalCode,
-    ]),
-  ].map((field) => plain(field ?? ''));
-  return wordsOf(text).every((word) => fields.some((field) => field.includes(word)));
+export function matches(job, text, { isAdmin }) {
+  const lines = [
+    ...[job.number, job.recipientName, job.serviceType, job.caseNumber, job.caseTitle],
+    ...[job.client?.name, ...(job.client?.contacts ?? []).map(({ name }) => name)],
+    ...job.addresses.map(({ line1, line2, city, region, postalCode }) =>
+      [line1, line2, city, region, postalCode].join(' '),
+    ),
+    ...standing(job).map((one) => (one.outcome === 'served' ? one.personServed : '')),
+    ...(isAdmin ? [job.assigneeName, ...standing(job).map((one) => one.serverName)] : []),
+  ].flatMap((field) => (field ?? '').split('\n'));
+  const prose = plain(`${job.description} ${job.instructions}`);
+  return wordsOf(text).every(
+    (typed) => prose.includes(typed.word) || lines.some((line) => lineHas(line, typed)),
+  );
 }
 
 export function sectionOf(job, today) {
   const days = daysAhead(job, today);
   if (!isOpen(job)) return 'closed';
+  if (job.hold) return 'held';
   if (days < 0) return 'overdue';
   return ['today', 'tomorrow'][days] ?? (days <= 7 ? 'week' : 'later');
 }
@@ -126,7 +164,7 @@ function compareNumbers(a, b) {
 
 export function inDueOrder(jobs, today) {
   const section = (job) =>
-    ['overdue', 'today', 'tomorrow', 'week', 'later'].indexOf(sectionOf(job, today));
+    ['overdue', 'today', 'tomorrow', 'week', 'later', 'held'].indexOf(sectionOf(job, today));
   const rush = (job) => (job.rush ? 0 : 1);
   const days = (job) => daysAhead(job, today);
   return [
@@ -140,4 +178,10 @@ export function inDueOrder(jobs, today) {
       .filter((job) => !isOpen(job))
       .sort((a, b) => closedAt(b) - closedAt(a) || (a.number < b.number ? -1 : 1)),
   ];
+}
+
+export function inListOrder(jobs, { today, filters }) {
+  const lastTried = (job) => Date.parse(standing(job).at(-1).attemptedAt);
+  const byDue = inDueOrder(jobs, today);
+  return filters.task === 'triedToday' ? byDue.sort((a, b) => lastTried(b) - lastTried(a)) : byDue;
 }

@@ -14,6 +14,7 @@ import {
 } from '#/store/selection.js';
 import { leadAddress } from '#domain/jobs/addresses.js';
 import { jobsOf } from '#domain/map/pins.js';
+import { searchWords } from '#domain/search/query.js';
 
 export { endSelection, pickJobs, startSelecting, toggleJobs };
 
@@ -53,7 +54,8 @@ export function pickJobsInView() {
 export function routePickedJobs(onShow) {
   const jobs = pickedJobs();
   const { picked } = useSelectionStore.getState();
-  const shown = { filters: useFiltersStore.getState().filters, here: useHereStore.getState().here };
+  const { filters, text } = useFiltersStore.getState();
+  const shown = { filters, words: searchWords(text), here: useHereStore.getState().here };
   const addressOf = (job) =>
     leadAddress(job, { ...shown, pickedIds: picked.get(job.id).addressIds });
   endSelection();

@@ -10,7 +10,7 @@ import { useToday } from '#/hooks/common/useToday.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { NO_FILTERS } from '#domain/filters/filters.js';
 import { filterFormSchema, fromFilterForm, toFilterForm } from '#domain/filters/form.js';
-import { countingChips, withChipToggled } from './controls/countingChips.js';
+import { statusChips, taskChips, withChipToggled } from './controls/countingChips.js';
 import { AssigneeField, ServiceTypeField, UntriedFields } from './filters/ChoiceFields';
 import { DueFields } from './filters/DueFields';
 import { ChipGroup, FieldPair } from './filters/FieldGroup';
@@ -57,6 +57,10 @@ export function FiltersScreen({ navigation }) {
     />
   );
 
+  const toggle = ({ name, ...chip }) => (
+    <Chip key={name} {...chip} onPress={() => form.setValues(withChipToggled(values, name))} />
+  );
+
   const applyLabel = preview
     ? t('filters.applyCount', { count: preview.count, shown: formatCount(preview.count) })
     : t('filters.apply');
@@ -75,15 +79,8 @@ export function FiltersScreen({ navigation }) {
         />,
       ]}
     >
-      <ChipGroup title={t('filters.status')}>
-        {countingChips(values, preview).map(({ name, ...chip }) => (
-          <Chip
-            key={name}
-            {...chip}
-            onPress={() => form.setValues(withChipToggled(values, name))}
-          />
-        ))}
-      </ChipGroup>
+      <ChipGroup title={t('filters.tasks')}>{taskChips(values, preview).map(toggle)}</ChipGroup>
+      <ChipGroup title={t('filters.status')}>{statusChips(values, preview).map(toggle)}</ChipGroup>
       <ServiceTypeField form={form} />
       {isAdmin && <AssigneeField form={form} />}
       <DueFields form={form} />

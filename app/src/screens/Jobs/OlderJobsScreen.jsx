@@ -9,7 +9,7 @@ import { space } from '#/core/theme.js';
 import { useToday } from '#/hooks/common/useToday.js';
 import { countSections } from '#domain/jobs/sections.js';
 import { isOpen } from '#domain/jobs/status.js';
-import { searchWords } from '#domain/search/text.js';
+import { searchWords } from '#domain/search/query.js';
 import { JobList } from './list/JobList';
 import { KeepSizeWhenCovered } from './list/KeepSizeWhenCovered';
 import { useCardProps } from './useCardProps.js';

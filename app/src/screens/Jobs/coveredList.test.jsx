@@ -2,7 +2,7 @@ import { screen } from '@testing-library/react-native';
 import { speakCard } from '#/components/organisms/jobCard/spoken.js';
 import { freshPhone } from '#app/testing/fakePhone.js';
 import { press, renderApp } from '#app/testing/renderApp';
-import { finishNotServed, takePhoto } from '../Attempts/testing/steps.js';
+import { takePhoto } from '../Attempts/testing/steps.js';
 
 // A card works out its accessible name once in each render.
 jest.mock('#/components/organisms/jobCard/spoken.js', () => ({

@@ -4,21 +4,21 @@ import { useMemo } from 'react';
 import { Keyboard } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { useHeld } from '#/hooks/common/useHeld.js';
+import { useRoutedIds } from '#/hooks/route/useRouteStops.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useJobsStore } from '#/store/jobs.js';
 import { countAtSharedDoors } from '#domain/jobs/addresses.js';
 
 const doorCountsOf = memoizeOne(countAtSharedDoors);
 
-/** A new Map renders every card, so it changes only with a count, and not on a covered screen. */
-const useDoorCounts = () =>
-  useHeld(useJobsStore(useShallow(({ jobs }) => doorCountsOf(jobs))), useIsFocused());
-
 /** What every job card of a screen shares. It keeps its identity, so that rows need not redraw. */
 export function useCardProps(navigation, today) {
   const { user, isAdmin } = useSession();
   const userId = user?.id;
-  const doorCounts = useDoorCounts();
+  // A new Map or Set renders every card, so each changes only with its contents, and only in view.
+  const focused = useIsFocused();
+  const doorCounts = useHeld(useJobsStore(useShallow(({ jobs }) => doorCountsOf(jobs))), focused);
+  const routedIds = useHeld(useRoutedIds(), focused);
   return useMemo(() => {
     const open = (screen) => (jobId, params) => {
       Keyboard.dismiss();
@@ -28,10 +28,11 @@ export function useCardProps(navigation, today) {
       today,
       userId,
       doorCounts,
-      showAssignee: isAdmin,
+      routedIds,
+      isAdmin,
       onOpenJob: open('JobDetail'),
       onRecord: open('RecordAttempt'),
       onSign: open('Affidavit'),
     };
-  }, [navigation, today, userId, doorCounts, isAdmin]);
+  }, [navigation, today, userId, doorCounts, routedIds, isAdmin]);
 }

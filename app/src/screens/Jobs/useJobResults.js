@@ -17,6 +17,7 @@ export function useJobResults({ text, filters, today, nearestTo = null, live = t
   const catalog = useFiltersStore((state) => state.catalog);
   const showsOlder = useFiltersStore((state) => state.showsOlder);
   const userId = useSessionStore(({ user }) => user?.id);
+  const isAdmin = useSessionStore(({ user }) => user?.role === 'admin');
   const timeOfDay = useTimeOfDay();
   const current = useJobsStore((state) => (state.openLoaded ? state.jobs : null));
   const jobs = useHeld(current, live);
@@ -24,7 +25,16 @@ export function useJobResults({ text, filters, today, nearestTo = null, live = t
   return useMemo(
     () =>
       jobs &&
-      find(catalog(jobs), { text, filters, today, timeOfDay, userId, nearestTo, showsOlder }),
-    [find, catalog, jobs, text, filters, today, timeOfDay, userId, nearestTo, showsOlder],
+      find(catalog(jobs), {
+        text,
+        filters,
+        today,
+        timeOfDay,
+        userId,
+        isAdmin,
+        nearestTo,
+        showsOlder,
+      }),
+    [find, catalog, jobs, text, filters, today, timeOfDay, userId, isAdmin, nearestTo, showsOlder],
   );
 }

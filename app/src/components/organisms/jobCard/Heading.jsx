@@ -12,15 +12,16 @@ const Tag = ({ name, color }) => (
 );
 
 /** A card's first line: the name, its tags and the status. */
-export function Heading({ name, words, status, rush, isNew }) {
+export function Heading({ name, words, status, tags }) {
   return (
     <View style={styles.heading}>
       <View style={styles.named}>
         <Text variant="name" numberOfLines={3}>
           <Highlighted text={name} words={words} />
         </Text>
-        {rush && <Tag name="rush" color="error" />}
-        {isNew && <Tag name="new" color="primary" />}
+        {tags.map((tag) => (
+          <Tag key={tag} name={tag} color={tag === 'rush' ? 'error' : 'primary'} />
+        ))}
       </View>
       <StatusPill status={status} />
     </View>

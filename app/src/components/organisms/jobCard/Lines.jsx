@@ -4,6 +4,7 @@ import { space } from '#/core/theme.js';
 import { layout } from '#/styles/layout.js';
 import { Highlighted } from '../../atoms/Highlighted';
 import { Icon } from '../../atoms/Icon';
+import { IconLabel } from '../../atoms/IconLabel';
 import { Text } from '../../atoms/Text';
 
 /** A line in which the search `words` are marked, but not in its `label` or what comes `after`. */
@@ -19,6 +20,22 @@ export function Line({ label, text, after, words, numberOfLines }) {
 
 export const BadAddressLabel = () => (
   <Text variant="detail" color="error" weight="bold">{`${t('outcome.bad_address')}: `}</Text>
+);
+
+const DONT_GO_ICONS = {
+  hold: 'pause-circle',
+  needsAddress: 'map-marker-off',
+  sunday: 'calendar-remove',
+};
+
+export const DontGo = ({ reason, text }) => (
+  <IconLabel
+    icon={DONT_GO_ICONS[reason]}
+    label={text}
+    variant="detail"
+    color="error"
+    weight="bold"
+  />
 );
 
 export function Instructions({ text }) {

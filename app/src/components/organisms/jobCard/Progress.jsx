@@ -28,7 +28,7 @@ const TimeMark = memo(function TimeMark({ time, tried }) {
 
 /** A card's last lines: when the job is due, and how it has gone so far. */
 export const Progress = memo(function Progress({ facts, besideCorner }) {
-  const { due, urgency, attempts, tried, last, upload } = facts;
+  const { due, urgency, attempts, tried, last, doubts, upload } = facts;
   return (
     <View style={besideCorner ? styles.besideCorner : styles.progress}>
       <Text variant="caption" color="secondary" style={styles.due}>
@@ -51,6 +51,7 @@ export const Progress = memo(function Progress({ facts, besideCorner }) {
       {last && (
         <Text variant="caption" color="secondary" style={styles.last}>
           {last}
+          {doubts && <Text variant="caption" color="warning" weight="bold">{`, ${doubts}`}</Text>}
         </Text>
       )}
       {upload && (

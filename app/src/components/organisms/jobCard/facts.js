@@ -1,5 +1,5 @@
 import { describeDue } from '#/core/describeDue.js';
-import { dotted, formatDate, formatDistance, joinFacts } from '#/core/format.js';
+import { datePattern, dotted, formatDate, formatDistance, joinFacts } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { needsAffidavit } from '#domain/affidavit/signed.js';
 import { standingAttempts } from '#domain/attempts/standing.js';
@@ -9,8 +9,9 @@ import { streetLine } from '#domain/geo/address.js';
 import { hasCoordinates, metersBetween } from '#domain/geo/distance.js';
 import { doorKey } from '#domain/geo/door.js';
 import { isBadAddress, leadAddress } from '#domain/jobs/addresses.js';
+import { whyNotToGo } from '#domain/jobs/dontGo.js';
 import { dueSection, isRush, WEEK_DAYS } from '#domain/jobs/due.js';
-import { acceptsAttempts, isOpen } from '#domain/jobs/status.js';
+import { isOpen } from '#domain/jobs/status.js';
 
 export const describeAttempts = (count) =>
   count === 0 ? t('jobCard.noAttempts') : t('jobCard.attempts', { count });
@@ -24,7 +25,7 @@ function describeOtherAddresses(job, shown) {
 }
 
 function describePlace(job, address, { here, doorCounts }) {
-  const atDoor = isOpen(job.status) && doorCounts?.get(doorKey(address));
+  const atDoor = isOpen(job.status) && !job.hold && doorCounts?.get(doorKey(address));
   const street = [streetLine(address), address.postalCode || address.city]
     .filter(Boolean)
     .join(', ');
@@ -49,14 +50,26 @@ function describeWhen(stamp, today) {
   const daysAgo = daysBetween(stamp.slice(0, 10), today);
   if (daysAgo === 0) return t('jobCard.todayAt', { time: formatStamp(stamp, 'h:mm a') });
   if (daysAgo > 0 && daysAgo < WEEK_DAYS) return formatStamp(stamp, 'EEE h:mm a');
-  return formatStamp(stamp, stamp.startsWith(today.slice(0, 4)) ? 'MMM d, h:mm a' : 'MMM d, yyyy');
+  return formatStamp(stamp, `${datePattern(stamp, today)}, h:mm a`);
 }
 
-function describeLast(job, today) {
-  const last = standingAttempts(job).pop();
-  if (!last) return null;
-  const outcome = t(`outcome.${last.outcome}`).toLowerCase();
-  return t('jobCard.last', { when: describeWhen(last.attemptedAt, today), outcome });
+function describeLast(job, { today, isAdmin }) {
+  const attempt = standingAttempts(job).pop();
+  if (!attempt) return {};
+  const { attemptedAt, outcome, manner, serverName, gpsVerified, flags } = attempt;
+  const how = outcome === 'served' && manner ? ` (${t(`manner.${manner}`)})` : '';
+  const doubts = [
+    !gpsVerified && t('jobCard.unverified'),
+    flags?.length > 0 && t('jobCard.flagged'),
+  ];
+  return {
+    last: t(isAdmin && serverName ? 'jobCard.lastBy' : 'jobCard.last', {
+      when: describeWhen(attemptedAt, today),
+      outcome: (t(`outcome.${outcome}`) + how).toLowerCase(),
+      name: serverName,
+    }),
+    doubts: doubts.filter(Boolean).join(', ') || null,
+  };
 }
 
 function uploadState(job) {
@@ -66,27 +79,28 @@ function uploadState(job) {
 
 function cornerAction(job, userId) {
   if (needsAffidavit(job, userId)) return 'sign';
-  return acceptsAttempts(job.status) ? 'record' : null;
+  return isOpen(job.status) ? 'record' : null;
 }
 
 /** What a job's card says. Advice for the next visit is left off a closed job. */
 export function jobCardFacts(job, context) {
-  const { today, showAssignee, userId } = context;
+  const { today, isAdmin, userId } = context;
   const address = context.address ?? leadAddress(job, context);
   const open = isOpen(job.status);
-  const assignee = showAssignee && (job.assigneeName ?? t('jobCard.unassigned'));
+  const assignee = isAdmin && (job.assigneeName ?? t('jobCard.unassigned'));
+  const dontGo = whyNotToGo(job, today);
   return {
     address,
     rush: isRush(job),
-    papers: dotted([job.number, job.serviceType]),
-    assignee: assignee ? ` · ${assignee}` : '',
+    dontGo: dontGo && { ...dontGo, text: t(`dontGo.${dontGo.reason}`, dontGo) },
+    papers: dotted([job.number, job.serviceType, assignee]),
     ...describePlace(job, address, context),
     badAddress: isBadAddress(job, address),
     instructions: open ? job.instructions.replace(/\s+/g, ' ') : '',
     ...describeDueDate(job, today),
     attempts: describeAttempts(job.attemptCount),
     tried: open ? TRIED_TIMES.filter((time) => wasTriedAt(job, time)) : [],
-    last: describeLast(job, today),
+    ...describeLast(job, context),
     upload: uploadState(job),
     action: cornerAction(job, userId),
   };

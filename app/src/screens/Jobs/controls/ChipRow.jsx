@@ -8,7 +8,7 @@ import { useStaff } from '#/hooks/session/useStaff.js';
 import { activeFilters, withoutFilter } from '#domain/filters/filters.js';
 import { describeFilter } from '../filters/describeFilter.js';
 import { changeFilters, setFilters } from '../useJobSearch.js';
-import { countingChips, withChipToggled } from './countingChips.js';
+import { statusChips, taskChips, withChipToggled } from './countingChips.js';
 import { useChipInView } from './useChipInView.js';
 
 const FilterChips = memo(function FilterChips({ filters, today }) {
@@ -36,7 +36,9 @@ const CountingChip = memo(function CountingChip({ name, ...chip }) {
 
 /** The filters that are on, then the tasks and statuses that are on or have any jobs. */
 export function ChipRow({ filters, result, today }) {
-  const chips = countingChips(filters, result).filter(({ checked, count }) => checked || count > 0);
+  const chips = [...taskChips(filters, result), ...statusChips(filters, result)].filter(
+    ({ checked, count }) => checked || count > 0,
+  );
   const latest = filters.statuses[filters.statuses.length - 1] ?? filters.task;
   const { rowProps, chipRef } = useChipInView(
     [latest, ...activeFilters(filters), ...chips.map(({ name }) => name)].join(),

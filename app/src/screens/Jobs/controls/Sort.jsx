@@ -5,12 +5,14 @@ import { Notice } from '#/components/molecules/Notice';
 import { t } from '#/core/i18n.js';
 import { colors, radius, shadows, space } from '#/core/theme.js';
 import { useHere } from '#/hooks/location/useHere.js';
-import { setSort } from '../useJobSearch.js';
+import { setSort, useJobSearch } from '../useJobSearch.js';
 import { CountLineLink } from './CountLine';
 
 const SORTS = ['due', 'nearest'];
 
 export const SortButton = memo(function SortButton({ sort, open, onToggle }) {
+  // Tried today has an order of its own.
+  if (useJobSearch(({ filters }) => filters.task === 'triedToday')) return null;
   const order = t(`jobs.sort.${sort}`);
   return (
     <CountLineLink

@@ -1,11 +1,11 @@
 import { describeAttempts } from '#/components/organisms/jobCard/facts.js';
+import { datePattern } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { formatDay } from '#domain/dates.js';
 import { MOST_ATTEMPTS, UNASSIGNED } from '#domain/filters/filters.js';
 
 function describeDueRange({ dueFrom, dueTo }, { today }) {
-  const short = (day) =>
-    day && formatDay(day, day.slice(0, 4) === today.slice(0, 4) ? 'MMM d' : 'MMM d, yyyy');
+  const short = (day) => day && formatDay(day, datePattern(day, today));
   const days = { from: short(dueFrom), to: short(dueTo) };
   if (!dueTo) return t('filters.chip.dueFrom', days);
   if (!dueFrom) return t('filters.chip.dueTo', days);

@@ -8,6 +8,7 @@ import { setShowsOlder } from '../useJobSearch.js';
 import { JobList } from './JobList';
 import { NoJobs } from './NoJobs';
 import { NoMatches } from './NoMatches';
+import { OlderJobsRow } from './OlderJobsRow';
 
 // Only a pull shows the spinner: one for a background sync would push the list down.
 function PullToSync(props) {
@@ -21,7 +22,9 @@ function PullToSync(props) {
   return <PullToRefresh {...props} refreshing={refreshing} onRefresh={refresh} />;
 }
 
+// The same elements at every render, so that a keystroke does not render them again.
 const pullToSync = <PullToSync />;
+const olderJobsRow = <OlderJobsRow />;
 
 function WhyNone({ result }) {
   if (result.total === 0) return <NoJobs />;
@@ -36,8 +39,8 @@ function WhyNone({ result }) {
   );
 }
 
-/** The matching jobs or, when there are none, the reason and any close matches. `footer` ends both. */
-export function ListPane({ result, resultKey, card, footer, markedId, onScrollTo }) {
+/** The matching jobs or, when there are none, the reason and any close matches. */
+export function ListPane({ result, resultKey, card, markedId, onScrollTo }) {
   const listed = useMemo(() => {
     if (result.closeMatches.length === 0) return result;
     const jobs = result.closeMatches;
@@ -48,7 +51,7 @@ export function ListPane({ result, resultKey, card, footer, markedId, onScrollTo
     return (
       <ScrollView keyboardShouldPersistTaps="handled" refreshControl={pullToSync}>
         <WhyNone result={result} />
-        {footer}
+        {olderJobsRow}
       </ScrollView>
     );
   }
@@ -59,7 +62,7 @@ export function ListPane({ result, resultKey, card, footer, markedId, onScrollTo
       sections={listed.sections}
       resultKey={resultKey}
       card={{ ...card, words: result.words, selectable: true }}
-      footer={footer}
+      footer={olderJobsRow}
       markedId={markedId}
       header={result.count === 0 ? <NoMatches brief /> : null}
       refreshControl={pullToSync}

@@ -11,7 +11,7 @@ import {
   useSelecting,
 } from '#/hooks/jobs/useSelection.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { isOpen } from '#domain/jobs/status.js';
+import { mayBeRouted } from '#domain/route/stops.js';
 
 function endOnAndroidBack() {
   const back = BackHandler.addEventListener('hardwareBackPress', () => {
@@ -25,7 +25,7 @@ function endOnAndroidBack() {
 export function useSelectionBars(navigation) {
   const selecting = useSelecting();
   const count = usePickedCount();
-  const openCount = usePickedCount(({ status }) => isOpen(status));
+  const routableCount = usePickedCount(mayBeRouted);
   const { isAdmin } = useSession();
   useFocusEffect(
     useCallback(
@@ -56,8 +56,8 @@ export function useSelectionBars(navigation) {
       <Button
         key="route"
         icon="map-marker-path"
-        label={t(openCount === 0 ? 'select.route' : 'select.routeCount', {
-          shown: formatCount(openCount),
+        label={t(routableCount === 0 ? 'select.route' : 'select.routeCount', {
+          shown: formatCount(routableCount),
         })}
         disabled={count === 0}
         onPress={() => routePickedJobs(() => navigation.navigate('Route'))}
