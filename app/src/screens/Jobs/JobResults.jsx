@@ -11,7 +11,6 @@ import { ChipRow } from './controls/ChipRow';
 import { CountLine } from './controls/CountLine';
 import { LocationNotice, SortButton, SortMenu } from './controls/Sort';
 import { ListPane } from './list/ListPane';
-import { OlderJobsRow } from './list/OlderJobsRow';
 import { JobsMap } from './map/JobsMap';
 import { Pane } from './Pane';
 import { ResultsArea } from './ResultsArea';
@@ -49,8 +48,6 @@ export function JobResults({ navigation, wide }) {
   const [sortMenuOpen, setSortMenuOpen] = useState(false);
   if (sortMenuOpen && !(sortable && focused)) setSortMenuOpen(false);
 
-  const narrowed = result?.narrowed;
-  const footer = useMemo(() => <OlderJobsRow narrowed={narrowed} />, [narrowed]);
   const map = useMemo(
     () => (
       <JobsMap
@@ -86,7 +83,6 @@ export function JobResults({ navigation, wide }) {
             resultKey={listKey}
             card={{ ...card, here, filters, onPoint: beside ? setPointed : undefined }}
             markedId={beside ? markedId : null}
-            footer={footer}
             onScrollTo={(offset) => setScrolledKey(offset > 0 ? listKey : null)}
           />
         </Pane>

@@ -8,8 +8,9 @@ import { formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, colors, radius, shadows, space } from '#/core/theme.js';
 import { isOnMap } from '#domain/map/pins.js';
+import { useOlderSearch } from '../useOlderJobs.js';
 
-function Link({ label, count, onPress }) {
+function Link({ label, count = 0, onPress }) {
   const text = t(label, { shown: formatCount(count) });
   return (
     <Touchable aria-label={text} style={styles.target} onPress={onPress}>
@@ -22,14 +23,15 @@ function Link({ label, count, onPress }) {
   );
 }
 
-/** Leads to the matching jobs that the map does not show: those far `away`, and those with no pin. */
+/** Leads to the matching jobs that the map does not show: far `away`, with no pin, or older. */
 export function MapLinks({ jobs, filters, away, onGo }) {
   const navigation = useNavigation();
   const unplaced = useMemo(
     () => jobs.filter((job) => !isOnMap(job, filters)).length,
     [jobs, filters],
   );
-  if (!away && unplaced === 0) return null;
+  const older = useOlderSearch();
+  if (!away && !older && unplaced === 0) return null;
   // The first view leaves room for one row, so links that do not fit scroll rather than wrap.
   return (
     <View style={styles.room}>
@@ -42,6 +44,7 @@ export function MapLinks({ jobs, filters, away, onGo }) {
             onPress={() => navigation.navigate('NotOnMap')}
           />
         )}
+        {older && <Link label={older.label} onPress={older.open} />}
       </SideScroll>
     </View>
   );
