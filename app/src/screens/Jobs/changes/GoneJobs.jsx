@@ -2,7 +2,7 @@ import { StyleSheet, View } from 'react-native';
 import { Text } from '#/components/atoms/Text';
 import { formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { colors, radius, space } from '#/core/theme.js';
+import { space } from '#/core/theme.js';
 import { SectionHeading } from '../list/SectionHeading';
 
 /** Names the jobs that left the phone. Nothing else of them is kept. */
@@ -14,12 +14,9 @@ export function GoneJobs({ jobs }) {
       <SectionHeading name="gone" count={jobs.length} />
       <View style={styles.list}>
         {named.map(({ id, recipientName, number }) => (
-          <View key={id} accessible style={styles.job}>
-            <Text variant="name">{recipientName}</Text>
-            <Text variant="detail" color="secondary">
-              {number}
-            </Text>
-          </View>
+          <Text key={id}>
+            <Text variant="name">{recipientName}</Text> <Text color="secondary">{number}</Text>
+          </Text>
         ))}
         {jobs.length > named.length && (
           <Text>{t('changes.more', { shown: formatCount(jobs.length - named.length) })}</Text>
@@ -32,13 +29,4 @@ export function GoneJobs({ jobs }) {
   );
 }
 
-const styles = StyleSheet.create({
-  list: { gap: space.sm, paddingTop: 2, paddingHorizontal: space.md, paddingBottom: space.md },
-  job: {
-    paddingVertical: space.sm,
-    paddingHorizontal: space.md,
-    borderWidth: 1,
-    borderColor: colors.divider,
-    borderRadius: radius.md,
-  },
-});
+const styles = StyleSheet.create({ list: { gap: space.sm, padding: space.md + 2, paddingTop: 2 } });

@@ -44,7 +44,7 @@ export function createJobCache({ cache, newId, idsInUse }) {
   function evictSurplus() {
     const surplus = surplusOf(shards.closed(), idsInUse);
     if (surplus.length > 0) markMissingUpTo(surplus[0].rank);
-    return shards.remove(surplus.map(({ id }) => id));
+    return surplus.map(({ id }) => id).filter(shards.remove);
   }
 
   async function readOpen(manifest) {
@@ -85,7 +85,7 @@ export function createJobCache({ cache, newId, idsInUse }) {
   /** Changes jobs in memory, and gives the ids of those that came, changed or went. */
   function apply({ jobs = [], removedIds = [] }) {
     return [
-      ...shards.remove(removedIds),
+      ...removedIds.filter(shards.remove),
       ...jobs.filter(shards.put).map(({ id }) => id),
       ...evictSurplus(),
     ];

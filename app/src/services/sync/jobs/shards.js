@@ -47,26 +47,14 @@ export function createShards() {
 
   const get = (id) => shardOf.get(id)?.jobs.find((job) => job.id === id);
 
-  /** Gives the ids that were held. */
-  function remove(ids) {
-    const held = ids.filter((id) => shardOf.has(id));
-    const affected = new Set(held.map((id) => shardOf.get(id)));
-    held.forEach((id) => shardOf.delete(id));
-    for (const shard of affected) {
-      shard.jobs = shard.jobs.filter(({ id }) => shardOf.has(id));
-      Object.assign(shard, { size: sizeOf(shard.jobs), changed: true });
-    }
-    if (held.length > 0) shards = shards.filter(({ jobs }) => jobs.length > 0);
-    return held;
-  }
-
-  function replaceInPlace(held, job, growth) {
-    const shard = shardOf.get(job.id);
-    const belongs = isOpen(job.status) ? !shard.closed : closedRank(job) <= shard.newest;
-    if (!belongs || shard.size + growth > MAX_SHARD_CHARACTERS) return false;
-    shard.jobs[shard.jobs.indexOf(held)] = job;
-    Object.assign(shard, { size: shard.size + growth, changed: true });
-    return true;
+  /** Says whether the job was held. */
+  function remove(id) {
+    const shard = shardOf.get(id);
+    if (!shard) return false;
+    const [job] = shard.jobs.splice(shard.jobs.indexOf(get(id)), 1);
+    Object.assign(shard, { size: shard.size - sizeOf(job), changed: true });
+    if (shard.jobs.length === 0) shards = shards.filter((other) => other !== shard);
+    return shardOf.delete(id);
   }
 
   return {
@@ -82,11 +70,8 @@ export function createShards() {
     /** Says whether the job differs from the one held. */
     put(job) {
       const text = JSON.stringify(job);
-      const held = get(job.id);
-      const heldText = held ? JSON.stringify(held) : '';
-      if (heldText === text) return false;
-      if (held && replaceInPlace(held, job, text.length - heldText.length)) return true;
-      remove([job.id]);
+      if (text === JSON.stringify(get(job.id))) return false;
+      remove(job.id);
       const shard = shardFor(job, text.length);
       enter(shard, job);
       Object.assign(shard, { size: shard.size + text.length, changed: true });

@@ -27,18 +27,6 @@ const FlatMarker = L.Marker.extend({
   },
 });
 
-// Most markers share a few looks, and copying one is cheaper than parsing it again.
-const drawings = new Map();
-
-function drawingOf(look, name) {
-  if (!drawings.has(name)) {
-    const holder = document.createElement('div');
-    holder.innerHTML = markerSvg(look, LETTERING);
-    drawings.set(name, holder.firstChild);
-  }
-  return drawings.get(name).cloneNode(true);
-}
-
 function create(marker) {
   const element = document.createElement(marker.kind === 'stop' ? 'div' : 'button');
   element.className = 'leaflet-marker-icon job-map-marker';
@@ -53,7 +41,7 @@ function update(layer, marker) {
   const name = lookName(look);
   if (element.dataset.look !== name) {
     element.dataset.look = name;
-    element.replaceChildren(drawingOf(look, name));
+    element.innerHTML = markerSvg(look, LETTERING);
     if (layer.options.zIndexOffset !== zIndexOf(look)) layer.setZIndexOffset(zIndexOf(look));
   }
   element.place = marker;
