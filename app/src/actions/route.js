@@ -10,15 +10,12 @@ import { addJobs, routeOf, withoutJob } from '#domain/route/changeRoute.js';
 export const editRoute = (change) =>
   changeRoute(change).catch(() => showErrorToast(t('route.notSaved')));
 
-function tellAdded({ added, known, closed, held, full }, onShow) {
-  const sentences = [
-    added > 0 && t('route.added', { count: added }),
-    known > 0 && t('route.known', { count: known }),
-    closed > 0 && t('route.closed', { count: closed }),
-    held > 0 && t('route.held', { count: held }),
-    full > 0 && t('route.full', { count: full, limit: LIMITS.routeStops }),
-  ];
-  const text = sentences.filter(Boolean).join(' ');
+function tellAdded(counts, onShow) {
+  const { added, closed, held, full } = counts;
+  const text = Object.entries(counts)
+    .filter(([, count]) => count > 0)
+    .map(([what, count]) => t(`route.${what}`, { count, limit: LIMITS.routeStops }))
+    .join(' ');
   if (added === 0 && closed + held + full > 0) showErrorToast(text);
   else showToast(text, onShow && { label: t('route.show'), onPress: onShow });
 }
@@ -50,11 +47,9 @@ export const removeFromRoute = (jobId) =>
   editWithUndo(t('route.removed'), (stops, order) => withoutJob(stops, order, jobId));
 
 export const removeStop = ({ key }) =>
-  editWithUndo(t('route.removed'), (stops, order) =>
-    routeOf(
-      stops.filter((stop) => stop.key !== key),
-      order,
-    ),
-  );
+  editWithUndo(t('route.removed'), (stops, order) => {
+    const others = stops.filter((stop) => stop.key !== key);
+    return routeOf(others, order);
+  });
 
 export const clearRoute = () => editWithUndo(t('route.cleared'), () => routeOf([]));

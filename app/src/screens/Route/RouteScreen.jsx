@@ -18,12 +18,6 @@ import { StopList } from './StopList';
 import { StopMenu } from './StopMenu';
 import { useRouteOrder } from './useRouteOrder.js';
 
-function NoStops({ ready }) {
-  if (!ready) return <EmptyState busy title={t('route.loading')} />;
-  const hint = t('route.emptyHint', { limit: LIMITS.routeStops });
-  return <EmptyState icon="map-marker-path" title={t('route.empty')} hint={hint} />;
-}
-
 /** Under another screen, the children are not drawn again. */
 function StillWhileCovered({ children }) {
   return useHeld(children, useIsFocused());
@@ -36,6 +30,7 @@ export function RouteScreen({ navigation }) {
   const { next } = plan;
   const all = [...plan.stops, ...plan.unroutable];
   const hasStops = plan.ready && all.length > 0;
+  const hint = t('route.emptyHint', { limit: LIMITS.routeStops });
   const menuStop = all.find(({ key }) => key === menuKey);
 
   const addJobs = () => {
@@ -82,10 +77,10 @@ export function RouteScreen({ navigation }) {
       ]}
     >
       <StillWhileCovered>
-        {hasStops ? (
-          <StopList plan={plan} onMenu={({ key }) => setMenuKey(key)} onRecord={record} />
-        ) : (
-          <NoStops ready={plan.ready} />
+        {hasStops && <StopList plan={plan} onMenu={setMenuKey} onRecord={record} />}
+        {!plan.ready && <EmptyState busy title={t('route.loading')} />}
+        {plan.ready && !hasStops && (
+          <EmptyState icon="map-marker-path" title={t('route.empty')} hint={hint} />
         )}
       </StillWhileCovered>
       {/* Below the stops, so that its arrival moves none of them. */}

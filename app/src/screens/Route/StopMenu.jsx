@@ -2,12 +2,14 @@ import { navigateTo } from '#/actions/navigateTo.js';
 import { editRoute, removeStop } from '#/actions/route.js';
 import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
 import { t } from '#/core/i18n.js';
+import { useToday } from '#/hooks/common/useToday.js';
 import { fullAddress } from '#domain/geo/address.js';
 import { makeNext } from '#domain/route/changeRoute.js';
-import { jobToAttempt, nameStop } from './describeStop.js';
+import { jobToAttempt, nameStop, notesOf } from './describeStop.js';
 
 export function StopMenu({ plan, stop, onOpen, onRecord, onClose }) {
   const toAttempt = jobToAttempt(stop);
+  const notes = notesOf(stop, useToday()).map(({ text }) => text);
   const canBeNext = !stop.done && stop !== plan.next && plan.stops.includes(stop);
   const openLabel = ({ recipientName: name, number }) =>
     stop.jobs.length > 1 ? t('route.openOneJob', { name, number }) : t('route.openJob');
@@ -27,7 +29,7 @@ export function StopMenu({ plan, stop, onOpen, onRecord, onClose }) {
   return (
     <ConfirmDialog
       title={nameStop(stop)}
-      message={fullAddress(stop.address)}
+      message={[fullAddress(stop.address), ...notes].join('\n')}
       actions={actions.filter(Boolean).map(({ run, ...button }) => ({
         ...button,
         onPress() {

@@ -52,7 +52,7 @@ export function StopRow({ stop, notes, position, isNext, onMenu, onRecord }) {
           .filter(Boolean)
           .join(', ')}
         style={[layout.row, layout.fill, styles.stop]}
-        onPress={() => onMenu(stop)}
+        onPress={() => onMenu(stop.key)}
       >
         <Disc done={done} position={position} isNext={isNext} />
         <View style={layout.fill}>

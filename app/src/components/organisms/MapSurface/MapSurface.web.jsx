@@ -30,7 +30,7 @@ export function MapSurface(props) {
     () => map.current.addGround({ tilesUrl, streetMapUrl }),
     [tilesUrl, streetMapUrl],
   );
-  useLayoutEffect(() => void map.current.showTowns(allJobs), [allJobs]);
+  useLayoutEffect(() => map.current.updateTowns({ jobs: allJobs }), [allJobs]);
   useLayoutEffect(() => void map.current.showHere(here), [here]);
   useLayoutEffect(() => void map.current.showRoute(stops), [stops]);
   useLayoutEffect(() => void map.current.showMarkers([...markers, ...stops]), [markers, stops]);

@@ -2,8 +2,10 @@ import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useMemo, useState } from 'react';
 import { Keyboard, Platform } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { BUTTONS_HEIGHT, MapButtons } from '#/components/organisms/MapSurface/MapButtons';
 import { MapFrame } from '#/components/organisms/MapSurface/MapFrame';
 import { MapSurface } from '#/components/organisms/MapSurface/MapSurface';
+import { t } from '#/core/i18n.js';
 import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { togglePins, useSelecting } from '#/hooks/jobs/useSelection.js';
 import { useLocate } from '#/hooks/location/useLocate.js';
@@ -12,7 +14,6 @@ import { centerOn, reveal, zoomInto } from '#domain/map/camera.js';
 import { markerNear } from '#domain/map/markers.js';
 import { pinsOf } from '#domain/map/pins.js';
 import { elsewhere, regionsOf } from '#domain/map/regions.js';
-import { CONTROLS_HEIGHT, MapControls } from './MapControls';
 import { MapLinks } from './MapLinks';
 import { SummaryCard } from './SummaryCard';
 import { useMapCamera } from './useMapCamera.js';
@@ -92,6 +93,13 @@ function MapOfJobs({ size, jobs, filters, resultKey, active, pointed, onShow, ..
   }
 
   const show = (some) => goTo(() => frameOf(some));
+  const fit = { icon: 'fit-to-screen-outline', label: t('map.fit'), onPress: () => show(pins) };
+  const myLocation = {
+    icon: denied ? 'crosshairs-off' : 'crosshairs-gps',
+    label: t('map.locate'),
+    busy: locating && t('map.locating'),
+    onPress: goHere,
+  };
 
   return (
     <>
@@ -107,9 +115,7 @@ function MapOfJobs({ size, jobs, filters, resultKey, active, pointed, onShow, ..
         />
       )}
       {!shown && <MapLinks {...{ jobs, filters, away }} onGo={(region) => show(region.pins)} />}
-      {size.height - covered >= CONTROLS_HEIGHT && (
-        <MapControls {...{ denied, locating }} onFit={() => show(pins)} onLocate={goHere} />
-      )}
+      {size.height - covered >= BUTTONS_HEIGHT && <MapButtons buttons={[fit, myLocation]} />}
       {shown && (
         <SummaryCard
           shown={shown}

@@ -13,52 +13,39 @@ import { mayBeRouted } from '#domain/route/stops.js';
 // On a narrower screen, or with larger text, the labels need the icons' room.
 const WIDTH_FOR_ICONS = 340;
 
-/** Its label is short, so that three fit on a line; its spoken name is whole. */
-function Action({ name, icon, ...props }) {
-  const { width, fontScale } = useWindowDimensions();
-  return (
-    <Button
-      mode="outlined"
-      label={t(`map.card.${name}`)}
-      aria-label={t(`map.card.spoken.${name}`)}
-      icon={width / fontScale >= WIDTH_FOR_ICONS ? icon : undefined}
-      maxFontSizeMultiplier={1.3}
-      style={styles.action}
-      {...props}
-    />
-  );
-}
+const ICONS = {
+  navigate: 'navigation-variant',
+  unroute: 'map-marker-minus-outline',
+  route: 'map-marker-plus-outline',
+  sign: 'draw-pen',
+  record: 'camera',
+};
 
-/** What can be done for the job of a pin, at that pin's address. */
+/** The buttons for a pin's job, at that pin's address. Their short labels fit three on a line. */
 export function SummaryActions({ pin: { job, address }, card: { userId, onRecord, onSign } }) {
+  const { width, fontScale } = useWindowDimensions();
   const isOnRoute = useIsOnRoute(job.id);
   const signs = needsAffidavit(job, userId);
+  const button = (name, onPress, mode = 'outlined') => (
+    <Button
+      mode={mode}
+      label={t(`map.card.${name}`)}
+      aria-label={t(`map.card.spoken.${name}`)}
+      icon={width / fontScale >= WIDTH_FOR_ICONS ? ICONS[name] : undefined}
+      maxFontSizeMultiplier={1.3}
+      style={styles.action}
+      onPress={onPress}
+    />
+  );
+  const route = () => addToRoute([job], { addressOf: () => address });
+  const record = () => onRecord(job.id, { addressId: address.id });
   return (
     <View style={styles.actions}>
-      <Action name="navigate" icon="navigation-variant" onPress={() => navigateTo(address)} />
-      {isOnRoute && (
-        <Action
-          name="unroute"
-          icon="map-marker-minus-outline"
-          onPress={() => removeFromRoute(job.id)}
-        />
-      )}
-      {!isOnRoute && mayBeRouted(job) && (
-        <Action
-          name="route"
-          icon="map-marker-plus-outline"
-          onPress={() => addToRoute([job], { addressOf: () => address })}
-        />
-      )}
-      {signs && <Action name="sign" mode="filled" icon="draw-pen" onPress={() => onSign(job.id)} />}
-      {!signs && acceptsAttempts(job.status) && (
-        <Action
-          name="record"
-          mode="filled"
-          icon="camera"
-          onPress={() => onRecord(job.id, { addressId: address.id })}
-        />
-      )}
+      {button('navigate', () => navigateTo(address))}
+      {isOnRoute && button('unroute', () => removeFromRoute(job.id))}
+      {!isOnRoute && mayBeRouted(job) && button('route', route)}
+      {signs && button('sign', () => onSign(job.id), 'filled')}
+      {!signs && acceptsAttempts(job.status) && button('record', record, 'filled')}
       <ChangeShield watch={isOnRoute} />
     </View>
   );

@@ -3,8 +3,10 @@ import { useKeyboardState } from '#/hooks/common/useKeyboardState';
 import { frame, panDown, zoomLevel } from '#domain/map/camera.js';
 import { gridFor, sameGrid } from '#domain/map/grid.js';
 
-const NEVER = Symbol('never framed');
 const MOST_HIDDEN = 0.75;
+
+/** The camera that the map last reported, unless it has been sent somewhere else since. */
+const cameraSince = (report, sentTo) => (report?.since === sentTo ? report.camera : sentTo);
 
 /**
  * Where the map is and where it should go. It frames `pins` when it first has some, and for each
@@ -25,7 +27,7 @@ export function useMapCamera({ pins, resultKey, size, homeBar }) {
     return {
       destination: camera,
       clusteredAt: camera,
-      framed: pins.length > 0 ? resultKey : NEVER,
+      framed: pins.length > 0 && resultKey,
     };
   }
 
@@ -50,21 +52,16 @@ export function useMapCamera({ pins, resultKey, size, homeBar }) {
     );
   }
 
-  const cameraSince = useCallback(
-    (sentTo) => (lastReport.current?.since === sentTo ? lastReport.current.camera : sentTo),
-    [],
-  );
-
   /** `aim` turns the present camera into the next. */
   const move = useCallback(
     (aim) =>
       setView((current) => {
-        const camera = aim(cameraSince(current.destination));
+        const camera = aim(cameraSince(lastReport.current, current.destination));
         return { ...current, destination: camera, clusteredAt: camera };
       }),
-    [cameraSince],
+    [],
   );
-  const cameraNow = useCallback(() => cameraSince(destination), [cameraSince, destination]);
+  const cameraNow = useCallback(() => cameraSince(lastReport.current, destination), [destination]);
 
   return { destination, clusteredAt, cameraNow, frameOf, onMove, move };
 }

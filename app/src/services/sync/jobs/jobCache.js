@@ -7,10 +7,8 @@ import {
 } from '#domain/jobs/closedRank.js';
 import { ignoreFailure } from '../../storage/accountStorage.js';
 import { roomBelow, surplusOf } from './closedBudget.js';
-import { readShards } from './readShards.js';
-import { isClosedKey, newestRankIn, removeShards, storedKeys } from './shardKeys.js';
 import { createShards } from './shards.js';
-import { MANIFEST, writeShards } from './writeShards.js';
+import * as stored from './storedShards.js';
 
 const NOTHING_PULLED = {
   cursor: null,
@@ -51,35 +49,28 @@ export function createJobCache({ cache, newId, idsInUse }) {
     // A cache from 0.1.0 has no `closedFrom`: it kept every closed job, in the same shards as open ones.
     const closedFrom = manifest.position.inFullPull ? ABOVE_EVERY_RANK : BELOW_EVERY_RANK;
     Object.assign(position, { closedFrom }, manifest.position);
-    closedKeys = manifest.shardKeys.filter(isClosedKey);
-    const keys = manifest.shardKeys.filter((key) => !isClosedKey(key));
-    const lost = await readShards({ cache, shards, keys, afterBatch: evictSurplus });
+    closedKeys = manifest.shardKeys.filter(stored.isClosedKey);
+    const keys = manifest.shardKeys.filter((key) => !stored.isClosedKey(key));
+    const lost = await stored.readShards({ cache, shards, keys, afterBatch: evictSurplus });
     if (lost.length > 0) position.cursor = null;
   }
 
   async function loadOpen() {
-    const manifest = await cache.getJson(MANIFEST).catch(ignoreFailure);
+    const manifest = await cache.getJson(stored.MANIFEST).catch(ignoreFailure);
     if (manifest) await readOpen(manifest);
     const needed = new Set([...closedKeys, ...shards.open().map(({ key }) => key)]);
-    supersededKeys = (await storedKeys(cache)).filter((key) => !needed.has(key));
+    supersededKeys = (await stored.keysIn(cache)).filter((key) => !needed.has(key));
   }
+
+  /** Deletes these shards, and says whether there were any. */
+  const drop = (keys) => stored.removeShards(cache, keys).then(() => keys.length > 0);
 
   /** Deletes superseded shards, or else the oldest closed shard, if its key sorts before `below`. */
   async function dropClosedShard(below) {
     await openLoad;
-    let keys = supersededKeys.splice(0);
-    if (keys.length === 0) {
-      const older = (key) => isClosedKey(key) && (!below || key < below);
-      keys = (await storedKeys(cache)).filter(older).sort().slice(0, 1);
-    }
-    await removeShards(cache, keys);
-    return keys.length > 0;
-  }
-
-  async function dropAnyShard() {
-    const keys = (await storedKeys(cache)).slice(0, 1);
-    await removeShards(cache, keys);
-    return keys.length > 0;
+    if (supersededKeys.length > 0) return drop(supersededKeys.splice(0));
+    const older = (key) => stored.isClosedKey(key) && (!below || key < below);
+    return drop((await stored.keysIn(cache)).filter(older).sort().slice(0, 1));
   }
 
   /** Changes jobs in memory, and gives the ids of those that came, changed or went. */
@@ -96,14 +87,14 @@ export function createJobCache({ cache, newId, idsInUse }) {
     apply,
     heldOpen,
     dropClosedShard,
-    dropAnyShard,
+    dropAnyShard: async () => drop((await stored.keysIn(cache)).slice(0, 1)),
     get: shards.get,
     ids: shards.ids,
     loadOpen: () => (openLoad = loadOpen().catch(ignoreFailure)),
 
     async loadClosed() {
-      const lost = await readShards({ cache, shards, keys: closedKeys });
-      lost.map(newestRankIn).forEach(markMissingUpTo);
+      const lost = await stored.readShards({ cache, shards, keys: closedKeys });
+      lost.map(stored.newestRankIn).forEach(markMissingUpTo);
     },
 
     /** Whether what was loaded is in 0.1.0's layout, and may be far over budget. */
@@ -117,14 +108,8 @@ export function createJobCache({ cache, newId, idsInUse }) {
     /** Never rejects: see `writeShards` for the result. */
     store: (overrides) =>
       serially(async () => {
-        const toStore = { ...position, ...overrides };
-        const result = await writeShards({
-          cache,
-          shards,
-          position: toStore,
-          newId,
-          dropClosedShard,
-        });
+        const toStore = { shards, position: { ...position, ...overrides } };
+        const result = await stored.writeShards({ ...toStore, cache, newId, dropClosedShard });
         supersededKeys = [];
         return result;
       }).catch((error) => ({ whole: false, error })),

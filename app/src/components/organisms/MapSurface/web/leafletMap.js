@@ -63,7 +63,7 @@ export function createLeafletMap(element, props) {
     resize: () => map.invalidateSize({ pan: Boolean(props().holdsMiddle) }),
     addGround: (sources) =>
       addGround(map, sources, (streetBounds) => updateTowns({ streetBounds })),
-    showTowns: (jobs) => updateTowns({ jobs }),
+    updateTowns,
     showMarkers: addMarkerLayer(map),
     showRoute: addRouteLayer(map),
     showHere: addHereLayer(map),

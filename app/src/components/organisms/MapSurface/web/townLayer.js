@@ -3,7 +3,7 @@ import memoizeOne from 'memoize-one';
 import { STREETS_FROM_ZOOM, townsOf, withRoom } from '#domain/map/towns.js';
 import { keyedLayers } from './keyedLayers.js';
 
-// Markers come first; the names follow once they are on screen.
+// The names wait, so that the markers are drawn first.
 const DELAY_MS = 100;
 
 function createLabel(town) {
