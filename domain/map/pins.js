@@ -1,4 +1,4 @@
-import { addressMatches } from '../filters/match.js';
+import { addressMatches } from '../filters/postalCodes.js';
 import { hasCoordinates } from '../geo/distance.js';
 import { isOpen, JOB_STATUSES } from '../jobs/status.js';
 import { project } from './projection.js';

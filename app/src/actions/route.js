@@ -1,10 +1,12 @@
 import { t } from '#/core/i18n.js';
 import { showErrorToast, showToast, showUndoToast } from '#/core/toast.js';
+import { useFiltersStore } from '#/store/filters.js';
 import { useHereStore } from '#/store/here';
 import { changeRoute } from '#/store/route.js';
 import { leadAddress } from '#domain/jobs/addresses.js';
 import { LIMITS } from '#domain/limits.js';
 import { addJobs, routeOf, withoutJob } from '#domain/route/changeRoute.js';
+import { searchWords } from '#domain/search/query.js';
 
 /** As `changeRoute`, and tells the user if it could not be stored. */
 export const editRoute = (change) =>
@@ -20,17 +22,17 @@ function tellAdded(counts, onShow) {
   else showToast(text, onShow && { label: t('route.show'), onPress: onShow });
 }
 
-/**
- * Adds the jobs, each at `addressOf(job)` or else its best address, and says how that went. With
- * `onShow`, the message has a button that leads to the route.
- */
-export const addToRoute = (jobs, { addressOf, onShow } = {}) =>
+/** The address on a job's card under the present search, preferring those of its picked pins. */
+export function shownAddress(job, pickedIds) {
+  const { filters, text } = useFiltersStore.getState();
+  const { here } = useHereStore.getState();
+  return leadAddress(job, { filters, words: searchWords(text), here, pickedIds });
+}
+
+/** Adds each job at `addressOf(job)`, and says how that went. `onShow` gives the message a button. */
+export const addToRoute = (jobs, { addressOf = shownAddress, onShow } = {}) =>
   editRoute((stops, order) => {
-    const { here } = useHereStore.getState();
-    const picks = jobs.map((job) => ({
-      job,
-      address: addressOf?.(job) ?? leadAddress(job, { here }),
-    }));
+    const picks = jobs.map((job) => ({ job, address: addressOf(job) }));
     const { route, ...counts } = addJobs(stops, order, picks, Date.now());
     tellAdded(counts, onShow);
     return route;

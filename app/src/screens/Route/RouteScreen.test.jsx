@@ -4,7 +4,7 @@ import { Linking } from 'react-native';
 import { addToRoute } from '#/actions/route.js';
 import { currentAccount } from '#/store/runtime.js';
 import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
-import { launchApp, openFromDrawer, press, renderApp } from '#app/testing/renderApp';
+import { launchApp, openFromDrawer, openJob, press, renderApp } from '#app/testing/renderApp';
 import { jobAt, MISSION, offset } from '#domain/map/testing/places.js';
 
 let standIn;
@@ -99,4 +99,16 @@ test('with location denied the first job picked leads, and a failed handoff is e
   const [{ lng }] = jobs[0].addresses;
   expect(Linking.openURL).toHaveBeenLastCalledWith(expect.stringContaining(lng.toFixed(6)));
   await screen.findByText('No maps app could be opened.');
+});
+
+test('a job that a search found by its second address is routed there from its detail', async () => {
+  const places = [offset(0, 100), { ...offset(0, 9000), line1: '77 Geneva Ave' }];
+  const job = standIn.addJob({ recipientName: 'Twice', addresses: jobAt(places).addresses });
+  await renderApp(standIn);
+  await fireEvent.changeText(await screen.findByLabelText('Search jobs'), 'geneva');
+  await openJob(job);
+  await press('Add to route');
+  await press('Back');
+  await openFromDrawer('Route');
+  await screen.findByRole('button', { name: /^Stop 1, Twice, 77 Geneva Ave/ });
 });
