@@ -1,7 +1,7 @@
 import { statusAfterWithdrawal, withdrawalBy } from '../attempts/withdrawal.js';
 import { isOpen, statusAfterAttempt } from './status.js';
 
-const editTime = (attempt) => (attempt.notesEditedAt ? Date.parse(attempt.notesEditedAt) : 0);
+export const editTimeOf = (attempt) => Date.parse(attempt?.notesEditedAt) || 0;
 const byTime = (a, b) => Date.parse(a.attemptedAt) - Date.parse(b.attemptedAt);
 
 export const isUnsent = (attempt) => attempt.syncState !== 'synced';
@@ -14,7 +14,7 @@ export const isRefused = (attempt) => attempt.syncState === 'failed' && !attempt
 
 // The backend's copy of an attempt, with the phone's upload state and any later edit of its notes.
 function merged(known, own) {
-  const { notes, notesEditedAt } = editTime(own) > editTime(known) ? own : known;
+  const { notes, notesEditedAt } = editTimeOf(own) > editTimeOf(known) ? own : known;
   const { syncState, uploaded, failure, unsentAmendment, awaitsJob, exported } = own;
   const progress = { syncState, uploaded, failure, unsentAmendment, awaitsJob, exported };
   return { ...known, notes, notesEditedAt, ...progress };

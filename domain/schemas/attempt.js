@@ -88,3 +88,9 @@ export const withdrawalSchema = withdrawalFormSchema.shape({
   id: field.id(),
   at: optionalStamp(),
 });
+
+export const noticeSchema = field.record({
+  id: field.id(),
+  attemptId: field.id(),
+  type: field.optionalChoice(['attempt_recorded', 'served']),
+});

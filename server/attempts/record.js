@@ -66,8 +66,8 @@ async function append(change, user, sent, { clockOffsetS = null, addressCopy, be
   const status = statusAfterAttempt(job.status, attempt.outcome);
   const assigneeId = assigneeAfterAttempt(job, attempt, status);
   await reviseJob(change, job, { status, assigneeId }, { byAttempt: true });
-  if (original && !original.withdrawal) await correctNotices(change, job, original, attempt);
-  if (attempt.notifyClient && !late) await queueNotices(change, job, attempt);
+  if (original && !original.withdrawal) await correctNotices(change, original, attempt);
+  if (attempt.notifyClient && !late) await queueNotices(change, attempt);
   return readAttempt(change, attempt.id);
 }
 
@@ -78,13 +78,13 @@ export function recordAttempt(context, user, attempt, circumstances = {}) {
   // Fingerprints from before these fields existed lack them, and their replays must still match.
   for (const name of ['relationship', 'corrects']) if (!content[name]) delete content[name];
   return changeJobs(context, user.companyId, async (change) => {
-    const { beforeRestore, ...others } = circumstances;
-    const claims = beforeRestore && (await restoreTime(change, user)) ? circumstances : others;
+    const beforeRestore = (await restoreTime(change, user)) ? circumstances.beforeRestore : null;
     const answer = await once(change, { kind: 'attempt', id: attempt.id, user, content }, () =>
-      append(change, user, attempt, claims),
+      append(change, user, attempt, { ...circumstances, beforeRestore }),
     );
+    if (!beforeRestore?.notices.length) return answer;
     // Also for a replay: a backup may have the attempt, and lack a notice that was sent later.
-    const notices = claims.beforeRestore?.notices ?? [];
-    return notices.length > 0 ? restoreNotices(change, attempt.id, notices) : answer;
+    await restoreNotices(change, attempt, beforeRestore.notices);
+    return readAttempt(change, attempt.id);
   });
 }

@@ -38,7 +38,7 @@ async function withdraw(change, user, attemptId, { reason, at }) {
   // Two people may withdraw the same attempt while apart. The first to arrive stands.
   if (row.withdrawal) return;
   await markWithdrawn(change, row, withdrawal);
-  await correctNotices(change, await readJob(change, row.jobId), await readAttempt(change, row.id));
+  await correctNotices(change, row);
 }
 
 /** Marks an attempt as entered in error, exactly once, and gives it. */

@@ -1,24 +1,18 @@
-import { groupRows, inBatches } from '../db/rows.js';
+import { groupRows } from '../db/rows.js';
 
-/** A Map from attempt id to its notices. A notice has the id and the status of its mail. */
-export async function noticesOfAttempts({ db }, attemptIds) {
-  const rows = [];
-  for (const ids of inBatches(attemptIds)) {
-    const batch = db
-      .selectFrom('notices')
-      .innerJoin('mails', 'mails.id', 'notices.mailId')
-      .leftJoin('mails as corrections', (join) =>
-        join.onRef('corrections.id', '=', 'mails.correctionId').on('mails.status', '=', 'sent'),
-      )
-      .select(['mails.id', 'attemptId', 'clientEmail', 'type', 'mails.status', 'mails.sentAt'])
-      .select('corrections.status as correction')
-      .where('attemptId', 'in', ids)
-      .orderBy('attemptId')
-      .orderBy('clientEmail');
-    rows.push(...(await batch.execute()));
-  }
-  return groupRows(rows, 'attemptId');
-}
+// A notice has the id and the status of its mail.
+const noticesOf = ({ db }, attempts) =>
+  db
+    .selectFrom('notices')
+    .innerJoin('mails', 'mails.id', 'notices.mailId')
+    .leftJoin('mails as corrections', (join) =>
+      join.onRef('corrections.id', '=', 'mails.correctionId').on('mails.status', '=', 'sent'),
+    )
+    .select(['mails.id', 'attemptId', 'clientEmail', 'type', 'mails.status', 'mails.sentAt'])
+    .select('corrections.status as correction')
+    .where('attemptId', 'in', attempts.select('id'))
+    .orderBy('clientEmail')
+    .execute();
 
 const toAttempt = ({ firstNotes, ...row }, notices) =>
   Object.assign(row, {
@@ -38,16 +32,10 @@ const oldestFirst = (a, b) =>
   Date.parse(a.attemptedAt) - Date.parse(b.attemptedAt) || (a.id < b.id ? -1 : 1);
 
 async function readAttempts(context, column, values) {
-  const rows = await context.db
-    .selectFrom('attempts')
-    .selectAll()
-    .where(column, 'in', values)
-    .execute();
+  const attempts = context.db.selectFrom('attempts').where(column, 'in', values);
+  const rows = await attempts.selectAll().execute();
   if (rows.length === 0) return [];
-  const notices = await noticesOfAttempts(
-    context,
-    rows.map(({ id }) => id),
-  );
+  const notices = groupRows(await noticesOf(context, attempts), 'attemptId');
   return rows.map((row) => toAttempt(row, notices.get(row.id) ?? []));
 }
 

@@ -16,20 +16,14 @@ function enterQueue(tx) {
 
 /**
  * Stores mails inside the transaction that causes them, and gives their ids in order.
- * Each is `{ companyId, recipient, subject, body }`, and may have `replyTo` and `jobId`.
+ * Each is `{ companyId, recipient, subject, body }`, and may have `replyTo`, `jobId`, or a state of
+ * its own if it has already gone.
  */
 export async function queueMails(tx, mails) {
   const state = enterQueue(tx);
-  const rows = mails.map((mail) => ({ ...mail, ...state, id: randomUUID() }));
+  const rows = mails.map((mail) => ({ ...state, ...mail, id: randomUUID() }));
   await insertRows(tx.db, 'mails', rows);
   return rows.map(({ id }) => id);
-}
-
-/** Stores a mail that has already gone, and gives its id. */
-export async function recordSentMail({ db }, mail) {
-  const id = randomUUID();
-  await insertRows(db, 'mails', [{ ...mail, id, status: 'sent', tries: 1 }]);
-  return id;
 }
 
 export const requeueMails = (tx, ids) =>
@@ -43,9 +37,6 @@ export const requeueMails = (tx, ids) =>
 export const abandonMails = ({ db }, ids) =>
   db.updateTable('mails').set({ status: 'failed', dueAt: null }).where('id', 'in', ids).execute();
 
-const sentMailsCorrectedBy = ({ db }, id) =>
-  db.selectFrom('mails').select('id').where('correctionId', '=', id).where('status', '=', 'sent');
-
 /**
  * Takes a mail back. If it was sent, or was itself to correct one that was, `correction`
  * (`{ subject, body }`) follows, and its id is returned. Otherwise the correction goes only if the
@@ -58,11 +49,13 @@ export async function correctMail(tx, id, correction) {
     .where('id', '=', id)
     .executeTakeFirstOrThrow();
   const [correctionId] = await queueMails(tx, [{ ...envelope, ...correction }]);
-  const told = status === 'sent' ? [{ id }] : await sentMailsCorrectedBy(tx, id).execute();
-  const ids = [id, ...told.map((mail) => mail.id)];
-  await tx.db.updateTable('mails').set({ correctionId }).where('id', 'in', ids).execute();
-  if (status !== 'sent') await abandonMails(tx, told.length > 0 ? [id] : [id, correctionId]);
-  return told.length > 0 ? correctionId : null;
+  const link = tx.db.updateTable('mails').set({ correctionId });
+  await link.where('id', '=', id).execute();
+  if (status === 'sent') return correctionId;
+  const earlier = link.where('correctionId', '=', id).where('status', '=', 'sent');
+  const wasTold = await earlier.returning('id').executeTakeFirst();
+  await abandonMails(tx, wasTold ? [id] : [id, correctionId]);
+  return wasTold ? correctionId : null;
 }
 
 export const requeueCorrections = (tx, ids) =>

@@ -1,5 +1,5 @@
 import { isNoticeHeld } from '#domain/notices/recipients.js';
-import { noticeSchema } from '#domain/schemas/notice.js';
+import { noticeSchema } from '#domain/schemas/attempt.js';
 import { Refusal, invalid, notFound } from '../common/refusal.js';
 import { validate } from '../common/validate.js';
 import { once } from '../db/once.js';
@@ -7,7 +7,7 @@ import { requireJob } from '../jobs/access.js';
 import { changeJobs, touchJobs } from '../jobs/changes.js';
 import { readAttempt } from '../jobs/readAttempts.js';
 import { requeueCorrections } from '../mail/mails.js';
-import { noticeTypeOf, noticesOf, queueNotices } from './notices.js';
+import { queueNotices } from './notices.js';
 
 async function resendCorrections(change, { notices }) {
   const ids = notices.filter(({ correction }) => correction === 'failed').map(({ id }) => id);
@@ -21,7 +21,7 @@ async function notify(change, user, { id, attemptId, type }) {
   const attempt = await readAttempt(change, attemptId);
   if (!attempt) throw notFound('attempt');
   const job = await requireJob(change, user, attempt.jobId);
-  if (type === 'served' && noticeTypeOf(attempt) !== 'served') {
+  if (type === 'served' && attempt.outcome !== 'served') {
     throw invalid({ type: 'This attempt did not serve the papers' });
   }
   if (isNoticeHeld(attempt) && user.role !== 'admin') {
@@ -29,9 +29,9 @@ async function notify(change, user, { id, attemptId, type }) {
     throw new Refusal(409, 'late_attempt', `${message} Only an admin can send its notice.`);
   }
   if (attempt.withdrawal) await resendCorrections(change, attempt);
-  else await queueNotices(change, job, attempt, type ?? undefined);
+  else await queueNotices(change, attempt, type ?? undefined);
   await touchJobs(change, [job.id]);
-  return { id, notices: await noticesOf(change, attempt) };
+  return { id, notices: (await readAttempt(change, attemptId)).notices };
 }
 
 export function apiRoutes(api, context) {

@@ -10,8 +10,10 @@ import { ApiError } from '../../src/services/api/ApiError.js';
 import { StorageFullError } from '../../src/services/storage/errors.js';
 import { decode } from '../../src/services/storage/format.js';
 import { CorrectionLockedError } from '../../src/services/sync/queue/correction.js';
-import { NotesLockedError } from '../../src/services/sync/queue/kinds/notes.js';
-import { WithdrawalLockedError } from '../../src/services/sync/queue/kinds/withdrawal.js';
+import {
+  NotesLockedError,
+  WithdrawalLockedError,
+} from '../../src/services/sync/queue/kinds/amendments.js';
 import { deliverMail } from '../nodePhone/mail.js';
 import {
   AT_THE_DOOR,

@@ -4,8 +4,7 @@ import { verifyAttempt } from '#domain/attempts/verification.js';
 import { withdrawalBy } from '#domain/attempts/withdrawal.js';
 import { acceptsAttempts, statusAfterAttempt } from '#domain/jobs/status.js';
 import { withWithdrawal } from '#domain/jobs/withUnsent.js';
-import { attemptSchema, noteEditSchema } from '#domain/schemas/attempt.js';
-import { noticeSchema } from '#domain/schemas/notice.js';
+import { attemptSchema, noteEditSchema, noticeSchema } from '#domain/schemas/attempt.js';
 import { found, maySee, nowIso, Refusal, sha256, valid } from './records.js';
 
 const numberOrNull = (text) => (text === undefined ? null : Number(text));

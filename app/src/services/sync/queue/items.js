@@ -12,3 +12,6 @@ export const labelOf = ({ id, number, recipientName }) => ({ id, number, recipie
 
 /** Whether the item will go by itself. */
 export const isPending = (item) => item.syncedAt === null && !item.refusal && !item.dismissedAt;
+
+/** The backend's copy of the attempt that an item is about, if the job has it. */
+export const copyOn = (job, item) => job.attempts.find(({ id }) => id === item.attempt.id);

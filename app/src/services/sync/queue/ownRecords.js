@@ -30,12 +30,11 @@ function recordOf(items, activity, correction) {
 /** The records that this phone holds: each one's items, and what screens show of it. */
 export function createOwnRecords({ activityOf, onChange }) {
   const entries = new Map();
-  const dependents = new Map();
 
   const itemsOf = (id) => entries.get(id)?.items ?? [];
 
   const dependentsOf = (id) =>
-    [...(dependents.get(id) ?? [])].filter((other) => entries.has(other));
+    [...entries.keys()].filter((other) => entries.get(other).needs.includes(id));
 
   const correctionOf = (id) =>
     dependentsOf(id)
@@ -45,13 +44,16 @@ export function createOwnRecords({ activityOf, onChange }) {
   function put(id, items) {
     if (items.length === 0) return entries.delete(id);
     items.sort((a, b) => rankOf(a) - rankOf(b));
-    for (const needed of needsOf(items[0])) {
-      dependents.set(needed, (dependents.get(needed) ?? new Set()).add(id));
-    }
+    const needs = needsOf(items[0]);
     const standing = items.filter(({ dismissedAt }) => !dismissedAt);
-    if (standing.length === 0) return entries.set(id, { items });
+    if (standing.length === 0) return entries.set(id, { items, needs });
     const type = kindOf(items[0]).makes ?? kindOf(items[0]).amends;
-    entries.set(id, { type, items, shown: recordOf(standing, activityOf(id), correctionOf(id)) });
+    entries.set(id, {
+      type,
+      items,
+      needs,
+      shown: recordOf(standing, activityOf(id), correctionOf(id)),
+    });
   }
 
   return {

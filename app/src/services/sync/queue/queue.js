@@ -28,17 +28,13 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
   const own = createOwnRecords({ activityOf, onChange });
   const { find, dependentsOf } = own;
   const store = createItemStore({ kept, onChange: own.take });
+  const tools = { api, kept, store, find, clock, shotLocks: new Map() };
   const dispatcher = createDispatcher({
     clock,
     inUploadSlot: api.transfers.inUploadSlot,
     nextItem,
-    async sendItem(item) {
-      try {
-        await sendItem(item, { api, kept, store, find, clock });
-      } finally {
-        dependentsOf(item.id).forEach(dispatcher.wake);
-      }
-    },
+    sendItem: (item) =>
+      sendItem(item, tools).finally(() => dependentsOf(item.id).forEach(dispatcher.wake)),
     onActivity: (id) => own.take([id, ...dependentsOf(id)].flatMap(own.itemsOf)),
     onDrained,
   });

@@ -1,4 +1,4 @@
-import { copyOn } from './kinds/amendment.js';
+import { copyOn } from './items.js';
 import { kindOf, recordIdOf } from './kinds/table.js';
 
 /**

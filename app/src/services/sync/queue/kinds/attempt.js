@@ -2,7 +2,7 @@ import { t } from '#app/src/core/i18n.js';
 import { ApiError } from '#app/src/services/api/ApiError.js';
 import { MissingFileError } from '#app/src/services/storage/errors.js';
 import { attemptFacts, hasSameFacts } from '../attemptFacts.js';
-import { copyOn } from './amendment.js';
+import { copyOn } from '../items.js';
 import { sendPhoto } from './sendPhoto.js';
 
 /** Says whether every photo that had to go was still on the phone. */

@@ -1,16 +1,5 @@
+import pLimit from 'p-limit';
 import { photoName, shotOf } from '../items.js';
-
-const sendsByShot = new WeakMap();
-
-/** Runs `send` after others of the same shot, so that only the first has to upload the bytes. */
-function afterSameShot(store, photo, send) {
-  if (!sendsByShot.has(store)) sendsByShot.set(store, new Map());
-  const sends = sendsByShot.get(store);
-  const shot = shotOf(photo);
-  const sent = (sends.get(shot) ?? Promise.resolve()).then(send, send);
-  sends.set(shot, sent);
-  return sent.finally(() => sends.get(shot) === sent && sends.delete(shot));
-}
 
 const uploadedTwins = (store, photo) =>
   store
@@ -37,8 +26,12 @@ async function copyOrUpload(item, photo, { api, kept, store }) {
 }
 
 /** Gets one of an attempt's photos to the backend, and notes that in the item's `uploadedIds`. */
-export const sendPhoto = (item, photo, tools) =>
-  afterSameShot(tools.store, photo, async () => {
+export function sendPhoto(item, photo, tools) {
+  const { store, shotLocks } = tools;
+  // Photos of one shot go one after another, so that only the first has to upload the bytes.
+  if (!shotLocks.has(shotOf(photo))) shotLocks.set(shotOf(photo), pLimit(1));
+  return shotLocks.get(shotOf(photo))(async () => {
     await copyOrUpload(item, photo, tools);
-    await tools.store.advance(item.id, { uploadedIds: [...item.uploadedIds, photo.id] });
+    await store.advance(item.id, { uploadedIds: [...item.uploadedIds, photo.id] });
   });
+}

@@ -1,12 +1,11 @@
 import { address, addressRemoval } from './address.js';
+import { notes, withdrawal } from './amendments.js';
 import { attempt } from './attempt.js';
-import { notes } from './notes.js';
-import { withdrawal } from './withdrawal.js';
 
 /**
  * The kinds of item, by their stored name. Each has:
  * - `create(input, { id, user, now, find, findJob })`: the item's `job`, `body` and other facts.
- * - `send(item, { api, kept, store, find })`: makes the request, and gives facts to keep from the reply.
+ * - `send(item, { api, kept, store, find, shotLocks })`: makes the request, and gives facts to keep from the reply.
  * - `show(record, item)`: the record as screens see it once this item applies.
  * - `isOn(job, item)`: whether the backend's copy of the job has it, as a restored one may not.
  *
