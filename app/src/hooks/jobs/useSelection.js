@@ -1,7 +1,5 @@
 import { useEffect } from 'react';
-import { addToRoute } from '#/actions/route.js';
-import { useFiltersStore } from '#/store/filters.js';
-import { useHereStore } from '#/store/here';
+import { addToRoute, shownAddress } from '#/actions/route.js';
 import { useJobsStore } from '#/store/jobs.js';
 import {
   endSelection,
@@ -12,9 +10,7 @@ import {
   toggleJobs,
   useSelectionStore,
 } from '#/store/selection.js';
-import { leadAddress } from '#domain/jobs/addresses.js';
 import { jobsOf } from '#domain/map/pins.js';
-import { searchWords } from '#domain/search/query.js';
 
 export { endSelection, pickJobs, startSelecting, toggleJobs };
 
@@ -54,10 +50,7 @@ export function pickJobsInView() {
 export function routePickedJobs(onShow) {
   const jobs = pickedJobs();
   const { picked } = useSelectionStore.getState();
-  const { filters, text } = useFiltersStore.getState();
-  const shown = { filters, words: searchWords(text), here: useHereStore.getState().here };
-  const addressOf = (job) =>
-    leadAddress(job, { ...shown, pickedIds: picked.get(job.id).addressIds });
+  const addressOf = (job) => shownAddress(job, picked.get(job.id).addressIds);
   endSelection();
   return addToRoute(jobs, { addressOf, onShow });
 }
