@@ -6,7 +6,6 @@ import { addDays, isDay } from '#domain/dates.js';
 import { regionKey } from '../geocoding/addressWords.js';
 import { fiveDigitZip } from '../geocoding/zipCodes.js';
 import { modernState } from './stateForms.js';
-import { NO_SAVED_RESULT } from './tables/header.js';
 
 /** Why a cell can't be read. Not an Error: a file may hold 100,000, and none needs a stack. */
 export class Unreadable {
@@ -80,18 +79,13 @@ export function readRegion(cell) {
   return code.length === 2 ? code.toUpperCase() : cell;
 }
 
-export const readJobNumber = (cell) =>
-  /^\d([.,]\d+)?e\+\d+$/i.test(cell)
-    ? new Unreadable('was shortened by the spreadsheet; format the column as text and save again')
-    : cell;
-
-const ERROR = /^(?:#(?:REF!|N\/A|VALUE!|NAME\?|DIV\/0!|NUM!|NULL!|SPILL!|CALC!|ERROR!)|Err:\d+)$/;
-
-/** What is wrong with a cell whose formula failed. Undefined for any other cell. */
-export function formulaFault(cell) {
-  if (ERROR.test(cell)) return `has the error ${cell}; correct it, or empty the cell`;
-  if (cell !== NO_SAVED_RESULT) return undefined;
-  return 'is a formula with no saved result; open the workbook in a spreadsheet, and save it';
+export function readJobNumber(text, cell = text) {
+  // Only a spreadsheet's digit grouping puts a no-break space in a number.
+  if (/^\d{1,3}([\u00a0\u202f]\d{3})+$/.test(cell)) return text.replaceAll(' ', '');
+  if (!/^\d([.,]\d+)?e\+\d+$/i.test(text)) return text;
+  return new Unreadable(
+    'was shortened by the spreadsheet; format the column as text and save again',
+  );
 }
 
 export const readEmails = (cell) =>

@@ -91,3 +91,8 @@ test('a job number that a spreadsheet rounded is refused', () => {
   assert.ok(readJobNumber('2.03101E+11') instanceof Unreadable);
   assert.equal(readJobNumber('007'), '007');
 });
+
+test("a job number loses a spreadsheet's digit grouping, but not a typed space", () => {
+  assert.equal(readJobNumber('1 016', '1\u00a0016'), '1016');
+  assert.equal(readJobNumber('26 123', '26 123'), '26 123');
+});

@@ -2,31 +2,21 @@ import { hasCoordinates, metersBetween } from '#domain/geo/distance.js';
 import { LIMITS } from '#domain/limits.js';
 import { figure } from '../common/progress.js';
 import { zipCenter } from '../geocoding/zipCodes.js';
-import { JOB_COLUMNS } from './jobColumns.js';
+import { CONTACT_FIELDS, JOB_COLUMNS } from './jobColumns.js';
 import { quote } from './problems.js';
 import { rowReader } from './readRow.js';
 import { isTotalRow, isUnusedRow, withUsualCells } from './rowShapes.js';
 import { readRush } from './statusWords.js';
-import { columnName } from './tables/header.js';
+import { NO_SAVED_RESULT, columnName } from './tables/header.js';
 
 const REQUIRED_OF_A_JOB = ['recipientName', 'serviceType', 'dueDate'];
 const NEAR_ZIP_M = 100_000;
 const SIGNS_OF_A_JOB = ['dueDate', 'line1', 'city'];
-const CONTACT_FIELDS = ['contactName', 'contactEmail', 'contactPhone'];
+const SPILLS = 'it has more cells than the header; put quotes around text that holds a comma.';
+const NO_JOB = 'it is not a job; if it is a note, remove it.';
+const ERROR = /^(?:#(?:REF!|N\/A|VALUE!|NAME\?|DIV\/0!|NUM!|NULL!|SPILL!|CALC!|ERROR!)|Err:\d+)$/;
 
-function splitRow({
-  firstName,
-  middleName,
-  lastName,
-  line1,
-  line2,
-  city,
-  region,
-  postalCode,
-  lat,
-  lng,
-  ...job
-}) {
+function splitRow({ line1, line2, city, region, postalCode, lat, lng, ...job }) {
   // Office systems write 0, 0 for an address that they could not locate.
   const address = { line1, line2, city, region, postalCode, lat, lng };
   if (lat === 0 && lng === 0) address.lat = address.lng = undefined;
@@ -39,6 +29,19 @@ function isMistyped({ lat, lng, postalCode }) {
   const center = zipCenter(postalCode);
   const isNear = (place) => center && metersBetween(center, place) < NEAR_ZIP_M;
   return isNear({ lat, lng: -lng }) || isNear({ lat: lng, lng: lat });
+}
+
+function* formulaFaults(row, values, { places, headings }) {
+  for (const [field, index] of places) {
+    const cell = values[field];
+    // A lookup of coordinates gives #N/A for an address that it does not know.
+    if (cell === '#N/A' && ['lat', 'lng'].includes(field)) continue;
+    const fault =
+      cell === NO_SAVED_RESULT
+        ? 'is a formula with no saved result; open the workbook in a spreadsheet, and save it'
+        : ERROR.test(cell) && `has the error ${cell}; correct it, or empty the cell`;
+    if (fault) yield { row, column: columnName(index), text: `${headings[field]} ${fault}.` };
+  }
 }
 
 function* addressFaults(address, nameOf) {
@@ -88,9 +91,8 @@ function* mergeInto(fileJob, { job: { number, ...job }, address }, nameOf) {
  * `{ row, text }`, the count of hidden rows, and the priorities that were not understood.
  */
 export async function gatherJobs({ rows, header }, staged, show) {
-  const columns = new Map(header.places);
   const nameOf = (field) => header.headings[field] ?? JOB_COLUMNS[field][0];
-  const read = rowReader();
+  const read = rowReader(nameOf);
   const unknownPriorities = new Set();
   const problems = [];
   let hiddenRows = 0;
@@ -99,24 +101,14 @@ export async function gatherJobs({ rows, header }, staged, show) {
   function take({ row, values, spills, bare, isHidden }) {
     if (isTotalRow(values) || (!spills && isUnusedRow(values))) return;
     if (isHidden) hiddenRows += 1;
-    if (spills) {
-      report(row, [
-        'it has more cells than the header; put quotes around text that holds a comma.',
-      ]);
-      return;
-    }
+    if (spills) return report(row, [SPILLS]);
+    const failed = [...formulaFaults(row, values, header)];
+    if (failed.length > 0) return problems.push(...failed);
     const { fields, faults } = read(withUsualCells(values));
     if (values.rush && readRush(values.rush) === undefined) unknownPriorities.add(values.rush);
-    if (SIGNS_OF_A_JOB.every((field) => fields[field] === undefined)) {
-      report(row, ['it is not a job; if it is a note, remove it.']);
-      return;
-    }
+    if (SIGNS_OF_A_JOB.every((field) => fields[field] === undefined)) return report(row, [NO_JOB]);
     const parts = splitRow(fields);
-    for (const { field, cause, isFormula } of faults) {
-      const column = isFormula && columns.has(field) && columnName(columns.get(field));
-      problems.push({ row, column, text: `${nameOf(field)} ${cause}.` });
-    }
-    report(row, addressFaults(parts.address, nameOf));
+    report(row, [...faults, ...addressFaults(parts.address, nameOf)]);
     if (fields.number === undefined) report(row, [`${nameOf('number')} is empty.`]);
     if (!fields.number) return;
     const fileJob = staged.get(fields.number);

@@ -15,13 +15,7 @@ import { describeRows } from './problems.js';
 import { openStagedJobs } from './stagedJobs.js';
 import { saveLastImports } from './storedJobs.js';
 
-/** Thrown to roll a finished dry run back. */
-class DryRunRollback extends Error {
-  constructor(result) {
-    super('A dry run keeps nothing.');
-    this.result = result;
-  }
-}
+const DRY_RUN = new Error('A dry run is rolled back.');
 
 export const describeIgnored = (ignored, what) =>
   ignored.length > 0 ? [`Ignored ${count(ignored.length, what)}: ${ignored.join(', ')}.`] : [];
@@ -43,18 +37,14 @@ async function apply(change, { additions, patches, lastImports }, { reformatted 
   const { located } = await retryAddresses(change, 'jobId', idsOf(patches));
   for (const { jobId } of located) changedIds.add(jobId);
   const ids = idsOf([...additions, ...patches]);
-  const addresses = currentAddresses(change).where('jobId', 'in', ids);
-  const misses = await addresses.where('geocodeStatus', '=', 'failed').execute();
-  const { all } = await addresses
-    .clearSelect()
-    .select(({ fn }) => fn.countAll().as('all'))
-    .executeTakeFirstOrThrow();
+  const addresses = await currentAddresses(change).where('jobId', 'in', ids).execute();
+  const misses = addresses.filter(({ geocodeStatus }) => geocodeStatus === 'failed');
 
   const updated = patches.filter(({ id }) => changedIds.has(id) || reformatted.has(id));
   totals.jobs += ids.length;
   totals.added.push(...additions.map(({ number }) => number));
   totals.updated.push(...updated.map(({ number }) => number));
-  totals.located += all - misses.length;
+  totals.located += addresses.length - misses.length;
   totals.misses.push(...misses.map(describeMiss));
 }
 
@@ -102,22 +92,20 @@ const idsInOrder = (length) =>
  */
 export async function importJobs(context, companyId, path, options = {}) {
   const { dryRun, sheet, show = () => {} } = options;
-  const table = await openJobsFile(path, { sheet, show });
+  const { rows, header, ...sheets } = await openJobsFile(path, { sheet, show });
   const staged = openStagedJobs();
+  const result = { ignoredSheets: [], ...sheets, ignored: header.ignored };
   try {
-    const { problems, ...counts } = await gatherJobs(table, staged, show);
-    const { header, sheet: sheetRead, ignoredSheets = [] } = table;
+    const { problems, ...counts } = await gatherJobs({ rows, header }, staged, show);
     const file = { header, staged, problems, newIds: idsInOrder(staged.size()) };
-    return await changeJobs(context, companyId, async (change) => {
-      const totals = await storeStaged(change, file, show);
-      const result = { ...totals, ...counts, ignored: header.ignored, sheetRead, ignoredSheets };
-      if (dryRun) throw new DryRunRollback(result);
-      return result;
+    await changeJobs(context, companyId, async (change) => {
+      Object.assign(result, counts, await storeStaged(change, file, show));
+      if (dryRun) throw DRY_RUN;
     });
   } catch (error) {
-    if (error instanceof DryRunRollback) return error.result;
-    throw error;
+    if (error !== DRY_RUN) throw error;
   } finally {
     staged.close();
   }
+  return result;
 }

@@ -4,6 +4,8 @@ const names = (list) => list.split(', ');
 
 const snakeCase = (field) => field.replace(/[A-Z]/g, (letter) => `_${letter.toLowerCase()}`);
 
+export const CONTACT_FIELDS = ['contactName', 'contactEmail', 'contactPhone'];
+
 // The headings that each field goes by, the usual one first. Case and punctuation don't count.
 export const JOB_COLUMNS = {
   // A field of the job form that is not listed below has a column under its own name.

@@ -1,12 +1,12 @@
 import { BLANK_JOB, fieldsWith } from '#domain/jobs/fields.js';
 import { isSameName } from '#domain/jobs/sameName.js';
+import { CONTACT_FIELDS } from './jobColumns.js';
 import { haveSameText, mergeAddresses, plainAddress, withAbsentParts } from './mergeAddresses.js';
 
 // An import is a three-way merge. A cell counts only when it differs from the last file's, and then
 // only if the app has not changed that field since the last import.
 
 const OWN_FIELDS = [...fieldsWith('panel').filter((field) => field !== 'number'), 'hold'];
-const CONTACT_FIELDS = ['contactName', 'contactEmail', 'contactPhone'];
 const FIELDS = [...OWN_FIELDS, 'clientName', ...CONTACT_FIELDS];
 const UNKNOWN = '\0';
 
@@ -65,7 +65,7 @@ export function mergeCells({ fields, addresses, bare }, stored, headings) {
   const changed = FIELDS.filter((at) => file[at] !== last[at] && file[at] !== now[at]);
   const isEdited = (field) => last[field] === UNKNOWN || now[field] !== lastJob[field];
   const isOther = (field) => hasColumn(field) && !isSameName(file[field], now[field]);
-  const hasOtherClient = changed.length > 0 && isOther('clientName');
+  const hasOtherClient = file.clientName !== now.clientName && isOther('clientName');
   const takesClient = changed.includes('clientName') && !isEdited('clientName');
   function applies(field) {
     // Contacts belong to their client, and attempts to their recipient.
@@ -76,14 +76,11 @@ export function mergeCells({ fields, addresses, bare }, stored, headings) {
   const applied = changed.filter(applies);
   const conflicts = changed.filter((at) => !applies(at)).map((at) => [at, now[at], file[at]]);
 
-  const patch = mapKeys(
-    applied.filter((field) => OWN_FIELDS.includes(field)),
-    (field) => file[field],
-  );
+  const cells = { ...now, ...mapKeys(applied, (field) => file[field]) };
+  const patch = mapKeys(OWN_FIELDS, (field) => cells[field]);
   if (takesClient && hasOtherClient) {
     patch.client = clientOf(file, hasColumn, [], !hasColumn('contactEmail'));
   } else if (applied.some((field) => !OWN_FIELDS.includes(field))) {
-    const cells = { ...now, ...mapKeys(applied, (field) => file[field]) };
     const keepsEmails = !applied.includes('contactEmail');
     patch.client = clientOf(cells, hasColumn, stored.client?.contacts ?? [], keepsEmails);
   }

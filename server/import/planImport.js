@@ -24,12 +24,12 @@ function identityFault(fileJob, stored, rowsOfJobs) {
   return `it and row ${rowsOfJobs.get(stored.id)} are both job ${quote(stored.number)}, which was renumbered. Remove one.`;
 }
 
-/** The job's next row in `lastImports`, or null if that is unchanged. */
+/** The job's next row in `lastImports`. */
 function lastImportOf(job, stored, { number, status, assignee }, merged, at) {
   const importedStatus = status ?? stored?.importedStatus ?? 'pending';
   const isSameStatus = importedStatus === stored?.importedStatus;
   const { assigneeId = stored?.assigneeId ?? null } = job;
-  const row = {
+  return {
     jobId: job.id,
     status: importedStatus,
     statusSetAt: job.status !== stored?.status ? at : isSameStatus ? stored.statusSetAt : null,
@@ -40,12 +40,6 @@ function lastImportOf(job, stored, { number, status, assignee }, merged, at) {
     fileCells: JSON.stringify(merged.fileCells),
     keptValues: JSON.stringify({ ...merged.keptValues, status: job.status, assigneeId }),
   };
-  const isUnchanged =
-    isSameStatus &&
-    assignee === stored.importedAssignee &&
-    ['lostAssignee', 'fileNumber'].every((column) => row[column] === stored[column]) &&
-    ['fileCells', 'keptValues'].every((column) => row[column] === JSON.stringify(stored[column]));
-  return isUnchanged ? null : row;
 }
 
 const shown = (value) =>
@@ -96,7 +90,7 @@ export async function planImport(fileJobs, file, findings) {
     if (file.reformatted.has(stored?.id)) stored.version -= 1;
     const { job, lastImport } = planJob(fileJob, stored, file, findings);
     (stored ? plan.patches : plan.additions).push(job);
-    if (lastImport) plan.lastImports.push(lastImport);
+    plan.lastImports.push(lastImport);
   }
   return plan;
 }

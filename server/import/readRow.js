@@ -5,7 +5,6 @@ import { remembered } from '../common/remembered.js';
 import { t } from '../common/wording.js';
 import {
   Unreadable,
-  formulaFault,
   readDate,
   readDegrees,
   readEmails,
@@ -32,18 +31,10 @@ function underRule(schema, value) {
 }
 
 // What exports and lookup formulas leave in a cell that has no value. A name may really be "Nan".
-const NO_VALUE = /^(n\/a|nan|null|none|-+)$/i;
-const NO_COORDINATE = /^(#?n\/a|nan|null|none|-+)$/i;
-const BLANK_WORDS = {
-  line2: NO_VALUE,
-  contactEmail: NO_VALUE,
-  contactPhone: NO_VALUE,
-  lat: NO_COORDINATE,
-  lng: NO_COORDINATE,
-  assignee: /^\(?(un-?assigned|not assigned|nobody|no one|none|tbd|n\/a|-+)\)?$/i,
-};
+const NO_VALUE = /^(#?n\/a|nan|null|none|-+|tbd|un-?assigned|not assigned|nobody)$/i;
+const MAY_SAY_NO_VALUE = ['line2', 'lat', 'lng', 'contactEmail', 'contactPhone', 'assignee'];
 
-const isBlank = (field, cell) => cell === '' || BLANK_WORDS[field]?.test(cell);
+const isBlank = (field, cell) => !cell || (MAY_SAY_NO_VALUE.includes(field) && NO_VALUE.test(cell));
 
 const SPELLINGS = {
   number: readJobNumber,
@@ -74,27 +65,26 @@ const cellReader = (field) =>
     const text = readText(cell, { keepLines: JOB_FIELDS[field]?.type === 'longText' });
     if (text instanceof Unreadable) return text;
     if (JOB_FIELDS[field]?.type === 'flag') return readRush(text) ?? false;
-    const value = SPELLINGS[field]?.(text) ?? text;
+    const value = SPELLINGS[field]?.(text, cell) ?? text;
     return value instanceof Unreadable || !RULES[field] ? value : underRule(RULES[field], value);
   }, 1000);
 
 /**
- * Makes the reader for a file's rows. It gives a row's `fields`, without the blank cells, and its
- * `faults`, as `{ field, cause, isFormula }`. A field that could not be read is null.
+ * Makes the reader for a file's rows, given how to name a field. It gives a row's `fields`, without
+ * the blank cells, and a sentence for each cell that it could not read, whose field is then null.
  */
-export function rowReader() {
-  const readers = Object.fromEntries(Object.keys(JOB_COLUMNS).map((at) => [at, cellReader(at)]));
+export function rowReader(nameOf) {
+  const readers = Object.keys(JOB_COLUMNS).map((field) => [field, cellReader(field)]);
   return (values) => {
     const fields = {};
     const faults = [];
-    for (const [field, cell] of Object.entries(values)) {
-      if (isBlank(field, cell)) continue;
-      const failure = formulaFault(cell);
-      const value = failure ? new Unreadable(failure) : readers[field](cell);
-      fields[field] = value instanceof Unreadable ? null : value;
-      if (failure) faults.push({ field, cause: failure, isFormula: true });
-      else if (value instanceof Unreadable)
-        faults.push({ field, cause: `${quote(cell)} ${value.cause}` });
+    for (const [field, read] of readers) {
+      if (isBlank(field, values[field])) continue;
+      fields[field] = read(values[field]);
+      if (fields[field] instanceof Unreadable) {
+        faults.push(`${nameOf(field)} ${quote(values[field])} ${fields[field].cause}.`);
+        fields[field] = null;
+      }
     }
     return { fields, faults };
   };

@@ -32,8 +32,7 @@ function localityCells({ line1, city, postalCode }) {
 }
 
 /** A row with one cell for each field, where the sheet splits a name or joins an address. */
-export function withUsualCells(values) {
-  const { firstName, middleName, lastName } = values;
+export function withUsualCells({ firstName, middleName, lastName, ...values }) {
   const recipientName =
     values.recipientName || [firstName, middleName, lastName].filter(Boolean).join(' ');
   return { ...values, recipientName, ...localityCells(values) };

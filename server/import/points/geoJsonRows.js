@@ -2,9 +2,9 @@ import { CommandError } from '../../common/CommandError.js';
 
 const LONGEST_LINE = 1_000_000;
 
-const NEEDED =
-  'GeoJSON needs one feature on each line, with the properties "number" and "street". ' +
-  'To convert a FeatureCollection: ogr2ogr -f GeoJSONSeq points.geojsonl FILE';
+export const NO_FEATURE = 'no GeoJSON feature';
+export const GEOJSON_NEEDS =
+  'GeoJSON needs one feature on each line. To convert a file: ogr2ogr -f GeoJSONSeq NEW.geojsonl FILE';
 
 const asText = (value) => String(value ?? '').trim();
 
@@ -19,12 +19,13 @@ function parseFeature(line) {
 
 function readFeature(line, row) {
   const { properties, geometry } = parseFeature(line);
-  if (!properties) return { row, unreadable: 'no GeoJSON feature' };
+  if (!properties) return { row, unreadable: NO_FEATURE };
   const isPoint = geometry?.type === 'Point' && Array.isArray(geometry.coordinates);
   const [lng, lat] = isPoint ? geometry.coordinates : [];
   const named = {};
   for (const name in properties) named[name.toLowerCase()] = properties[name];
   const { number, street, unit, city, region, postcode } = named;
+  if (street === undefined) return { row, unreadable: 'no properties "number" and "street"' };
   const values = {
     number: asText(number),
     street: asText(street),
@@ -35,7 +36,7 @@ function readFeature(line, row) {
     lat,
     lng,
   };
-  return { row, values, hasAddress: number !== undefined && street !== undefined };
+  return { row, values };
 }
 
 /** Streams `{ row, values }` or `{ row, unreadable }` for a file with a GeoJSON feature on each line. */
@@ -43,24 +44,16 @@ export async function* geoJsonRows(chunks) {
   const decoder = new TextDecoder();
   let row = 0;
   let unfinished = '';
-  let hasAddresses = false;
-  function read(line) {
-    const feature = readFeature(line, row);
-    hasAddresses ||= feature.hasAddress;
-    return feature;
-  }
   for await (const chunk of chunks) {
     const lines = (unfinished + decoder.decode(chunk, { stream: true })).split('\n');
     unfinished = lines.pop();
     for (const line of lines) {
       row += 1;
-      if (line.trim()) yield read(line);
+      if (line.trim()) yield readFeature(line, row);
     }
     if (unfinished.length > LONGEST_LINE) {
-      throw new CommandError(`Row ${row + 1} is longer than the limit of 1 MB. ${NEEDED}`);
+      throw new CommandError(`Row ${row + 1} is longer than the limit of 1 MB. ${GEOJSON_NEEDS}`);
     }
   }
-  row += 1;
-  if (unfinished.trim()) yield read(unfinished);
-  if (!hasAddresses) throw new CommandError(NEEDED);
+  if (unfinished.trim()) yield readFeature(unfinished, row + 1);
 }

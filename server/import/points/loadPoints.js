@@ -5,6 +5,7 @@ import { storePoints } from '../../geocoding/points.js';
 import { readDegrees } from '../cells.js';
 import { readChunks } from '../tables/chunks.js';
 import { areaFilter } from './areaFilter.js';
+import { GEOJSON_NEEDS, NO_FEATURE } from './geoJsonRows.js';
 import { pointRows } from './pointRows.js';
 
 const ROWS_PER_PROGRESS = 1000;
@@ -63,7 +64,8 @@ export async function loadPoints(context, companyId, path, { replace, show, ...a
   const [first] = skipped.values();
   if (loaded === 0) {
     const cause = first ? ` Row ${first.firstRow} has ${first.reason}.` : '';
-    throw new CommandError(`${path} holds no usable address point.${cause}`);
+    const advice = first?.reason === NO_FEATURE ? ` ${GEOJSON_NEEDS}` : '';
+    throw new CommandError(`${path} holds no usable address point.${cause}${advice}`);
   }
   return { loaded, skipped: [...skipped.values()] };
 }

@@ -120,7 +120,7 @@ test('a file that cannot be loaded says why', async (t) => {
     [oneLine, /one feature on each line/],
     [JSON.stringify(collection), /one feature on each line.*ogr2ogr/],
     [JSON.stringify(collection, null, 2), /one feature on each line.*ogr2ogr/],
-    [feature({ house: 12, road: 'Elm St' }), /the properties "number" and "street"/],
+    [feature({ house: 12, road: 'Elm St' }), /no properties "number" and "street"/],
     ['', /no header row/],
   ]) {
     await assert.rejects(load(content), message);

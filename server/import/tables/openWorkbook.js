@@ -73,7 +73,7 @@ async function openSheet(path, layout, name) {
   const { sheet, header } = firstSheetWithHeader(name ? named : visible, path, layout);
   return {
     header,
-    sheet: sheet.name,
+    sheetRead: sheet.name,
     ignoredSheets: visible.filter((other) => other !== sheet).map((other) => other.name),
     rows: readRows(sheet, { path, header, layout, book }),
   };
