@@ -2,20 +2,11 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { ADDRESS } from '../server/testing/backend.js';
 import { assertAccessible } from './testing/accessibility.js';
+import { setUpCompanyAt } from './testing/atMoment.js';
 import { setUpCompany } from './testing/fixtures.js';
 import { jobsScreen, settlesOn } from './testing/jobsScreen.js';
 
-const WEDNESDAY_EVENING = Date.parse('2027-01-06T19:30:00-08:00');
-
-/** Runs in the page. Playwright's own clock breaks subclasses of Date, which times are printed with. */
-function shiftClock(shift) {
-  const { now } = Date;
-  Date.now = () => now() + shift;
-  globalThis.Date = new Proxy(Date, {
-    construct: (target, args, kind) =>
-      Reflect.construct(target, args.length > 0 ? args : [Date.now()], kind),
-  });
-}
+const WEDNESDAY_EVENING = '2027-01-06T19:30:00-08:00';
 
 const at = (line1, more) => ({ ...ADDRESS, line1, ...more });
 
@@ -40,12 +31,9 @@ async function addAWeeksWork(backend) {
 }
 
 test('with no signal, cards and chips say which door is next', async (t) => {
-  const shift = WEDNESDAY_EVENING - Date.now();
-  const { backend, newPhone } = await setUpCompany(t, { now: () => Date.now() + shift });
+  const { backend, phoneOf } = await setUpCompanyAt(t, WEDNESDAY_EVENING);
   await addAWeeksWork(backend);
-  const phone = await newPhone({ viewport: { width: 390, height: 1100 } });
-  await phone.context.addInitScript(shiftClock, shift);
-  await phone.signIn(backend.server);
+  const phone = await phoneOf(backend.server, { viewport: { width: 390, height: 1100 } });
   const jobs = jobsScreen(phone);
   const chip = (name) => phone.page.getByRole('checkbox', { name });
   await jobs.showsCount('5 of 6 jobs');
@@ -75,7 +63,7 @@ test('with no signal, cards and chips say which door is next', async (t) => {
   await jobs.search.clear();
 
   await chip('Try now 2').click();
-  await jobs.showsCount('2 not yet tried in the evening');
+  await jobs.showsCount('2 ready, not tried today or any evening');
   await jobs.lists(['Marcus Scott', 'Bayline Co']);
   await chip('Try now 2').click();
 

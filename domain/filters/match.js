@@ -31,12 +31,7 @@ const TESTS = {
   postalCode: (filters) => (job) => job.addresses.some((one) => addressMatches(one, filters)),
   serviceType: ({ serviceType }) => {
     const wanted = serviceTypeKey(serviceType);
-    // There are few spellings, and folding one is slow.
-    const verdicts = new Map();
-    return ({ serviceType: type }) => {
-      if (!verdicts.has(type)) verdicts.set(type, serviceTypeKey(type) === wanted);
-      return verdicts.get(type);
-    };
+    return (job) => serviceTypeKey(job.serviceType) === wanted;
   },
   duePreset: ({ duePreset }, { today }) => DUE_PRESET_TESTS[duePreset](today),
   due: ({ dueFrom, dueTo }) => dueBetween(dueFrom, dueTo),

@@ -8,22 +8,16 @@ const splitCodes = (typed) =>
   typed.split(/[,;/]/).flatMap((part) => (/[a-z]/i.test(part) ? part : part.split(/\s/)));
 
 /** The starts of postal codes that were typed. A ZIP+4 counts by its first five digits. */
-const postalPrefixes = (typed) =>
+const postalPrefixes = memoizeOne((typed) =>
   splitCodes(typed)
     .map(compact)
     .filter(Boolean)
-    .map((code) => (/^\d+$/.test(code) ? code.slice(0, ZIP_DIGITS) : code));
-
-/** Gives a test of whether an address has any of the codes that were typed. */
-const postalCodeTest = memoizeOne((typed) => {
-  const prefixes = postalPrefixes(typed);
-  const areDigits = prefixes.every((prefix) => /^\d+$/.test(prefix));
-  return ({ postalCode }) => {
-    const code = areDigits ? (postalCode ?? '') : compact(postalCode ?? '');
-    return prefixes.some((prefix) => code.startsWith(prefix));
-  };
-});
+    .map((code) => (/^\d+$/.test(code) ? code.slice(0, ZIP_DIGITS) : code)),
+);
 
 /** Whether the filter on postal code, if any, allows this address. */
-export const addressMatches = (address, { postalCode }) =>
-  !postalCode || postalCodeTest(postalCode)(address);
+export function addressMatches(address, { postalCode }) {
+  if (!postalCode) return true;
+  const code = compact(address.postalCode ?? '');
+  return postalPrefixes(postalCode).some((prefix) => code.startsWith(prefix));
+}

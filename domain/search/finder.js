@@ -1,56 +1,15 @@
 import memoizeOne from 'memoize-one';
-import { countFilters, TASKS } from '../filters/filters.js';
-import { fieldsTest, filterTest, taskTest } from '../filters/match.js';
+import { countFilters } from '../filters/filters.js';
+import { fieldsTest, filterTest } from '../filters/match.js';
 import { dueSection, isRecent } from '../jobs/due.js';
 import { distanceSection, latestTriedFirst, rushFirst, sortByDistance } from '../jobs/order.js';
 import { countSections, firstIndexPast } from '../jobs/sections.js';
-import { JOB_STATUSES } from '../jobs/status.js';
 import { closeMatches } from './closeMatches.js';
 import { searchWords } from './query.js';
+import { sortIntoKinds, tally } from './tally.js';
 import { createSearch } from './words.js';
 
 const MOST_CLOSE_MATCHES = 20;
-
-/** Jobs with the same status and tasks are of one `kind`, which is all that the chips look at. */
-function sortIntoKinds(entries, context) {
-  const tests = TASKS.map((task) => taskTest(task, context));
-  const kinds = new Map();
-  const kindAt = entries.map(({ job }) => {
-    let key = job.status;
-    for (let at = 0; at < tests.length; at += 1) if (tests[at](job)) key += TASKS[at];
-    if (!kinds.has(key)) {
-      kinds.set(key, { status: job.status, tasks: TASKS.filter((_, at) => tests[at](job)) });
-    }
-    return kinds.get(key);
-  });
-  return { kinds: [...kinds.values()], kindAt };
-}
-
-/** Keeps the jobs of the chosen statuses and task. A chip counts what it would list if chosen. */
-function tally(matches, entries, { kinds, kindAt }, { statuses, task }) {
-  const hasStatus = (kind) => statuses.length === 0 || statuses.includes(kind.status);
-  const hasTask = (kind) => !task || kind.tasks.includes(task);
-  for (const kind of kinds)
-    Object.assign(kind, { count: 0, listed: hasStatus(kind) && hasTask(kind) });
-  const jobs = [];
-  matches.forEach((index) => {
-    const kind = kindAt[index];
-    kind.count += 1;
-    if (kind.listed) jobs.push(entries[index].job);
-  });
-  const countEach = (names, counts) =>
-    Object.fromEntries(
-      names.map((name) => [
-        name,
-        kinds.reduce((sum, kind) => sum + (counts(kind, name) ? kind.count : 0), 0),
-      ]),
-    );
-  return {
-    jobs,
-    statusCounts: countEach(JOB_STATUSES, (kind, name) => hasTask(kind) && kind.status === name),
-    taskCounts: countEach(TASKS, (kind, name) => hasStatus(kind) && kind.tasks.includes(name)),
-  };
-}
 
 function prepare(entries, filters, today, timeOfDay, userId, isAdmin, here) {
   const context = { today, timeOfDay, userId, isAdmin };
@@ -102,7 +61,6 @@ const withoutOlder = (jobs, today) =>
  */
 export function createFinder() {
   const prepared = memoizeOne(prepare);
-  const recent = memoizeOne(withoutOlder);
 
   return (entries, query) => {
     const { text, filters, today, timeOfDay, userId, isAdmin, nearestTo: here, showsOlder } = query;
@@ -111,7 +69,7 @@ export function createFinder() {
     const matches = stages.search(words);
     const { jobs: all, ...counts } = stages.count(matches);
     const narrowed = words.length > 0 || countFilters(filters) > 0;
-    const current = narrowed ? all : recent(all, today);
+    const current = narrowed ? all : withoutOlder(all, today);
     const jobs = showsOlder ? all : current;
     return {
       words,

@@ -92,6 +92,14 @@ test('only an admin searches by server, and a held job is not overdue or one to 
   for (const query of queries) assert.deepEqual(await found(server, query), []);
 });
 
+test('for an admin, Needs affidavit covers the whole firm', async (t) => {
+  const backend = await backendFor(t);
+  const job = await backend.addJob();
+  await backend.addAttempt(backend.server, job, { outcome: 'served', personServed: 'Rosa Vega' });
+  const query = { text: 'vega', filters: { task: 'needsAffidavit' } };
+  assert.deepEqual(idsOf(await findAll(backend, backend.admin, query)), [job.id]);
+});
+
 test('a search that is too long or malformed is refused', async (t) => {
   const backend = await backendFor(t);
   for (const query of [

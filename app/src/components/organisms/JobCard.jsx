@@ -1,39 +1,28 @@
 import { useMemo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { t } from '#/core/i18n.js';
-import { space } from '#/core/theme.js';
+import { STATUS_LOOKS } from '#/core/statuses.js';
+import { colors, radius, shadows, space } from '#/core/theme.js';
+import { leadAddress } from '#domain/jobs/addresses.js';
 import { matchReasons } from '#domain/search/reasons.js';
 import { Touchable } from '../atoms/Touchable';
 import { CornerButton, CornerMark } from './jobCard/Corner';
 import { jobCardFacts } from './jobCard/facts.js';
-import { Frame, STRIPE_WIDTH } from './jobCard/Frame';
 import { Heading } from './jobCard/Heading';
 import { BadAddressLabel, DontGo, Instructions, Line } from './jobCard/Lines';
 import { Progress } from './jobCard/Progress';
 import { speakCard } from './jobCard/spoken.js';
 
-const NO_WORDS = [];
+const STRIPE_WIDTH = 8;
 
-function useFacts(job, words, { address, filters, here, today, doorCounts, userId, isAdmin }) {
-  // The words only choose between addresses, so most cards keep their facts at a keystroke.
-  const sought = job.addresses.length > 1 ? words : NO_WORDS;
+function useFacts(job, address, { here, today, doorCounts, userId, isAdmin }) {
   return useMemo(
-    () =>
-      jobCardFacts(job, {
-        address,
-        filters,
-        words: sought,
-        here,
-        today,
-        doorCounts,
-        userId,
-        isAdmin,
-      }),
-    [job, address, filters, sought, here, today, doorCounts, userId, isAdmin],
+    () => jobCardFacts(job, address, { here, today, doorCounts, userId, isAdmin }),
+    [job, address, here, today, doorCounts, userId, isAdmin],
   );
 }
 
-function reasonsFor(job, words, { address, papers, street }, isAdmin) {
+function reasonsFor(job, address, { papers, street }, { words = [], isAdmin }) {
   if (words.length === 0) return [];
   const shown = `${job.recipientName}\n${papers}\n${street}`;
   const ownAddressFirst = { ...job, addresses: [address, ...job.addresses] };
@@ -43,11 +32,6 @@ function reasonsFor(job, words, { address, papers, street }, isAdmin) {
   }));
 }
 
-function pointing(job, { address }, onPoint) {
-  const [enter, leave] = [() => onPoint({ job, address }), () => onPoint(null)];
-  return { onHoverIn: enter, onFocus: enter, onHoverOut: leave, onBlur: leave };
-}
-
 /**
  * `words` are the search words to mark. The card names `address`, if given. `picked` is true
  * or false while jobs are being selected. A `plain` card is its words alone, with no frame or
@@ -55,19 +39,10 @@ function pointing(job, { address }, onPoint) {
  * are given the job's id.
  */
 export function JobCard(props) {
-  const {
-    job,
-    words = NO_WORDS,
-    isNew,
-    picked,
-    marked,
-    plain,
-    onPress,
-    onLongPress,
-    onPoint,
-  } = props;
-  const facts = useFacts(job, words, props);
-  const reasons = reasonsFor(job, words, facts, props.isAdmin);
+  const { job, words = [], isNew, picked, marked, plain, onPress, onLongPress, onPoint } = props;
+  const address = props.address ?? leadAddress(job, props);
+  const facts = useFacts(job, address, props);
+  const reasons = reasonsFor(job, address, facts, props);
   const tags = [
     facts.rush && 'rush',
     isNew && 'new',
@@ -77,6 +52,7 @@ export function JobCard(props) {
   const quoted = reasons.some(({ text }) => text.startsWith(facts.instructions.slice(0, 40)));
   const selecting = picked !== undefined;
   const onAction = !selecting && { record: props.onRecord, sign: props.onSign }[facts.action];
+  const [enter, leave] = [() => onPoint({ job, address }), () => onPoint(null)];
 
   const body = (
     <Touchable
@@ -86,7 +62,7 @@ export function JobCard(props) {
       style={!plain && styles.body}
       onPress={() => onPress(job.id)}
       onLongPress={onLongPress}
-      {...(onPoint && pointing(job, facts, onPoint))}
+      {...(onPoint && { onHoverIn: enter, onFocus: enter, onHoverOut: leave, onBlur: leave })}
     >
       <Heading name={job.recipientName} words={words} status={job.status} tags={tags} />
       {facts.dontGo && <DontGo {...facts.dontGo} />}
@@ -108,14 +84,20 @@ export function JobCard(props) {
   );
   if (plain) return body;
 
+  const { color, tint } = STATUS_LOOKS[job.status];
+  const frame = [styles.frame, { backgroundColor: tint }, (picked || marked) && styles.ringed];
   return (
-    <Frame status={job.status} ringed={picked || marked}>
+    <View testID="job-card" style={frame}>
+      <View style={[styles.stripe, { backgroundColor: color }]} />
       {body}
       {onAction && <CornerButton job={job} action={facts.action} onPress={onAction} />}
-    </Frame>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  frame: { overflow: 'hidden', borderRadius: radius.md, boxShadow: shadows.card },
+  ringed: { boxShadow: `0 0 0 2px ${colors.primary}` },
+  stripe: { position: 'absolute', top: 0, bottom: 0, left: 0, width: STRIPE_WIDTH },
   body: { paddingTop: 10, paddingRight: 10, paddingLeft: STRIPE_WIDTH + space.md },
 });

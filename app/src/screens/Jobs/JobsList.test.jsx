@@ -27,6 +27,7 @@ async function openJobs() {
     outcome: 'bad_address',
     syncState: 'synced',
     photoIds: [],
+    flags: ['job_reassigned'],
   };
   standIn.changeJob(id, { status: 'in_progress', attempts: [saturdayEvening] });
   add('Dennis Young', 3, { rush: false });
@@ -39,7 +40,11 @@ test('a card shows, and says, what was tried and what to know', async () => {
   await openJobs();
   const marks = screen.getAllByTestId('tried-time');
   expect(marks.map(({ children }) => children.join(''))).toEqual(['Eve', 'Wknd']);
-  for (const words of ['RUSH', 'Dog in the yard.', /^Last: Jan 3.*, bad address$/]) {
+  for (const words of [
+    'RUSH',
+    'Dog in the yard.',
+    /^Last: Jan 3, 2026, 6:00 PM, bad address, unverified, flagged$/,
+  ]) {
     expect(screen.getByText(words)).toBeVisible();
   }
   expect(card('Marcus Scott').props.accessibilityLabel).toMatch(
@@ -89,5 +94,5 @@ test('past the limit of open jobs a strip says so, and leads to the online searc
   await screen.findByRole('button', { name: /^Synced / });
   await act(() => useJobsStore.setState({ coverage: { overLimit: true, openCount: 11_000 } }));
   await press('You have 11,000 open jobs, and a phone holds at most 10,000. Search online');
-  expect(await screen.findByRole('heading', { name: 'Jobs not on this phone' })).toBeVisible();
+  expect(await screen.findByRole('heading', { name: 'All jobs, online' })).toBeVisible();
 });

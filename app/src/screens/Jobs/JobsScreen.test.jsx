@@ -26,7 +26,7 @@ async function openJobs() {
     });
   add('María Núñez', -2, 'in_progress');
   add('Dennis Young', 0);
-  add('Erin Reyes', 9, 'canceled');
+  add('Erin Reyes', 9, 'served');
   await renderApp(standIn);
   await screen.findByText('3 jobs');
   return standIn;
@@ -64,7 +64,7 @@ test('a first sync that fails is not taken for having no jobs', async () => {
   await screen.findByText('1 job');
 });
 
-test('cards have sections, and a camera unless the job is canceled', async () => {
+test('cards have sections, and a camera unless the job is closed', async () => {
   await openJobs();
   for (const words of ['Overdue', 'Closed', '2 days overdue']) {
     expect(screen.getByText(words)).toBeVisible();

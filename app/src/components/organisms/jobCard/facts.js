@@ -8,7 +8,7 @@ import { daysBetween, formatStamp } from '#domain/dates.js';
 import { streetLine } from '#domain/geo/address.js';
 import { hasCoordinates, metersBetween } from '#domain/geo/distance.js';
 import { doorKey } from '#domain/geo/door.js';
-import { isBadAddress, leadAddress } from '#domain/jobs/addresses.js';
+import { isBadAddress } from '#domain/jobs/addresses.js';
 import { whyNotToGo } from '#domain/jobs/dontGo.js';
 import { dueSection, isRush, WEEK_DAYS } from '#domain/jobs/due.js';
 import { isOpen } from '#domain/jobs/status.js';
@@ -83,14 +83,12 @@ function cornerAction(job, userId) {
 }
 
 /** What a job's card says. Advice for the next visit is left off a closed job. */
-export function jobCardFacts(job, context) {
+export function jobCardFacts(job, address, context) {
   const { today, isAdmin, userId } = context;
-  const address = context.address ?? leadAddress(job, context);
   const open = isOpen(job.status);
   const assignee = isAdmin && (job.assigneeName ?? t('jobCard.unassigned'));
   const dontGo = whyNotToGo(job, today);
   return {
-    address,
     rush: isRush(job),
     dontGo: dontGo && { ...dontGo, text: t(`dontGo.${dontGo.reason}`, dontGo) },
     papers: dotted([job.number, job.serviceType, assignee]),
