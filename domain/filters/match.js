@@ -9,8 +9,6 @@ import { activeFilters, MOST_ATTEMPTS, UNASSIGNED } from './filters.js';
 import { addressMatches } from './postalCodes.js';
 import { serviceTypeKey } from './serviceTypes.js';
 
-export { addressMatches };
-
 const dueBetween =
   (from, to) =>
   ({ dueDate }) =>
