@@ -84,7 +84,6 @@ function DraftPhotos({ navigation, draftId, index }) {
       captions={(shown) => captionsOf(photos[shown].capturedAt, photos[shown].fix)}
       button={(shown) => (
         <View>
-          {' '}
           <Button
             mode="outlined"
             danger
