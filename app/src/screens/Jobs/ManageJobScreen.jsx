@@ -4,20 +4,16 @@ import { editJob, removeDocument, reopenJob } from '#/actions/manageJobs.js';
 import { Button } from '#/components/atoms/Button';
 import { StatusPill } from '#/components/atoms/StatusPill';
 import { Text } from '#/components/atoms/Text';
-import { ActionProblem } from '#/components/molecules/ActionProblem';
 import { Panel } from '#/components/molecules/Panel';
-import { Screen } from '#/components/molecules/Screen';
-import { StaffPicker } from '#/components/molecules/StaffPicker';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { showErrorToast, showToast, showUndoToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
-import { useSession } from '#/hooks/session/useSession.js';
-import { useStaff } from '#/hooks/session/useStaff.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { layout } from '#/styles/layout.js';
 import { isOpen, statusesToSet } from '#domain/jobs/status.js';
+import { ActionScreen } from '../ActionScreen';
+import { AssigneePicker } from '../AssigneePicker';
 import { ChangeQuestion } from './manage/ChangeQuestion';
 import { DocumentsPanel } from './manage/DocumentsPanel';
 import { StatusPanel } from './manage/StatusPanel';
@@ -51,9 +47,6 @@ async function remove(document) {
 
 export function ManageJobScreen({ navigation, route }) {
   const job = useJob(route.params.jobId);
-  const { user } = useSession();
-  const staff = useStaff();
-  const { online } = useSyncStatus();
   // Each holds the job as the admin saw it when they chose, so that a later change is a conflict.
   const [choice, setChoice] = useState(null);
   const [question, setQuestion] = useState(null);
@@ -82,26 +75,18 @@ export function ManageJobScreen({ navigation, route }) {
     setQuestion({ job, kind: 'remove', fileName: document.fileName, send: () => remove(document) });
   const takesClosedJob = !isOpen(job.status) && job.assigneeId !== null;
   return (
-    <Screen
+    <ActionScreen
       title={t('manage.title', { number: job.number })}
       onBack={navigation.goBack}
       grouped
-      banner={
-        <ActionProblem
-          text={save.error?.code === 'version_conflict' && t('manage.conflict')}
-          error={save.error ?? attach.error}
-          online={online}
-          offlineText={t('manage.offline')}
-        />
-      }
-      buttons={
-        <Button
-          label={t('manage.assign')}
-          disabled={!isUnsaved}
-          busy={save.busy}
-          onPress={() => propose('move', takesClosedJob, () => assign(job, choice).then(leave))}
-        />
-      }
+      action={{ busy: save.busy, error: save.error ?? attach.error }}
+      problem={save.error?.code === 'version_conflict' && t('manage.conflict')}
+      offlineText={t('manage.offline')}
+      button={{
+        label: t('manage.assign'),
+        disabled: !isUnsaved,
+        onPress: () => propose('move', takesClosedJob, () => assign(job, choice).then(leave)),
+      }}
     >
       <Panel>
         <View style={layout.row}>
@@ -118,9 +103,7 @@ export function ManageJobScreen({ navigation, route }) {
         />
       </Panel>
       <Panel title={t('manage.assignment')} icon="account-arrow-right">
-        <StaffPicker
-          user={user}
-          staff={staff}
+        <AssigneePicker
           allowNobody
           placeholder={job.assigneeName}
           value={(choice ?? job).assigneeId}
@@ -142,6 +125,6 @@ export function ManageJobScreen({ navigation, route }) {
           onDismiss={() => setQuestion(null)}
         />
       )}
-    </Screen>
+    </ActionScreen>
   );
 }

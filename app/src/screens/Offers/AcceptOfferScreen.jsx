@@ -1,12 +1,11 @@
 import { useState } from 'react';
 import { acceptOffer } from '#/actions/offers.js';
 import { Panel } from '#/components/molecules/Panel';
-import { StaffPicker } from '#/components/molecules/StaffPicker';
 import { t } from '#/core/i18n.js';
 import { showErrorToast, showToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { useStaff } from '#/hooks/session/useStaff.js';
+import { AssigneePicker } from '../AssigneePicker';
 import { AnswerScreen } from './AnswerScreen';
 import { OfferDetails } from './OfferDetails';
 import { useOffer } from './useOffers.js';
@@ -14,7 +13,6 @@ import { useOffer } from './useOffers.js';
 export function AcceptOfferScreen({ navigation, route }) {
   const offer = useOffer(route.params.offerId);
   const { user } = useSession();
-  const staff = useStaff();
   const [assigneeId, setAssigneeId] = useState(user.id);
 
   const answer = useAction(async () => {
@@ -34,7 +32,7 @@ export function AcceptOfferScreen({ navigation, route }) {
       onBack={navigation.goBack}
     >
       <Panel>
-        <StaffPicker user={user} staff={staff} value={assigneeId} onChange={setAssigneeId} />
+        <AssigneePicker value={assigneeId} onChange={setAssigneeId} />
       </Panel>
       <OfferDetails offer={offer} />
     </AnswerScreen>

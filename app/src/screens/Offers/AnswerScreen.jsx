@@ -1,45 +1,30 @@
-import { Button } from '#/components/atoms/Button';
-import { ActionProblem } from '#/components/molecules/ActionProblem';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { Panel } from '#/components/molecules/Panel';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
+import { ActionScreen } from '../ActionScreen';
 import { OfferSummary } from './OfferSummary';
 
 /** The layout that Accept and Decline share. `answer` is the `useAction` that sends the answer. */
-export function AnswerScreen({ title, offer, answer, button, onBack, children }) {
-  const { online } = useSyncStatus();
+export function AnswerScreen({ offer, answer, children, ...screen }) {
   if (!offer || (offer.state !== 'open' && answer.error)) {
     return (
-      <Screen title={title} onBack={onBack}>
+      <Screen title={screen.title} onBack={screen.onBack}>
         <EmptyState
           icon="inbox-remove-outline"
           title={t('offers.closed')}
           hint={answer.error?.message}
-          action={{ label: t('offers.backToOffers'), onPress: () => onBack() }}
+          action={{ label: t('offers.backToOffers'), onPress: () => screen.onBack() }}
         />
       </Screen>
     );
   }
   return (
-    <Screen
-      title={title}
-      onBack={onBack}
-      grouped
-      banner={
-        <ActionProblem
-          error={answer.error}
-          online={online}
-          offlineText={t('offers.answerOffline')}
-        />
-      }
-      buttons={<Button busy={answer.busy} {...button} />}
-    >
+    <ActionScreen {...screen} grouped action={answer} offlineText={t('offers.answerOffline')}>
       <Panel>
         <OfferSummary offer={offer} />
       </Panel>
       {children}
-    </Screen>
+    </ActionScreen>
   );
 }

@@ -1,31 +1,23 @@
-import { View } from 'react-native';
 import { downloadOfferDocument } from '#/actions/offers.js';
 import { IconButton } from '#/components/atoms/IconButton';
-import { Text } from '#/components/atoms/Text';
 import { Fact } from '#/components/molecules/Fact';
 import { Panel } from '#/components/molecules/Panel';
 import { formatFileSize } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useSaveToDevice } from '#/hooks/common/useSaveToDevice.js';
-import { layout } from '#/styles/layout.js';
+import { DetailRow } from '../Jobs/detail/DetailRow';
 
 function OfferDocument({ offerId, document }) {
   const { save, saving } = useSaveToDevice();
   return (
-    <View style={layout.row}>
-      <View style={layout.fill}>
-        <Text>{document.fileName}</Text>
-        <Text variant="caption" color="secondary">
-          {formatFileSize(document.sizeBytes)}
-        </Text>
-      </View>
+    <DetailRow title={document.fileName} lines={[formatFileSize(document.sizeBytes)]}>
       <IconButton
         icon="download"
         label={t('offers.save', { fileName: document.fileName })}
         disabled={saving}
         onPress={() => save(() => downloadOfferDocument(offerId, document))}
       />
-    </View>
+    </DetailRow>
   );
 }
 

@@ -1,54 +1,35 @@
 import { getIn } from 'formik';
-import { useRef, useState } from 'react';
-import { Button } from '#/components/atoms/Button';
-import { TextField } from '#/components/atoms/TextField';
-import { ActionProblem } from '#/components/molecules/ActionProblem';
+import { useState } from 'react';
 import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
-import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { showToast } from '#/core/toast.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
+import { ActionScreen } from '../../ActionScreen';
 import { MissingJobScreen } from '../MissingJobScreen';
 import { JobFields } from './JobFields';
 import { useJobForm } from './useJobForm.js';
 
 function JobForm({ job, navigation }) {
-  const { online } = useSyncStatus();
-  const inputs = useRef(new Map());
+  const [inputs] = useState(() => new Map());
   const [asking, setAsking] = useState(false);
   const { form, guard, save, replaced, movesRecords } = useJobForm(job, ({ id }) => {
     showToast(t('jobForm.saved'));
     navigation.popTo('JobDetail', { jobId: id });
   });
-  const errorOf = (name) => form.submitCount > 0 && getIn(form.errors, name);
 
   async function submit() {
     await form.submitForm();
     const errors = await form.validateForm();
     if (Object.keys(errors).length === 0) return movesRecords() ? setAsking(true) : save.run();
     // Focus brings the field, and so its error, into view.
-    [...inputs.current].find(([name, input]) => input && getIn(errors, name))?.[1].focus();
+    [...inputs].find(([name, input]) => input && getIn(errors, name))?.[1].focus();
   }
 
   function rename() {
     setAsking(false);
     save.run();
   }
-
-  const field = (name, label, props) => (
-    <TextField
-      ref={(input) => void inputs.current.set(name, input)}
-      label={label}
-      value={getIn(form.values, name)}
-      error={errorOf(name)}
-      autoComplete="off"
-      autoCorrect={false}
-      onChangeText={(text) => form.setFieldValue(name, text)}
-      {...props}
-    />
-  );
 
   const hasErrors = form.submitCount > 0 && !form.isValid;
   const fields = Object.keys(replaced)
@@ -58,21 +39,16 @@ function JobForm({ job, navigation }) {
     save.error?.code === 'version_conflict' &&
     t(fields ? 'jobForm.clash' : 'jobForm.conflict', { fields });
   return (
-    <Screen
+    <ActionScreen
       title={t(job ? 'jobForm.edit' : 'jobForm.new')}
       onClose={navigation.goBack}
       grouped
-      banner={
-        <ActionProblem
-          text={hasErrors ? t('jobForm.correct') : conflict}
-          error={save.error}
-          online={online}
-          offlineText={t('jobForm.offline')}
-        />
-      }
-      buttons={<Button label={t('action.save')} busy={save.busy} onPress={submit} />}
+      action={save}
+      problem={hasErrors ? t('jobForm.correct') : conflict}
+      offlineText={t('jobForm.offline')}
+      button={{ label: t('action.save'), onPress: submit }}
     >
-      <JobFields {...{ form, field, errorOf, replaced }} isNew={!job} />
+      <JobFields form={{ ...form, inputs, replaced }} isNew={!job} />
       {asking && (
         <ConfirmDialog
           title={t('jobForm.renameQuestion')}
@@ -88,7 +64,7 @@ function JobForm({ job, navigation }) {
         />
       )}
       <DiscardDialog guard={guard} />
-    </Screen>
+    </ActionScreen>
   );
 }
 

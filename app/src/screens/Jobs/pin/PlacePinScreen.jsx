@@ -1,11 +1,8 @@
 import { useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import { placePin } from '#/actions/manageJobs.js';
-import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
-import { ActionProblem } from '#/components/molecules/ActionProblem';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
-import { Screen } from '#/components/molecules/Screen';
 import { hasMap } from '#/components/organisms/MapSurface/hasMap.js';
 import { MapFrame } from '#/components/organisms/MapSurface/MapFrame';
 import { t } from '#/core/i18n.js';
@@ -15,9 +12,9 @@ import { useAction } from '#/hooks/common/useAction.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { fullAddress } from '#domain/geo/address.js';
 import { isCloseEnough } from '#domain/map/placing.js';
+import { ActionScreen } from '../../ActionScreen';
 import { MissingJobScreen } from '../MissingJobScreen';
 import { CoordinatesField } from './CoordinatesField';
 import { PinMap } from './PinMap';
@@ -25,7 +22,6 @@ import { PinMap } from './PinMap';
 /** An admin locates an address. The phone's own position is not offered: a visit would verify itself. */
 export function PlacePinScreen({ navigation, route: { params } }) {
   const address = useJob(params.jobId)?.addresses.find(({ id }) => id === params.addressId);
-  const { online } = useSyncStatus();
   const { mapTilesUrl, streetMapUrl } = useSession();
   const hasStreets = Platform.OS === 'web' ? Boolean(mapTilesUrl ?? streetMapUrl) : hasMap();
   const [place, setPlace] = useState(null);
@@ -42,19 +38,17 @@ export function PlacePinScreen({ navigation, route: { params } }) {
   if (!address) return <MissingJobScreen navigation={navigation} />;
 
   return (
-    <Screen
+    <ActionScreen
       title={t('pin.place')}
       scroll={!hasStreets}
       onBack={navigation.goBack}
-      banner={<ActionProblem error={save.error} online={online} offlineText={t('pin.offline')} />}
-      buttons={
-        <Button
-          label={t(isTooFar ? 'pin.tooFar' : 'pin.save')}
-          disabled={hasStreets && !isPlaced}
-          busy={save.busy}
-          onPress={() => (isPlaced ? save.run() : setWasTried(true))}
-        />
-      }
+      action={save}
+      offlineText={t('pin.offline')}
+      button={{
+        label: t(isTooFar ? 'pin.tooFar' : 'pin.save'),
+        disabled: hasStreets && !isPlaced,
+        onPress: () => (isPlaced ? save.run() : setWasTried(true)),
+      }}
     >
       <View style={[styles.heading, hasStreets && styles.aboveMap]}>
         <Text weight="bold" numberOfLines={3} selectable>
@@ -72,7 +66,7 @@ export function PlacePinScreen({ navigation, route: { params } }) {
         <CoordinatesField address={address} showsError={wasTried} onChange={setPlace} />
       )}
       <DiscardDialog guard={guard} question={t('pin.discard')} />
-    </Screen>
+    </ActionScreen>
   );
 }
 

@@ -5,22 +5,19 @@ import { Button } from '#/components/atoms/Button';
 import { ActionProblem } from '#/components/molecules/ActionProblem';
 import { ChoiceRow } from '#/components/molecules/ChoiceRow';
 import { Sheet } from '#/components/molecules/Sheet';
-import { staffOptions } from '#/components/molecules/StaffPicker';
 import { formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { showToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { usePickedCount } from '#/hooks/jobs/useSelection.js';
-import { useSession } from '#/hooks/session/useSession.js';
-import { useStaff } from '#/hooks/session/useStaff.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { layout } from '#/styles/layout.js';
 import { LIMITS } from '#domain/limits.js';
+import { useAssignees } from '../../AssigneePicker';
 import { AssignmentReport, describeAssigned, isComplete } from './AssignmentReport';
 
 export function AssignJobsScreen({ navigation }) {
-  const { user } = useSession();
-  const options = staffOptions({ user, staff: useStaff(), allowNobody: true });
+  const options = useAssignees({ allowNobody: true });
   const { online } = useSyncStatus();
   const [count] = useState(usePickedCount());
   const [choice, setChoice] = useState(null);

@@ -6,6 +6,7 @@ import { Sheet } from '#/components/molecules/Sheet';
 import { dotted, formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { layout } from '#/styles/layout.js';
+import { DetailRow } from '../detail/DetailRow';
 
 const LEFT_OUT = ['changed', 'closed', 'missing'];
 const MOST_NAMED = 20;
@@ -20,21 +21,15 @@ export const describeAssigned = ({ assigned, assignee }) =>
     name: assignee.label,
   });
 
+const describeJob = ({ number, status, assigneeName }) =>
+  dotted([number, t(`status.${status}`), assigneeName ?? t('jobCard.unassigned')]);
+
 function LeftOut({ reason, jobs }) {
   return (
     <View style={layout.stack}>
       <Notice tone="warning" text={t(`select.${reason}`, counted(jobs.length))} />
       {jobs.slice(0, MOST_NAMED).map((job) => (
-        <View key={job.id}>
-          <Text weight="bold">{job.recipientName}</Text>
-          <Text variant="detail" color="secondary">
-            {dotted([
-              job.number,
-              t(`status.${job.status}`),
-              job.assigneeName ?? t('jobCard.unassigned'),
-            ])}
-          </Text>
-        </View>
+        <DetailRow key={job.id} title={job.recipientName} lines={[describeJob(job)]} />
       ))}
       {jobs.length > MOST_NAMED && (
         <Text color="secondary">{t('select.more', counted(jobs.length - MOST_NAMED))}</Text>
