@@ -28,8 +28,4 @@ export const attachmentSchema = field
     accuracyM: ofPhoto(field.number().nullable().default(null)),
     mocked: ofPhoto(field.flag(false).nullable()),
   })
-  .test(
-    'coordinates',
-    'validation.coordinatePair',
-    (photo) => (photo?.lat === null) === (photo?.lng === null),
-  );
+  .test(field.COORDINATE_PAIR);

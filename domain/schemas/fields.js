@@ -69,6 +69,12 @@ export const latitude = () => degrees(90, 'validation.latitude');
 
 export const longitude = () => degrees(180, 'validation.longitude');
 
+/** A test for a record that has both `lat` and `lng`, or neither. */
+export const COORDINATE_PAIR = {
+  message: 'validation.coordinatePair',
+  test: (place) => (place?.lat === null) === (place?.lng === null),
+};
+
 export const list = (item) => yup.array(item).typeError('validation.list');
 
 export const record = (shape) => yup.object(shape).typeError('validation.record');

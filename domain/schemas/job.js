@@ -5,29 +5,26 @@ import { LIMITS } from '../limits.js';
 import * as field from './fields.js';
 
 const MAX_CONTACTS = 20;
-
 const EARLIEST_DUE_DAY = '1900-01-01';
-
-// A code with letters is taken for another country's.
-const isPostalCode = (code) => field.ZIP_CODE.test(code) || /[a-z]/i.test(code);
 
 // The job being edited is yup's `context.stored`. It may hold a value that today's rules refuse.
 const storedJob = ({ options }) => options.context?.stored;
 
-const dueDay = field
-  .day()
-  .required(field.REQUIRED)
-  .test(
-    'year',
-    'validation.year',
-    (day, test) => !isDay(day) || day >= EARLIEST_DUE_DAY || day === storedJob(test)?.dueDate,
-  );
+const isLikelyDay = (day, test) =>
+  !isDay(day) || day >= EARLIEST_DUE_DAY || day === storedJob(test)?.dueDate;
+
+// A code with letters is taken for another country's.
+const isPostalCode = (code, test) =>
+  !code ||
+  field.ZIP_CODE.test(code) ||
+  /[a-z]/i.test(code) ||
+  Boolean(storedJob(test)?.addresses.some(({ postalCode }) => postalCode === code));
 
 const RULES = {
   requiredText: field.requiredText(),
   optionalText: field.optionalText(),
   longText: field.freeText(),
-  day: dueDay,
+  day: field.day().required(field.REQUIRED).test('year', 'validation.year', isLikelyDay),
   flag: field.flag(false),
   status: field.choice(JOB_STATUSES).required(field.REQUIRED).default(BLANK_JOB.status),
   id: field
@@ -50,14 +47,7 @@ const addressText = field.record({
 
 /** An address as it is typed, in the office or in the field. */
 export const addressFormSchema = addressText.shape({
-  postalCode: addressText.fields.postalCode.test(
-    'zipCode',
-    'validation.zipCode',
-    (code, test) =>
-      !code ||
-      isPostalCode(code) ||
-      Boolean(storedJob(test)?.addresses.some(({ postalCode }) => postalCode === code)),
-  ),
+  postalCode: addressText.fields.postalCode.test('zip', 'validation.zipCode', isPostalCode),
 });
 
 /**
@@ -73,11 +63,7 @@ export const fieldAddressSchema = addressText.shape({
 export const addressSchema = addressText
   .shape({ lat: field.latitude(), lng: field.longitude() })
   .nonNullable('validation.record')
-  .test(
-    'coordinates',
-    'validation.coordinatePair',
-    (address) => (address?.lat === null) === (address?.lng === null),
-  );
+  .test(field.COORDINATE_PAIR);
 
 export const pinSchema = field.record({
   lat: field.latitude().required(field.REQUIRED),

@@ -11,7 +11,8 @@ import { userOfCredentials } from './users.js';
 const PAGE = new URL('./signIn.eta', import.meta.url);
 const WINDOW_MS = 15 * MINUTE_MS;
 
-const oneOf = (...values) => yup.string().required().oneOf(values);
+const required = yup.string().required();
+const oneOf = (...values) => required.oneOf(values);
 
 // Checked before the form shows, so that nobody types a password for a request that must fail.
 function requestParameters(context, request, given) {
@@ -19,14 +20,8 @@ function requestParameters(context, request, given) {
     response_type: oneOf('code'),
     client_id: oneOf(CLIENT_ID),
     redirect_uri: oneOf(...allowedRedirects(context, request)),
-    state: yup
-      .string()
-      .required()
-      .matches(/^[ -~]{1,500}$/),
-    code_challenge: yup
-      .string()
-      .required()
-      .matches(/^[\w-]{43}$/),
+    state: required.matches(/^[ -~]{1,500}$/),
+    code_challenge: required.matches(/^[\w-]{43}$/),
     code_challenge_method: oneOf('S256'),
   });
   try {

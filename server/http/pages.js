@@ -1,5 +1,6 @@
 import fs from 'node:fs';
 import { Eta } from 'eta';
+import { remembered } from '../common/remembered.js';
 import { t } from '../common/wording.js';
 import { PAGE_POLICY } from './policies.js';
 
@@ -11,15 +12,10 @@ const ASSETS = {
 };
 
 const eta = new Eta({ autoEscape: true });
-const compiled = new Map();
+const compiled = remembered((href) => eta.compile(fs.readFileSync(new URL(href), 'utf8')));
 
 /** Renders the Eta file at a URL. `<%= %>` escapes, and `it.t` gives the app's words. */
-function renderTemplate(template, data) {
-  if (!compiled.has(template.href)) {
-    compiled.set(template.href, eta.compile(fs.readFileSync(template, 'utf8')));
-  }
-  return eta.render(compiled.get(template.href), { t, ...data });
-}
+const renderTemplate = (template, data) => eta.render(compiled(template.href), { t, ...data });
 
 /** Sends a template inside the app's look. `data.title` names the tab; `data.brand`, the bar. */
 export const sendPage = (reply, template, data) =>

@@ -1,8 +1,6 @@
 import { BLANK_JOB, mapFields } from '#domain/jobs/fields.js';
 import { isOpen } from '#domain/jobs/status.js';
 
-export const JOB_FIELDS = BLANK_JOB;
-
 const FLAGS = Object.keys(BLANK_JOB).filter((name) => typeof BLANK_JOB[name] === 'boolean');
 
 const toColumn = (value) => (typeof value === 'boolean' ? Number(value) : value);

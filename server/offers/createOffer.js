@@ -7,6 +7,8 @@ import { todayAt } from './read.js';
 
 export const MAX_OPEN_OFFERS = 500;
 
+const TERMS = ['fromName', 'fromEmail', 'recipientName', 'serviceType', 'dueDate', 'fee'];
+
 const openOffers = async (context, companyId) =>
   context.db
     .selectFrom('offers')
@@ -31,15 +33,9 @@ export const requireRoom = async (context, companyId) =>
  * sent again while it is open, as a double click or a reload does, is still one offer.
  */
 export function createOffer(context, companyId, offer, documents = []) {
-  const { fromName, fromEmail, recipientName, serviceType, dueDate, fee } = offer;
   const { line1, line2 = null, city, region, postalCode } = offer.address;
   const terms = {
-    fromName,
-    fromEmail,
-    recipientName,
-    serviceType,
-    dueDate,
-    fee,
+    ...Object.fromEntries(TERMS.map((name) => [name, offer[name]])),
     description: offer.description ?? '',
     address: JSON.stringify({ line1, line2, city, region, postalCode }),
   };
@@ -54,14 +50,11 @@ export function createOffer(context, companyId, offer, documents = []) {
     const id = randomUUID();
     const row = { id, toCompanyId: companyId, fingerprint, state: 'open', createdAt: tx.at };
     await insertRows(tx.db, 'offers', [{ ...row, ...terms }]);
-    const files = documents.map(({ fileName, mimeType, sizeBytes, storageKey }, position) => ({
+    const files = documents.map(({ sha256: _hash, ...file }, position) => ({
+      ...file,
       id: randomUUID(),
       offerId: id,
       position,
-      fileName,
-      mimeType,
-      sizeBytes,
-      storageKey,
     }));
     await insertRows(tx.db, 'offerDocuments', files);
     return id;

@@ -30,13 +30,6 @@ export const documentRows = ({ db }, offerIds) =>
     .orderBy('position')
     .execute();
 
-const toDocument = ({ id, fileName, mimeType, sizeBytes }) => ({
-  id,
-  fileName,
-  mimeType,
-  sizeBytes,
-});
-
 async function toOffers(context, rows, today) {
   const ids = rows.map(({ id }) => id);
   const documents = groupRows(await documentRows(context, ids), 'offerId');
@@ -44,7 +37,9 @@ async function toOffers(context, rows, today) {
     ...row,
     state: offerState(row, today),
     address: { id: row.id, ...JSON.parse(row.address), ...NOT_LOCATED },
-    documents: (documents.get(row.id) ?? []).map(toDocument),
+    documents: (documents.get(row.id) ?? []).map(
+      ({ offerId, position, storageKey, ...file }) => file,
+    ),
   }));
 }
 
@@ -56,24 +51,17 @@ export async function requireOffer(context, companyId, id) {
   return (await toOffers(context, [row], await todayAt(context, companyId)))[0];
 }
 
-const closedAt = (row) => row.answeredAt ?? row.dueDate;
-
 /** Every open offer, soonest due first, then the latest that were answered or expired. */
 export const listOffers = (context, companyId) =>
   read(context, async (tx) => {
     const today = await todayAt(tx, companyId);
-    const unanswered = offersTo(tx, companyId).where('state', '=', 'open');
-    const latest = (query, column) =>
-      query.orderBy(column, 'desc').limit(EARLIER_OFFERS_SHOWN).execute();
-
-    const open = await unanswered
-      .where('dueDate', '>=', today)
-      .orderBy('dueDate')
-      .orderBy('createdAt')
+    const isOpen = (where) => where('state', '=', 'open').and('dueDate', '>=', today);
+    const offers = offersTo(tx, companyId);
+    const open = await offers.where(isOpen).orderBy('dueDate').orderBy('createdAt').execute();
+    const earlier = await offers
+      .where((where) => where.not(isOpen(where)))
+      .orderBy(({ fn }) => fn.coalesce('answeredAt', 'dueDate'), 'desc')
+      .limit(EARLIER_OFFERS_SHOWN)
       .execute();
-    const earlier = [
-      ...(await latest(offersTo(tx, companyId).where('answeredAt', 'is not', null), 'answeredAt')),
-      ...(await latest(unanswered.where('dueDate', '<', today), 'dueDate')),
-    ].sort((a, b) => (closedAt(a) < closedAt(b) ? 1 : -1));
-    return toOffers(tx, [...open, ...earlier.slice(0, EARLIER_OFFERS_SHOWN)], today);
+    return toOffers(tx, [...open, ...earlier], today);
   });

@@ -43,8 +43,6 @@ export async function receiveOffer(context, companyId, { fields, files }) {
   await requireRoom(context, companyId);
   const stored = await Promise.all(files.map((file) => file.keep()));
   const documents = stored.map((file, index) => ({ ...file, ...identities[index] }));
-
-  const { line1, line2, city, region, postalCode, fee, ...terms } = form;
-  const address = { line1, line2, city, region, postalCode };
-  await createOffer(context, companyId, { ...terms, address, fee: parseFee(fee) }, documents);
+  const offer = { ...form, address: form, fee: parseFee(form.fee) };
+  await createOffer(context, companyId, offer, documents);
 }
