@@ -1,13 +1,12 @@
 import { useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Icon } from '#/components/atoms/Icon';
-import { IconButton } from '#/components/atoms/IconButton';
+import { MapButtons } from '#/components/organisms/MapSurface/MapButtons';
 import { MapSurface } from '#/components/organisms/MapSurface/MapSurface';
 import { t } from '#/core/i18n.js';
 import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { layout } from '#/styles/layout.js';
-import { mapControls } from '#/styles/mapControls.js';
 import { metersBetween } from '#domain/geo/distance.js';
 import { MAX_ZOOM, MIN_ZOOM } from '#domain/map/camera.js';
 import { cameraToPlace } from '#domain/map/placing.js';
@@ -46,20 +45,12 @@ export function PinMap({ address, size, onChange }) {
       <View style={[StyleSheet.absoluteFill, layout.centered, styles.overlay]}>
         <Icon name="map-marker" color="error" size={PIN_SIZE} style={styles.pin} />
       </View>
-      <View style={mapControls.column}>
-        <IconButton
-          icon="plus"
-          label={t('pin.zoomIn')}
-          style={mapControls.button}
-          onPress={zoomBy(1)}
-        />
-        <IconButton
-          icon="minus"
-          label={t('pin.zoomOut')}
-          style={mapControls.button}
-          onPress={zoomBy(-1)}
-        />
-      </View>
+      <MapButtons
+        buttons={[
+          { icon: 'plus', label: t('pin.zoomIn'), onPress: zoomBy(1) },
+          { icon: 'minus', label: t('pin.zoomOut'), onPress: zoomBy(-1) },
+        ]}
+      />
     </>
   );
 }
