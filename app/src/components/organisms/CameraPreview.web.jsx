@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useImperativeHandle, useRef } from 'react';
+import { useEffect, useEffectEvent, useImperativeHandle, useLayoutEffect, useRef } from 'react';
 import { View } from 'react-native';
 import { openWebCamera } from './webCamera.js';
 
@@ -11,7 +11,8 @@ export function CameraPreview({ ref, style, flash, onChange, onFail }) {
   const change = useEffectEvent(onChange);
   const fail = useEffectEvent(onFail);
 
-  useEffect(() => {
+  // A layout effect, so that the camera starts while the form is being laid out and painted.
+  useLayoutEffect(() => {
     camera.current = openWebCamera(video.current, { onChange: change, onFail: fail });
     return camera.current.close;
   }, []);

@@ -1,5 +1,7 @@
-// These are wishes: a browser gives the nearest that its camera has.
-const REAR_CAMERA = { video: { facingMode: 'environment', width: 1920, height: 1440 } };
+// A browser gives the camera's nearest mode. Without `resizeMode` it would rescale every frame.
+const REAR_CAMERA = {
+  video: { facingMode: 'environment', width: 1920, height: 1440, resizeMode: 'none' },
+};
 // Keeps a camera that stops as soon as it starts from being reopened in a tight loop.
 const RESTART_DELAY_MS = 300;
 const FRAME_TIMEOUT_MS = 5000;

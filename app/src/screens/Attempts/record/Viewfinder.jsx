@@ -4,7 +4,7 @@ import { Linking, Platform } from 'react-native';
 import { t } from '#/core/i18n.js';
 import { LiveCamera } from './LiveCamera';
 import { PaneMessage } from './PaneMessage';
-import { useCamera } from './useCamera.js';
+import { useCamera } from './useCamera';
 
 /** The camera, once it is allowed and has started; otherwise what to do about it. */
 export function Viewfinder({ draft, photos, onCapture }) {

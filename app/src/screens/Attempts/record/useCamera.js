@@ -1,13 +1,13 @@
 import { useEffect, useState } from 'react';
 import { capturePhoto } from '#/services/device/camera.js';
-import { getCameraAccess, requestCameraAccess } from '#/services/device/cameraAccess';
+import { getCameraAccess, requestCameraAccess } from '#/services/device/cameraAccess.js';
 import { watchForeground } from '#/services/device/foreground.js';
 
 const refused = () => 'denied';
 
 /**
  * Asks for the camera on mount. `access` is null until the answer is known. The preview sets it to
- * 'denied' or 'failed' through `fail`, and `ask` tries again.
+ * 'failed' through `fail`, and `ask` tries again.
  */
 export function useCamera() {
   const [access, setAccess] = useState(null);
