@@ -17,7 +17,7 @@ export function CameraPreview({ ref, style, flash, onChange, onFail }) {
     return camera.current.close;
   }, []);
   useEffect(() => camera.current.setTorch(flash), [flash]);
-  useImperativeHandle(ref, () => ({ takePictureAsync: () => camera.current.takePicture() }));
+  useImperativeHandle(ref, () => camera.current);
 
   return (
     <View style={style}>

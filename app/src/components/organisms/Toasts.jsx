@@ -10,7 +10,7 @@ import { Touchable } from '../atoms/Touchable';
 // The tallest bar is the attempt form's, with the GPS verdict above Save.
 const ACTION_BAR_CLEARANCE = 104;
 
-function ToastCard({ icon, color, text, action, isVisible }) {
+function ToastCard({ icon, color, text1: text, props: { action }, isVisible }) {
   if (!isVisible) return null;
   return (
     <View
@@ -40,23 +40,8 @@ function ToastCard({ icon, color, text, action, isVisible }) {
 }
 
 const kinds = {
-  success: ({ text1, props, isVisible }) => (
-    <ToastCard
-      icon="check-circle-outline"
-      color={colors.text}
-      text={text1}
-      action={props.action}
-      isVisible={isVisible}
-    />
-  ),
-  error: ({ text1, isVisible }) => (
-    <ToastCard
-      icon="alert-circle-outline"
-      color={colors.error}
-      text={text1}
-      isVisible={isVisible}
-    />
-  ),
+  success: (toast) => <ToastCard {...toast} icon="check-circle-outline" color={colors.text} />,
+  error: (toast) => <ToastCard {...toast} icon="alert-circle-outline" color={colors.error} />,
 };
 
 export function Toasts() {

@@ -85,14 +85,13 @@ export function openWebCamera(video, { onChange, onFail }) {
       torch = on;
       applyTorch();
     },
-    /** The first frame after this call, as `{ uri }`, or null if the camera has stopped. */
-    async takePicture() {
+    /** Takes the first frame after this call, so a stopped camera gives none. */
+    async capture() {
       const track = liveTrack;
       const isNew = track && (await showsNewFrame(video));
-      if (track !== liveTrack) return null;
-      if (isNew && track.readyState === 'live') return { uri: await frameAsJpeg(video) };
-      if (track) restart();
-      return null;
+      if (isNew && track.readyState === 'live') return frameAsJpeg(video);
+      if (track && track === liveTrack) restart();
+      throw new Error('The camera has stopped');
     },
     close() {
       document.removeEventListener('visibilitychange', restart);

@@ -20,7 +20,7 @@ export async function compressPhoto(uri, quality) {
       const bytes = await readTemporary(saved.uri);
       const whole = endsAsJpeg(bytes);
       if (whole && bytes.length <= LIMITS.photoBytes) return saved.uri;
-      discardTemporary(saved.uri);
+      await discardTemporary(saved.uri);
       // When the disk fills, Android saves part of the image and reports no error.
       if (!whole) throw new Error('The photo was cut off');
     }

@@ -1,6 +1,6 @@
 import { fakeFileSystem, File, Paths } from 'expo-file-system';
 import { fakeManipulator } from 'expo-image-manipulator';
-import { capturePhoto } from './camera.js';
+import { capturePhoto } from '#/components/organisms/CameraPreview';
 import { compressPhoto } from './photo.js';
 
 beforeEach(() => fakeFileSystem.reset());

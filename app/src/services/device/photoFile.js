@@ -4,4 +4,4 @@ import { File } from 'expo-file-system';
 
 export const readTemporary = (uri) => new File(uri).bytes();
 
-export const discardTemporary = (uri) => new File(uri).delete();
+export const discardTemporary = async (uri) => new File(uri).delete();

@@ -2,4 +2,4 @@
 
 export const readTemporary = async (uri) => new Uint8Array(await (await fetch(uri)).arrayBuffer());
 
-export const discardTemporary = (uri) => URL.revokeObjectURL(uri);
+export const discardTemporary = async (uri) => URL.revokeObjectURL(uri);

@@ -1,4 +1,5 @@
 import { getDocumentAsync } from 'expo-document-picker';
+import { ignoreFailure } from '../storage/accountStorage.js';
 import { discardTemporary } from './photoFile';
 
 /** Asks for a file. Gives its `sizeBytes`, its `part` for an upload and `release`, or null. */
@@ -10,12 +11,7 @@ export async function pickDocument() {
   return {
     sizeBytes: size,
     part: file ?? { uri, name, type: mimeType ?? 'application/octet-stream' },
-    release() {
-      try {
-        discardTemporary(uri);
-      } catch {
-        // Expo Go on Android may not delete the picker's copy. The system clears it later.
-      }
-    },
+    // Expo Go on Android may not delete the picker's copy. The system clears it later.
+    release: () => discardTemporary(uri).catch(ignoreFailure),
   };
 }

@@ -5,7 +5,7 @@ import { pickDocument } from './pickDocument.js';
 test('a picked copy is deleted, and one that cannot be is no error', async () => {
   fakePicker.next = { name: 'Summons.pdf', bytes: new Uint8Array([1]) };
   const { part, release } = await pickDocument();
-  release();
+  await release();
   expect(new File(part.uri).exists).toBe(false);
-  expect(release).not.toThrow();
+  await expect(release()).resolves.toBeNull();
 });

@@ -3,18 +3,12 @@ import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
 import { safeFileName } from '#domain/files/fileName.js';
 
-async function pickFolder() {
-  try {
-    return await Directory.pickDirectoryAsync();
-  } catch (error) {
-    if (error.code === 'ERR_PICKER_CANCELLED') return null;
-    throw error;
-  }
-}
+const nullIfCanceled = (error) =>
+  error.code === 'ERR_PICKER_CANCELLED' ? null : Promise.reject(error);
 
 // Android's share sheet does not reliably offer saving.
 async function saveToFolder(name, mimeType, bytes) {
-  const folder = await pickFolder();
+  const folder = await Directory.pickDirectoryAsync().catch(nullIfCanceled);
   if (!folder) return 'canceled';
   const file = folder.createFile(name, mimeType);
   try {

@@ -14,7 +14,7 @@ const share = (file) =>
 export async function saveToDevice({ fileName, mimeType, bytes }) {
   const name = safeFileName(fileName);
   // In an iPhone's home-screen app, a download link saves nothing or opens a page with no way back.
-  if (navigator.standalone) return share(new File([bytes], name, { type: mimeType }));
+  if (globalThis.navigator?.standalone) return share(new File([bytes], name, { type: mimeType }));
   const link = document.createElement('a');
   link.href = URL.createObjectURL(new Blob([bytes], { type: mimeType }));
   link.download = name;

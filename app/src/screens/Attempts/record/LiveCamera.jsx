@@ -13,7 +13,7 @@ import { LIMITS } from '#domain/limits.js';
 import { photoColors } from '../photoColors.js';
 
 /** The preview, filling its parent, with the controls as its siblings. */
-export function LiveCamera({ running, draft, photos, flash, onFlash, onShoot, onFail }) {
+export function LiveCamera({ running, draft, photos, flash, onFlash, onCapture, onFail }) {
   const camera = useRef(null);
   const [{ live, hasFlash }, setStatus] = useState({ live: false, hasFlash: false });
   const free = useClockCheck((now) => takesPhoto(draft, now));
@@ -37,7 +37,7 @@ export function LiveCamera({ running, draft, photos, flash, onFlash, onShoot, on
           aria-label={t('record.takePhoto')}
           disabled={!live || !free}
           style={styles.shutter}
-          onPress={() => onShoot(camera.current)}
+          onPress={() => onCapture(camera.current.capture)}
         >
           <View style={styles.shutterButton} />
         </Touchable>

@@ -6,36 +6,31 @@ import { LiveCamera } from './LiveCamera';
 import { PaneMessage } from './PaneMessage';
 import { useCamera } from './useCamera';
 
+const REFUSED = {
+  title: 'record.camera.denied',
+  hint: Platform.OS === 'web' ? 'record.camera.inBrowser' : 'record.camera.inSettings',
+};
+
+const PROBLEMS = {
+  denied: { ...REFUSED, label: 'record.camera.allow' },
+  blocked: { ...REFUSED, label: 'record.openSettings', onPress: () => Linking.openSettings() },
+  failed: {
+    title: 'record.camera.failed',
+    hint: 'record.camera.failedHint',
+    label: 'action.retry',
+  },
+};
+
 /** The camera, once it is allowed and has started; otherwise what to do about it. */
 export function Viewfinder({ draft, photos, onCapture }) {
-  const { access, ask, fail, capture } = useCamera();
+  const { access, ask, fail } = useCamera();
   const focused = useIsFocused();
   const [flash, setFlash] = useState(false);
 
-  if (access === 'denied' || access === 'blocked') {
-    const actions = {
-      denied: { label: t('record.camera.allow'), onPress: ask },
-      blocked: { label: t('record.openSettings'), onPress: () => Linking.openSettings() },
-    };
-    return (
-      <PaneMessage
-        title={t('record.camera.denied')}
-        hint={t(Platform.OS === 'web' ? 'record.camera.inBrowser' : 'record.camera.inSettings')}
-        action={actions[access]}
-        photos={photos}
-      />
-    );
-  }
-
-  if (access === 'failed') {
-    return (
-      <PaneMessage
-        title={t('record.camera.failed')}
-        hint={t('record.camera.failedHint')}
-        action={{ label: t('action.retry'), onPress: ask }}
-        photos={photos}
-      />
-    );
+  if (access && access !== 'granted') {
+    const { title, hint, label, onPress = ask } = PROBLEMS[access];
+    const action = { label: t(label), onPress };
+    return <PaneMessage title={t(title)} hint={t(hint)} action={action} photos={photos} />;
   }
 
   // A phone has one preview, and screens stay mounted beneath the one in front. Each start of the
@@ -49,7 +44,7 @@ export function Viewfinder({ draft, photos, onCapture }) {
       photos={photos}
       flash={flash}
       onFlash={setFlash}
-      onShoot={(camera) => onCapture(() => capture(camera))}
+      onCapture={onCapture}
       onFail={fail}
     />
   );

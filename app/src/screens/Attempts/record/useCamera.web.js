@@ -1,8 +1,7 @@
 import { useState } from 'react';
-import { capturePhoto } from '#/services/device/camera.js';
 
 /** A browser asks when the preview opens the camera, so that starts at once and reports a refusal. */
 export function useCamera() {
   const [access, setAccess] = useState('granted');
-  return { access, ask: () => setAccess('granted'), fail: setAccess, capture: capturePhoto };
+  return { access, ask: () => setAccess('granted'), fail: setAccess };
 }
