@@ -1,22 +1,13 @@
 import { Text as NativeText, StyleSheet } from 'react-native';
 import { colors, fonts } from '#/core/theme.js';
 
-const look = (color, weight) => ({
-  color: colors[color] ?? color,
-  ...(weight && { fontFamily: fonts[weight] }),
-});
-
 /** `color` is a theme color's name or a color; `weight` is regular, medium or bold. */
 export function Text({ variant = 'body', weight, color = 'text', style, ...props }) {
-  const styles = [variants[variant], look(color, weight), style];
-  return <NativeText maxFontSizeMultiplier={2} style={styles} {...props} />;
+  const look = { color: colors[color] ?? color, ...(weight && { fontFamily: fonts[weight] }) };
+  return (
+    <NativeText maxFontSizeMultiplier={2} style={[variants[variant], look, style]} {...props} />
+  );
 }
-
-/** What such a Text looks like, for a style sheet. */
-export const textStyle = (variant, color = 'text', weight = null) => ({
-  ...variants[variant],
-  ...look(color, weight),
-});
 
 const variants = StyleSheet.create({
   headline: { fontFamily: fonts.bold, fontSize: 22, lineHeight: 28 },
