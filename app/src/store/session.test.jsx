@@ -75,6 +75,14 @@ test('an attempt saved offline shows on its job at once, and uploads on reconnec
   expect(app.current.attempt.photos).toMatchObject([{ id: photoId }]);
 });
 
+test('an address typed offline counts as waiting', async () => {
+  const app = await openApp();
+  await act(async () => setOnline(standIn, false));
+  const text = { line1: '1 Capp St', city: 'San Francisco', region: 'CA', postalCode: '94110' };
+  await act(() => currentAccount().queue.add('address', { id: newId(), job, text }));
+  expect(app.current.status).toMatchObject({ unsentCount: 1, waitingCount: 1 });
+});
+
 test('queued photos display and upload after an app update moves the documents', async () => {
   const app = await openApp();
   await act(saveOffline);
