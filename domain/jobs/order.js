@@ -49,18 +49,16 @@ export function distanceSection(job, shown) {
 }
 
 /**
- * Brings the located `{ job }` items that are open and not held to the front, by the distance to the
- * address that their card shows. The rest keep their order.
+ * Brings the jobs of the 'nearest' section to the front, by the distance to the address that their
+ * card shows. The rest keep their order.
  */
-export function sortByDistance(itemsByDue, shown) {
+export function sortByDistance(jobs, shown) {
   const located = [];
   const rest = [];
-  itemsByDue.forEach((item, rank) => {
-    const address = isOpen(item.job.status) && !item.job.hold && leadAddress(item.job, shown);
-    if (hasCoordinates(address))
-      located.push({ item, rank, meters: metersBetween(shown.here, address) });
-    else rest.push(item);
+  jobs.forEach((job, rank) => {
+    if (distanceSection(job, shown) !== 'nearest') rest.push(job);
+    else located.push({ job, rank, meters: metersBetween(shown.here, leadAddress(job, shown)) });
   });
   located.sort((a, b) => a.meters - b.meters || a.rank - b.rank);
-  return located.map(({ item }) => item).concat(rest);
+  return located.map(({ job }) => job).concat(rest);
 }

@@ -11,11 +11,11 @@ import { createSearch } from './words.js';
 
 const MOST_CLOSE_MATCHES = 20;
 
-function prepare(entries, filters, today, timeOfDay, userId, isAdmin, here) {
+function prepare(entries, filters, today, timeOfDay, userId, isAdmin) {
   const context = { today, timeOfDay, userId, isAdmin };
   const passes = fieldsTest(filters, context);
   const passed = entries.filter(({ job }) => passes(job));
-  const ordered = here ? sortByDistance(passed, { filters, here }) : rushFirst(passed, today);
+  const ordered = rushFirst(passed, today);
   const kinds = sortIntoKinds(ordered, context);
   return {
     search: createSearch(ordered, isAdmin),
@@ -28,24 +28,11 @@ function prepare(entries, filters, today, timeOfDay, userId, isAdmin, here) {
   };
 }
 
-/** The listed jobs in their final order, and their sections. */
-function arrange(jobs, { filters, words, here, today }) {
-  const inSections = (sorted, sectionOf) => ({
-    jobs: sorted,
-    sections: countSections(sorted, sectionOf),
-  });
-  if (filters.task === 'triedToday') return inSections(latestTriedFirst(jobs), () => 'latest');
-  if (!here) return inSections(jobs, (job) => dueSection(job, today));
-  // A search can change the address that a card shows, and so its distance.
-  const shown = { filters, words, here };
-  const sorted =
-    words.length === 0
-      ? jobs
-      : sortByDistance(
-          jobs.map((job) => ({ job })),
-          shown,
-        ).map(({ job }) => job);
-  return inSections(sorted, (job) => distanceSection(job, shown));
+/** The listed jobs in their final order, and the function that names a job's section. */
+function arrange(jobs, shown, today) {
+  if (shown.filters.task === 'triedToday') return [latestTriedFirst(jobs), () => 'latest'];
+  if (shown.here) return [sortByDistance(jobs, shown), (job) => distanceSection(job, shown)];
+  return [jobs, (job) => dueSection(job, today)];
 }
 
 const withoutOlder = (jobs, today) =>
@@ -64,17 +51,19 @@ export function createFinder() {
 
   return (entries, query) => {
     const { text, filters, today, timeOfDay, userId, isAdmin, nearestTo: here, showsOlder } = query;
-    const stages = prepared(entries, filters, today, timeOfDay, userId, isAdmin, here);
+    const stages = prepared(entries, filters, today, timeOfDay, userId, isAdmin);
     const words = searchWords(text);
     const matches = stages.search(words);
     const { jobs: all, ...counts } = stages.count(matches);
     const narrowed = words.length > 0 || countFilters(filters) > 0;
     const current = narrowed ? all : withoutOlder(all, today);
-    const jobs = showsOlder ? all : current;
+    const listed = showsOlder ? all : current;
+    const [jobs, sectionOf] = arrange(listed, { filters, words, here }, today);
     return {
       words,
       narrowed,
-      ...arrange(jobs, { filters, words, here, today }),
+      jobs,
+      sections: countSections(jobs, sectionOf),
       count: jobs.length,
       total: entries.length,
       older: all.length - current.length,

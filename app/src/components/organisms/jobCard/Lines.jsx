@@ -1,9 +1,5 @@
-import { StyleSheet, View } from 'react-native';
 import { t } from '#/core/i18n.js';
-import { space } from '#/core/theme.js';
-import { layout } from '#/styles/layout.js';
 import { Highlighted } from '../../atoms/Highlighted';
-import { Icon } from '../../atoms/Icon';
 import { IconLabel } from '../../atoms/IconLabel';
 import { Text } from '../../atoms/Text';
 
@@ -38,17 +34,12 @@ export const DontGo = ({ reason, text }) => (
   />
 );
 
-export function Instructions({ text }) {
-  return (
-    <View style={styles.row}>
-      <Icon name="alert-circle-outline" color="text" size={16} />
-      <Text variant="detail" style={layout.shrink} numberOfLines={1}>
-        {text}
-      </Text>
-    </View>
-  );
-}
-
-const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
-});
+export const Instructions = ({ text }) => (
+  <IconLabel
+    icon="alert-circle-outline"
+    label={text}
+    variant="detail"
+    color="text"
+    numberOfLines={1}
+  />
+);

@@ -1,5 +1,5 @@
 import { FlashList } from '@shopify/flash-list';
-import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useMemo, useRef, useState } from 'react';
 import { Platform, useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { listRows } from '#domain/jobs/sections.js';
@@ -7,7 +7,6 @@ import { Cell } from './Cell';
 import { JobRow } from './JobRow';
 import { RowCountContext } from './rowCount.js';
 import { SectionHeading } from './SectionHeading';
-import { useScrolled } from './useScrolled.js';
 
 // Until the user scrolls, the list is given only its first jobs, so that its cost stays flat. Each
 // keystroke redraws them, so during a search they are no more than the screen can show.
@@ -27,6 +26,22 @@ const rowType = ({ job }) => (job ? 'job' : 'heading');
 
 // In a browser, "on-drag" also blurs the search field when the list scrolls of its own accord.
 const KEYBOARD_DISMISS = Platform.OS === 'web' ? 'none' : 'on-drag';
+
+/**
+ * Whether a list has been `scrolled`, as told by `onScroll`. With `generation` as its key, a
+ * scrolled list starts afresh, at its top, when `resultKey` changes.
+ */
+function useScrolled(resultKey) {
+  const [state, setState] = useState({ resultKey, scrolled: false, generation: 0 });
+  if (state.scrolled && state.resultKey !== resultKey) {
+    setState({ resultKey, scrolled: false, generation: state.generation + 1 });
+  }
+  const onScroll = (event) => {
+    if (state.scrolled || event.nativeEvent.contentOffset.y <= 0) return;
+    setState({ ...state, resultKey, scrolled: true });
+  };
+  return { ...state, onScroll };
+}
 
 /**
  * Jobs under sticky section headings. `card` holds the props that all rows share. The job with
