@@ -70,10 +70,10 @@ test('Job detail takes an address, checks it, and asks before typed text is lost
   await phone.button('Different address').click();
   await addAddress('815 Capp St');
   await phone.text('Added by Sam Server').waitFor();
-  await phone.text('Waiting to upload').waitFor();
+  await phone.text('Waiting to upload', { exact: true }).waitFor();
 
   await phone.setOffline(false);
-  await phone.text('Waiting to upload').waitFor({ state: 'detached' });
+  await phone.text('Waiting to upload', { exact: true }).waitFor({ state: 'detached' });
   const { addresses } = await backend.getJob(job);
   assert.deepEqual(
     addresses.map(({ line1 }) => line1),

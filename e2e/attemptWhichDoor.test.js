@@ -32,6 +32,8 @@ test('a neighbor’s tip is not recorded as the bad address, and the next visit 
   await door.radio('Served').click();
   await door.radio('Personal').click();
   await phone.button('Save').click();
+  await phone.text('Choose the address', { exact: true }).waitFor();
+  await phone.button('Address: Which one are you at?').click();
   await choice(/Apt 3.*Found bad/).waitFor();
   await choice(/Apt 8/).click();
   await door.save(job);

@@ -22,18 +22,19 @@ export function chooseManner(values, manner, recipientName) {
     : { ...change, setAside: { personServed } };
 }
 
-/** Fills in whoever took the papers in `earlier`, at this door. Null if they don't fit the manner. */
+/** Fills in whoever took the papers in `earlier`. Null if they don't fit the manner, or are in. */
 export function choosePersonOf(earlier, values, recipientName) {
   if (!earlier?.personServed || earlier.manner === 'posted') return null;
   const isRecipient = isSpelledAlike(earlier.personServed, recipientName);
   if (isRecipient ? values.manner !== 'personal' : !isThroughAnother(values.manner)) return null;
   // An agent has one title for every recipient, but a relationship is to one of them.
   const isSameAgent = [earlier, values].every(({ manner }) => manner === 'authorized_agent');
-  return {
+  const change = {
     personServed: earlier.personServed,
     personDescription: earlier.personDescription ?? '',
     ...(isSameAgent && { relationship: earlier.relationship ?? '' }),
   };
+  return Object.keys(change).some((name) => change[name] !== values[name]) ? change : null;
 }
 
 /** Ticks or unticks another job at `address`, and keeps it as it is now, in case it changes. */

@@ -9,6 +9,7 @@ const NOT_SERVED = [
 
 const PHRASES = {
   served: ['confirmedName', 'explainedPapers', 'refusedPapers'],
+  posted: ['noAnswer', 'gateLocked'],
   not_served: NOT_SERVED,
   bad_address: [
     'moved',
@@ -23,8 +24,12 @@ const PHRASES = {
 
 const worded = (keys, t) => keys.map((key) => t(`record.phrase.${key}`));
 
-/** The stock phrases that fit an outcome. With none chosen yet, the likeliest. */
-export const phrasesFor = (outcome, t) => worded(PHRASES[outcome] ?? NOT_SERVED, t);
+/** Which set of stock phrases fits a form: its outcome's, but nobody was met at a posting. */
+export const phraseSetOf = ({ outcome, manner }) =>
+  outcome === 'served' && manner === 'posted' ? manner : outcome;
+
+/** With no outcome chosen yet, the likeliest phrases. */
+export const phrasesFor = (set, t) => worded(PHRASES[set] ?? NOT_SERVED, t);
 
 /** Adds a stock phrase to the notes as a sentence of its own. A double tap adds it once. */
 export function withPhrase(notes, phrase) {
@@ -35,10 +40,10 @@ export function withPhrase(notes, phrase) {
 }
 
 /**
- * The notes once the outcome is `outcome`: a service and a failed attempt keep none of each other's
- * stock phrases. Notes with any typing in them stay as they are.
+ * The notes under another set of phrases: a service by hand and any other visit keep none of each
+ * other's. Notes with any typing in them stay as they are.
  */
-export function notesFitting(outcome, notes, t) {
+export function notesFitting(set, notes, t) {
   const { served, ...others } = PHRASES;
   const stock = [served, Object.values(others).flat()].map((keys) => worded(keys, t));
   const sentences = notes
@@ -46,7 +51,7 @@ export function notesFitting(outcome, notes, t) {
     .map((text) => text.trim())
     .filter(Boolean);
   if (!sentences.every((sentence) => stock.flat().includes(sentence))) return notes;
-  const fitting = stock[outcome === 'served' ? 0 : 1];
+  const fitting = stock[set === 'served' ? 0 : 1];
   return sentences.filter((sentence) => fitting.includes(sentence)).reduce(withPhrase, '');
 }
 

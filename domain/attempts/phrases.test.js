@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { notesFitting, phrasesFor, stockPhrasesIn, withPhrase } from './phrases.js';
+import { notesFitting, phraseSetOf, phrasesFor, stockPhrasesIn, withPhrase } from './phrases.js';
 
 const t = (key) => key.replace('record.phrase.', '');
 
@@ -24,6 +24,8 @@ test('a service shares no stock phrase with any other outcome', () => {
 test('a new outcome drops stock phrases that contradict it, and never any typing', () => {
   const fit = (outcome, notes) => notesFitting(outcome, notes, t);
   assert.equal(fit('served', 'noAnswer. leftCard.'), '');
+  const posting = phraseSetOf({ outcome: 'served', manner: 'posted' });
+  assert.equal(fit(posting, 'noAnswer. confirmedName.'), 'noAnswer.');
   assert.equal(fit('not_served', 'confirmedName.'), '');
   assert.equal(fit('bad_address', 'noAnswer. vacant.'), 'noAnswer. vacant.');
   assert.equal(fit('served', 'noAnswer. Then he came out'), 'noAnswer. Then he came out');

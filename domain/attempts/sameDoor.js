@@ -9,14 +9,9 @@ import { standingAttempts } from './standing.js';
 // Attempts this close in time are taken for one visit.
 const VISIT_MS = 60 * MINUTE_MS;
 
-// Comparing house numbers first spares working out a key for every address on the phone.
-const houseNumber = ({ line1 }) => Number.parseInt(line1, 10) || 0;
-
 /** The one of `addresses` that is the same door as `address`, if any. */
 export const findDoor = (addresses, address) =>
-  addresses.find(
-    (other) => houseNumber(other) === houseNumber(address) && doorKey(other) === doorKey(address),
-  );
+  addresses.find((other) => doorKey(other) === doorKey(address));
 
 const byNumber = (a, b) => (a.job.number < b.job.number ? -1 : 1);
 

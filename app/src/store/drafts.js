@@ -2,22 +2,14 @@ import { create } from 'zustand';
 import { createDrafts } from '#/services/attempts/drafts.js';
 import { createLocationFeed } from '#/services/attempts/locationFeed.js';
 import { newId } from '#/services/device/ids.js';
-import {
-  getLocationAccess,
-  requestLocationAccess,
-  watchLocation,
-} from '#/services/device/location';
+import * as location from '#/services/device/location';
 import { compressPhoto } from '#/services/device/photo.js';
 import { takeTabLock } from '#/services/device/tabLock.js';
 import { ignoreFailure } from '#/services/storage/accountStorage.js';
 import { jpegQuality } from './photoQuality.js';
 import { currentAccount, onAccountChange } from './runtime.js';
 
-export const locationFeed = createLocationFeed({
-  getLocationAccess,
-  requestLocationAccess,
-  watchLocation,
-});
+export const locationFeed = createLocationFeed(location);
 
 /** The signed-in user's drafts by id, and the `service` that changes them. */
 export const useDraftsStore = create(() => ({ byId: {}, loaded: false, service: null }));

@@ -1,8 +1,9 @@
+import { useSyncExternalStore } from 'react';
 import { useShallow } from 'zustand/react/shallow';
-import { useDraftsStore } from '#/store/drafts.js';
+import { locationFeed, useDraftsStore } from '#/store/drafts.js';
 import { isWorthKeeping, newestDraftFirst } from '#domain/attempts/draftRules.js';
 
-/** A draft, or undefined until it has something in it. */
+/** A draft, or undefined until its form has opened. */
 export const useDraft = (id) => useDraftsStore(({ byId }) => byId[id]);
 
 /** The service that edits, saves and discards drafts. */
@@ -19,3 +20,7 @@ export const useDrafts = (jobId) =>
         .sort(newestDraftFirst),
     ),
   );
+
+/** Watches the location while mounted. Renders again only when `select(reading)` changes. */
+export const useLocationReading = (select = (reading) => reading) =>
+  useSyncExternalStore(locationFeed.subscribe, () => select(locationFeed.read()));

@@ -1,6 +1,4 @@
 import { useEffect, useState } from 'react';
-import { EmptyState } from '#/components/molecules/EmptyState';
-import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { useAttempt } from '#/hooks/attempts/useAttempts.js';
 import {
@@ -14,15 +12,7 @@ import { jobOfDraft } from '#domain/attempts/draftRules.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
 import { draftTime } from './DraftRow';
 import { AttemptForm } from './record/AttemptForm';
-import { NoNewAttempts } from './record/NoNewAttempts';
-
-function Waiting({ navigation, ...state }) {
-  return (
-    <Screen title={t('record.title')} onClose={navigation.goBack}>
-      <EmptyState busy={!state.icon} title={t('record.opening')} {...state} />
-    </Screen>
-  );
-}
+import { NoForm, NoNewAttempts } from './record/NoNewAttempts';
 
 /**
  * Opens the job's draft named by `draftId`, else its newest, else a blank one. Given an attempt's
@@ -32,10 +22,10 @@ function Waiting({ navigation, ...state }) {
 export function RecordAttemptScreen(props) {
   const jobsLoaded = useJobsLoaded();
   if (useDraftsLoaded() && jobsLoaded) return <LoadedScreen {...props} />;
-  return <Waiting navigation={props.navigation} />;
+  return <NoForm busy title={t('record.opening')} />;
 }
 
-function LoadedScreen({ navigation, route: { params } }) {
+function LoadedScreen({ route: { params } }) {
   const job = useJob(params.jobId);
   const isOpen = job !== null && acceptsAttempts(job.status);
   const earlier = useAttempt(params.jobId, params.corrects ?? params.reuse);
@@ -43,15 +33,17 @@ function LoadedScreen({ navigation, route: { params } }) {
   const draftService = useDraftService();
 
   const [start, setStart] = useState(() => {
-    if (params.reuse && earlier && isOpen) return draftService.atSameDoor(job, earlier);
     const kept =
       unfinished.find(({ id }) => id === params.draftId) ??
       unfinished.find(({ corrects }) => corrects === params.corrects);
-    if (kept) return { ...kept, resumedFrom: draftTime(kept) };
+    if (kept && !params.reuse) return { ...kept, resumedFrom: draftTime(kept) };
     if (params.corrects) return earlier && draftService.correction(job, earlier);
-    return isOpen ? draftService.blank(job) : null;
+    return isOpen ? { ...draftService.blank(job), reused: earlier } : null;
   });
-  useEffect(() => void (start && draftService.claim(start)), [draftService, start]);
+  useEffect(() => {
+    if (start) draftService.claim(start);
+    if (start?.reused) draftService.reusePhotos(start, start.reused);
+  }, [draftService, start]);
   const draft = useDraft(start?.id) ?? start;
   const startNew = isOpen ? () => setStart(draftService.blank(job)) : undefined;
 
@@ -59,8 +51,7 @@ function LoadedScreen({ navigation, route: { params } }) {
     const key = draft.endedElsewhere ? 'record.endedElsewhere' : 'record.inOtherTab';
     const onPress = draft.endedElsewhere ? startNew : () => draftService.claim(draft);
     return (
-      <Waiting
-        navigation={navigation}
+      <NoForm
         icon="tab"
         title={t(`${key}.title`)}
         hint={t(`${key}.hint`)}
@@ -68,7 +59,7 @@ function LoadedScreen({ navigation, route: { params } }) {
       />
     );
   }
-  if (draft?.unclaimed) return <Waiting navigation={navigation} />;
+  if (draft?.unclaimed) return <NoForm busy title={t('record.opening')} />;
   // Photos taken before the job was canceled or reassigned are still evidence.
   if (!(draft?.photos.length > 0 || (draft && isOpen))) {
     return <NoNewAttempts job={job} draft={draft} />;

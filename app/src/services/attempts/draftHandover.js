@@ -57,20 +57,15 @@ export function createDraftHandover({ records, files, queue, newId, onSealed }) 
 
   async function enqueue(id, attempts) {
     const { photos, corrects } = records.get(id);
+    const { locationIssue, timeZone, priorSyncAt } = earliestPhoto(photos);
     const sealed = !photos.some(awaitsFix);
     for (const attempt of attempts) {
-      const { locationIssue, timeZone, priorSyncAt } = earliestPhoto(photos);
       await queue.save({
         id: attempt.id,
         job: attempt.job,
         corrects,
         form: { ...attempt.form, timeZone, priorSyncAt },
-        photos: photosIn(attempt, photos).map(({ id: photoId, shotId, capturedAt, fix }) => ({
-          id: photoId,
-          shotId,
-          capturedAt,
-          fix: fixOf(fix),
-        })),
+        photos: photosIn(attempt, photos).map((photo) => ({ ...photo, fix: fixOf(photo.fix) })),
         locationIssue,
         sealed,
       });

@@ -58,15 +58,6 @@ export function createDraftRecords(kept, onChange) {
     },
 
     read: (id) => kept.getJson(PREFIX + id).then((record) => record && fromRecord(record)),
-
-    /** One unreadable record does not hide the others. */
-    async readStored() {
-      const keys = await kept.keys(PREFIX);
-      const reads = await Promise.allSettled(keys.map((key) => kept.getJson(key)));
-      return reads
-        .map(({ value }) => value)
-        .filter(Boolean)
-        .map(fromRecord);
-    },
+    storedIds: async () => (await kept.keys(PREFIX)).map((key) => key.slice(PREFIX.length)),
   };
 }

@@ -1,9 +1,11 @@
 import { isWorthKeeping, jobOfDraft, snapshotOf, takesPhoto } from '#domain/attempts/draftRules.js';
+import { findDoor } from '#domain/attempts/sameDoor.js';
+import { ignoreFailure } from '../storage/accountStorage.js';
 import { createDraftFiles } from './draftFiles.js';
 import { createDraftHandover } from './draftHandover.js';
 import { createDraftPhotos } from './draftPhotos.js';
 import { createDraftRecords } from './draftRecords.js';
-import { draftStarters, photosFrom, withDefaults } from './newDraft.js';
+import { newCorrection, newDraft, photosFrom, withDefaults } from './newDraft.js';
 
 /**
  * Attempts, from the first tap until the upload queue has them sealed. A draft is
@@ -73,10 +75,14 @@ export function createDrafts(account, { feed, compress, takeTabLock, newId, onCh
   }
 
   return {
-    ...draftStarters(newId),
+    blank: (job) => newDraft(newId(), job),
+    correction: (job, attempt) => newCorrection(job, attempt, newId),
 
     async load() {
-      for (const stored of await records.readStored()) await restore(stored);
+      // One unreadable record does not hide the others.
+      for (const id of await records.storedIds()) {
+        await records.read(id).then(restore).catch(ignoreFailure);
+      }
     },
 
     /** Makes this tab the only one that edits a draft, from where the last one left it. */
@@ -108,10 +114,13 @@ export function createDrafts(account, { feed, compress, takeTabLock, newId, onCh
       }
     },
 
-    /** Gives a draft with no photos those of an earlier attempt. */
+    /** Gives a draft with no photos those of an earlier attempt, and that door as its address. */
     reusePhotos(draft, attempt) {
       if (!open(draft) || records.get(draft.id).photos.length > 0) return;
-      records.store(draft.id, { problem: null, photos: photosFrom(attempt, newId) });
+      const addressId =
+        draft.values.addressId || findDoor(draft.job.addresses, attempt.address)?.id;
+      const values = { ...records.get(draft.id).values, addressId };
+      records.store(draft.id, { problem: null, values, photos: photosFrom(attempt, newId) });
       photos.resume(draft.id);
     },
 

@@ -1,18 +1,12 @@
 /**
  * Takes a named lock from whichever browser tab has it, and calls `onLost` when another tab does
- * the same. A phone has no tabs, and no Web Locks.
+ * the same. Where there are no Web Locks, as on a phone, or they are refused, it just resolves.
  */
-export async function takeTabLock(name, onLost) {
-  const locks = globalThis.navigator?.locks;
-  if (!locks) return;
-  await new Promise((onTaken) => {
-    let taken = false;
-    function holdForever() {
-      taken = true;
-      onTaken();
-      return new Promise(() => {});
-    }
-    // A browser that blocks site data refuses the request, and then there is no lock to lose.
-    locks.request(name, { steal: true }, holdForever).catch(() => (taken ? onLost() : onTaken()));
+export const takeTabLock = (name, onLost) =>
+  new Promise((resolve) => {
+    if (!globalThis.navigator?.locks) return resolve();
+    const holdForever = () => new Promise(() => resolve());
+    navigator.locks
+      .request(name, { steal: true }, holdForever)
+      .catch((error) => (error.name === 'AbortError' ? onLost() : resolve()));
   });
-}

@@ -1,39 +1,54 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
+import { Button } from '#/components/atoms/Button';
 import { Chip } from '#/components/atoms/Chip';
+import { FieldError } from '#/components/atoms/FieldError';
 import { SideScroll } from '#/components/atoms/SideScroll';
-import { Text } from '#/components/atoms/Text';
 import { SwitchRow } from '#/components/molecules/SwitchRow';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { notesFitting, phrasesFor, withPhrase } from '#domain/attempts/phrases.js';
+import { OUTCOMES } from '#domain/attempts/outcomes.js';
+import { notesFitting, phraseSetOf, phrasesFor, withPhrase } from '#domain/attempts/phrases.js';
 import { takesCompanions } from '#domain/attempts/savePlan.js';
 import { NotesField } from '../NotesField';
 import { AlsoFor } from './AlsoFor';
-import { OutcomePicker } from './OutcomePicker';
 import { ServedFields } from './ServedFields';
 
 /** `onReveal` follows the choice of Served, which adds fields that may be below the fold. */
 export function AttemptFields({ draft, form, personField, onReveal }) {
-  const { values, errors, companions, set } = form;
-  const served = values.outcome === 'served';
+  const { values, errors, set } = form;
+  const phraseSet = phraseSetOf(values);
+
+  // A new outcome or manner drops the stock phrases that contradict it.
+  const choose = (change) =>
+    set({ ...change, notes: notesFitting(phraseSetOf({ ...values, ...change }), values.notes, t) });
 
   function chooseOutcome(outcome) {
-    set({ outcome, notes: notesFitting(outcome, values.notes, t) });
+    choose({ outcome });
     if (outcome === 'served') requestAnimationFrame(onReveal);
   }
 
   return (
     <>
-      <OutcomePicker value={values.outcome} error={errors.outcome} onChange={chooseOutcome} />
-      {served && <ServedFields draft={draft} form={form} personField={personField} />}
-      {served && !draft.corrects && companions.length > 0 && (
-        <Text variant="caption" color="secondary" style={styles.others}>
-          {t('record.serveEach', { count: companions.length })}
-        </Text>
+      <View role="radiogroup" aria-label={t('record.outcome')} style={styles.outcomes}>
+        {OUTCOMES.map((outcome) => (
+          <Button
+            key={outcome}
+            role="radio"
+            aria-checked={outcome === values.outcome}
+            label={t(`outcome.${outcome}`)}
+            mode={outcome === values.outcome ? 'filled' : 'outlined'}
+            style={styles.outcome}
+            onPress={() => chooseOutcome(outcome)}
+          />
+        ))}
+      </View>
+      <FieldError error={errors.outcome} />
+      {values.outcome === 'served' && (
+        <ServedFields draft={draft} form={form} personField={personField} onManner={choose} />
       )}
       {takesCompanions(draft) && <AlsoFor form={form} />}
-      <SideScroll key={values.outcome} style={styles.phrases}>
-        {phrasesFor(values.outcome, t).map((phrase) => (
+      <SideScroll key={phraseSet} style={styles.phrases}>
+        {phrasesFor(phraseSet, t).map((phrase) => (
           <Chip
             key={phrase}
             label={t('record.add', { text: phrase })}
@@ -56,6 +71,7 @@ export function AttemptFields({ draft, form, personField, onReveal }) {
 }
 
 const styles = StyleSheet.create({
-  others: { marginTop: space.sm },
+  outcomes: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  outcome: { flexGrow: 1, flexBasis: '40%', paddingHorizontal: space.xs },
   phrases: { marginHorizontal: -space.md },
 });

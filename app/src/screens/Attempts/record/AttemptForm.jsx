@@ -17,11 +17,8 @@ import { AddressChoice } from './AddressChoice';
 import { AttemptFields } from './AttemptFields';
 import { CameraPane } from './CameraPane';
 import { FormBanner } from './FormBanner';
-import { LeaveDialog } from './LeaveDialog';
-import { SaveQuestion } from './SaveQuestion';
-import { TypedAddress } from './TypedAddress';
+import { LeaveDialog, SaveQuestion, TypedAddress } from './Questions';
 import { useAttemptForm } from './useAttemptForm.js';
-import { useReuseOffer } from './useReuseOffer.js';
 import { Verdict } from './Verdict';
 
 /** `draft.job` is what the attempt is recorded against; `currentJob` is null once it has gone. */
@@ -44,8 +41,7 @@ export function AttemptForm({ draft, currentJob, resumedFrom, onStartNew }) {
       showToast(corrects ? t('record.correction.saved') : t('record.saved', { count }));
     },
   });
-  const { address, set } = form;
-  const reusable = useReuseOffer(draft, address);
+  const { address, reusable, set } = form;
   const scrollTo = (y) => scroller.current?.scrollTo({ y });
 
   function submit() {
@@ -61,15 +57,11 @@ export function AttemptForm({ draft, currentJob, resumedFrom, onStartNew }) {
     navigation.navigate('DifferentAddress', params);
   }
 
-  function reuse() {
-    set({ addressId: address.id });
-    draftService.reusePhotos(draft, reusable);
-  }
   const offer = reusable && (
     <Chip
       icon="image-multiple-outline"
       label={t('record.reuse', { count: reusable.photos.length, time: startTime(reusable.photos) })}
-      onPress={reuse}
+      onPress={() => draftService.reusePhotos(draft, reusable)}
     />
   );
 

@@ -12,20 +12,22 @@ import { t } from '#/core/i18n.js';
 import { useDraftService } from '#/hooks/attempts/useDrafts.js';
 import { isWorthKeeping, typedTexts } from '#domain/attempts/draftRules.js';
 
+/** The form's screen with only an `EmptyState`, whose props it takes. */
+export const NoForm = (state) => (
+  <Screen title={t('record.title')} onClose={useNavigation().goBack}>
+    <EmptyState {...state} />
+  </Screen>
+);
+
 /** Replaces the form for a job that was canceled or has gone, with any text typed for it. */
 export function NoNewAttempts({ job, draft }) {
   const navigation = useNavigation();
   const draftService = useDraftService();
   const [asking, setAsking] = useState(false);
   const reason = t(job ? 'record.canceled' : 'record.jobGone');
-  const toolbar = { title: t('record.title'), onClose: navigation.goBack };
 
   if (!draft || !isWorthKeeping(draft)) {
-    return (
-      <Screen {...toolbar}>
-        <EmptyState icon="camera-off-outline" title={reason} hint={t('record.noNewAttempts')} />
-      </Screen>
-    );
+    return <NoForm icon="camera-off-outline" title={reason} hint={t('record.noNewAttempts')} />;
   }
 
   const text = typedTexts(draft.values).join('\n');
@@ -36,7 +38,8 @@ export function NoNewAttempts({ job, draft }) {
   return (
     <Screen
       grouped
-      {...toolbar}
+      title={t('record.title')}
+      onClose={navigation.goBack}
       buttons={[
         <Button
           key="discard"

@@ -11,36 +11,25 @@ import { chooseManner, choosePersonOf } from '#domain/attempts/formEdits.js';
 import { MANNERS, isThroughAnother } from '#domain/attempts/outcomes.js';
 import { DescriptionPickers } from './DescriptionPickers';
 
-const caption = (key) => (
-  <Text variant="caption" color="secondary" style={styles.label}>
-    {t(key)}
+const caption = (key, values) => (
+  <Text variant="caption" color="secondary">
+    {t(key, values)}
   </Text>
 );
 
-/** Offers whoever took the papers in the attempt whose photos this draft uses. */
-function EarlierPerson({ draft: { job, photos, values, corrects }, set }) {
-  const earlier = useAttempt(null, photos[0]?.source?.attemptId);
-  const change = !corrects && choosePersonOf(earlier, values, job.recipientName);
-  if (!change || Object.keys(change).every((name) => change[name] === values[name])) return null;
-  return (
-    <View style={layout.wrap}>
-      <Chip
-        icon="account-outline"
-        label={t('record.samePerson', { name: change.personServed })}
-        onPress={() => set(change)}
-      />
-    </View>
-  );
-}
-
 /** The manner comes first, and decides which fields follow. */
-export function ServedFields({ draft, form: { values, errors, set }, personField }) {
+export function ServedFields({ draft, form, personField, onManner }) {
+  const { values, errors, companions, set } = form;
   const { manner, personServed, personDescription } = values;
   const bind = (name) => ({
     value: values[name],
     error: errors[name],
     onChangeText: (text) => set({ [name]: text }),
   });
+  // Whoever took the papers in the attempt whose photos this draft uses.
+  const earlier = useAttempt(null, draft.photos[0]?.source?.attemptId);
+  const again = !draft.corrects && choosePersonOf(earlier, values, draft.job.recipientName);
+  const count = companions.length;
   const isPosted = manner === 'posted';
 
   return (
@@ -54,7 +43,7 @@ export function ServedFields({ draft, form: { values, errors, set }, personField
               role="radio"
               label={t(`manner.${option}`)}
               checked={option === manner}
-              onPress={() => set(chooseManner(values, option, draft.job.recipientName))}
+              onPress={() => onManner(chooseManner(values, option, draft.job.recipientName))}
             />
           ))}
         </View>
@@ -70,7 +59,15 @@ export function ServedFields({ draft, form: { values, errors, set }, personField
             autoCorrect={false}
             {...bind('personServed')}
           />
-          <EarlierPerson draft={draft} set={set} />
+          {again && (
+            <View style={layout.wrap}>
+              <Chip
+                icon="account-outline"
+                label={t('record.samePerson', { name: again.personServed })}
+                onPress={() => set(again)}
+              />
+            </View>
+          )}
         </View>
       )}
       {isThroughAnother(manner) && (
@@ -90,6 +87,7 @@ export function ServedFields({ draft, form: { values, errors, set }, personField
           <TextField multiline label={t('record.description')} {...bind('personDescription')} />
         </View>
       )}
+      {!draft.corrects && count > 0 && caption('record.serveEach', { count })}
       {/* Served scrolls these fields under the finger that chose it. */}
       <DoubleTapShield />
     </View>
@@ -99,5 +97,4 @@ export function ServedFields({ draft, form: { values, errors, set }, personField
 const styles = StyleSheet.create({
   fields: { gap: space.sm, marginTop: space.md },
   manners: { ...layout.wrap, columnGap: space.xs },
-  label: { marginLeft: space.xs },
 });

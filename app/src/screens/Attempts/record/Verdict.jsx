@@ -5,13 +5,13 @@ import { Text } from '#/components/atoms/Text';
 import { dotted, formatDistance } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { useLocationReading } from '#/hooks/attempts/useDrafts.js';
 import { useClockCheck } from '#/hooks/common/useClockCheck.js';
 import { useCramped } from '#/hooks/common/useCramped.js';
 import { layout } from '#/styles/layout.js';
 import { isClosed } from '#domain/attempts/draftRules.js';
 import { verificationOutlook } from '#domain/attempts/outlook.js';
 import { VERIFICATION_ICONS, describeAccuracy, describeVerdict } from '../wording.js';
-import { useLocationReading } from './useLocationReading.js';
 
 const LOOKS = {
   searching: { color: 'secondary', icon: 'crosshairs-gps' },

@@ -1,14 +1,16 @@
 import { useMemo, useState } from 'react';
 import { Keyboard } from 'react-native';
 import { t } from '#/core/i18n.js';
-import { useDraftService } from '#/hooks/attempts/useDrafts.js';
+import { useDraftService, useLocationReading } from '#/hooks/attempts/useDrafts.js';
+import { useClockCheck } from '#/hooks/common/useClockCheck.js';
 import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { clock } from '#/services/device/clock.js';
 import { setHere } from '#/store/here.js';
 import { useJobsStore } from '#/store/jobs.js';
+import { useQueueStore } from '#/store/queue.js';
 import { earliestPhoto } from '#domain/attempts/draftRules.js';
 import { placeOf } from '#domain/attempts/outlook.js';
-import { companionsAt, othersAtDoor } from '#domain/attempts/sameDoor.js';
+import { companionsAt, othersAtDoor, reusableAttempt } from '#domain/attempts/sameDoor.js';
 import {
   checkForm,
   companionsToSave,
@@ -16,13 +18,26 @@ import {
   tickedOf,
 } from '#domain/attempts/savePlan.js';
 import { shownAddress } from '#domain/attempts/whichDoor.js';
-import { useLocationReading } from './useLocationReading.js';
 
-function useCompanions({ job: { id }, values }, address) {
+/** The other jobs at a draft's address, and an attempt there whose photos it may use. */
+function useSameDoor({ job, values, photos }, address) {
   const jobs = useAllJobs();
   const findJob = useJobsStore((state) => state.findJob);
-  const others = useMemo(() => address && othersAtDoor(jobs, id, address), [jobs, id, address]);
-  return address ? companionsAt(address, values, others, findJob) : [];
+  const findAttempt = useQueueStore((state) => state.findAttempt);
+  const others = useMemo(
+    () => address && othersAtDoor(jobs, job.id, address),
+    [jobs, job.id, address],
+  );
+  const reusing = photos.length === 0 && address;
+  const ownAttempts = useMemo(
+    () =>
+      reusing && jobs.flatMap((each) => each.attempts.flatMap(({ id }) => findAttempt(id) ?? [])),
+    [reusing, jobs, findAttempt],
+  );
+  return {
+    companions: address ? companionsAt(address, values, others, findJob) : [],
+    reusable: useClockCheck((now) => reusing && reusableAttempt(ownAttempts, job, address, now)),
+  };
 }
 
 /**
@@ -36,7 +51,7 @@ export function useAttemptForm(draft, { currentJob, stopAddressId, onSaved }) {
   const address = useLocationReading((reading) =>
     shownAddress(draft, placeOf(draft.photos, reading).fix, stopAddressId),
   );
-  const companions = useCompanions(draft, address);
+  const { companions, reusable } = useSameDoor(draft, address);
   const ticked = tickedOf(draft, companions);
   const set = (change) => draftService.edit(draft, change);
 
@@ -58,6 +73,7 @@ export function useAttemptForm(draft, { currentJob, stopAddressId, onSaved }) {
     errors: checked.errors,
     address,
     companions,
+    reusable,
     attemptCount: ticked.length + 1,
     set,
 
