@@ -4,7 +4,7 @@ import { Icon } from '#/components/atoms/Icon';
 import { Text } from '#/components/atoms/Text';
 import { Touchable } from '#/components/atoms/Touchable';
 import { Notice } from '#/components/molecules/Notice';
-import { zoneSuffix } from '#/core/format.js';
+import { datePattern, zoneSuffix } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { TOUCH_TARGET, colors, space } from '#/core/theme.js';
 import { useCramped } from '#/hooks/common/useCramped.js';
@@ -20,8 +20,9 @@ const PAPERS_IN_TOOLBAR = 24;
 function describeLast(attempt) {
   const { attemptedAt, notes, outcome } = attempt;
   const thisWeek = Date.now() - Date.parse(attemptedAt) < 6 * DAY_MS;
+  const day = thisWeek ? 'EEE' : `${datePattern(attemptedAt)},`;
   return t('record.lastAttempt', {
-    time: formatStamp(attemptedAt, thisWeek ? 'EEE h:mm a' : 'MMM d, h:mm a') + zoneSuffix(attempt),
+    time: formatStamp(attemptedAt, `${day} h:mm a`) + zoneSuffix(attempt),
     note: notes || t(`outcome.${outcome}`),
   });
 }
