@@ -2,7 +2,7 @@ import { earliestPhoto } from '#domain/attempts/draftRules.js';
 import { verifyAttempt } from '#domain/attempts/verification.js';
 import { hasCoordinates } from '#domain/geo/distance.js';
 import { attemptFormSchema, attemptSchema } from '#domain/schemas/attempt.js';
-import { correctionOf } from './correction.js';
+import { inheritedBy } from './correction.js';
 import { labelOf } from './items.js';
 
 // A broken fix counts as none, so that it can never stop a save.
@@ -35,7 +35,7 @@ function factsOf(fields, photos, shown, inherited) {
 export function attemptFacts(input, context) {
   const { id, job, form, corrects, locationIssue, sealed = true } = input;
   const { user } = context;
-  const { photos, fields: inherited } = corrects ? correctionOf(input, context) : input;
+  const { photos, fields: inherited } = corrects ? inheritedBy(input, context) : input;
   const fields = { ...form, id, jobId: job.id, jobVersion: job.version, locationIssue };
   const shown = {
     serverId: user.id,

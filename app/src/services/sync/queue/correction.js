@@ -12,12 +12,11 @@ export class CorrectionLockedError extends Error {
  * The fields and photos that a correction takes from the attempt that it `corrects`. They are read
  * at Save, since that attempt's fix may have come after the form copied its photos.
  */
-export function correctionOf({ corrects, job, photos }, { user, now, find, findJob }) {
+export function inheritedBy({ corrects, job, photos }, { user, now, find, findJob, correctionOf }) {
   const copy = findJob(job.id)?.attempts.find(({ id }) => id === corrects);
   const original = find(corrects) ?? copy;
-  if (!original || copy?.withdrawal || !mayCorrect(original, user, now)) {
-    throw new CorrectionLockedError();
-  }
+  const isGone = !original || copy?.withdrawal || correctionOf(corrects);
+  if (isGone || !mayCorrect(original, user, now)) throw new CorrectionLockedError();
   // Its version lets the correction in after the job was canceled or reassigned.
   const inherited = [...VISIT_FIELDS, 'locationIssue', 'timeZone', 'priorSyncAt', 'jobVersion'];
   const fields = Object.fromEntries(inherited.map((name) => [name, original[name] ?? null]));

@@ -111,6 +111,18 @@ test('an attempt is corrected once, within 24 hours, and a failed save changes n
   await assert.rejects(correct(other, SERVED), { name: 'CorrectionLockedError' });
 });
 
+test('an attempt whose copy the phone has dropped is corrected too, and only once', async () => {
+  const { backend, phone, job, queue, record, finish, setOnline, correct } = await setUp();
+  const first = await record(SERVED);
+  await finish(queue().forgetAllSynced());
+  await setOnline(false);
+  const second = await correct(first, { outcome: 'other' });
+  assert.deepEqual([phone.job(job).status, phone.job(job).attemptCount], ['in_progress', 1]);
+  await assert.rejects(correct(first, SUBSTITUTE), { name: 'CorrectionLockedError' });
+  await setOnline(true);
+  assert.equal((await assertDelivered(backend, second, backend.server)).gpsVerified, true);
+});
+
 test('it takes the fix that its original got after the form was opened', async () => {
   const { backend, queue, record, finish, correct } = await setUp();
   const first = await record({ sealed: false });

@@ -62,6 +62,7 @@ export function createOwnRecords({ activityOf, onChange }) {
     ids: () => [...entries.keys()],
     /** The ids of the records that need this one. */
     dependentsOf,
+    correctionOf,
     find: (id) => entries.get(id)?.shown,
     all: (wanted) =>
       [...entries.values()].filter(({ type }) => type === wanted).map(({ shown }) => shown),

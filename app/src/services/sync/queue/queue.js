@@ -26,7 +26,7 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
   const { clock, newId, sha256 } = platform;
   let online = true;
   const own = createOwnRecords({ activityOf, onChange });
-  const { find, dependentsOf } = own;
+  const { find, dependentsOf, correctionOf } = own;
   const store = createItemStore({ kept, onChange: own.take });
   const tools = { api, kept, store, find, clock, shotLocks: new Map() };
   const dispatcher = createDispatcher({
@@ -73,7 +73,7 @@ export function createQueue({ platform, api, kept, currentUser, findJob, onChang
         throw new AlreadySavedError();
       }
       if (stored) return stored;
-      const context = { id, user: currentUser(), now: clock.now(), find, findJob };
+      const context = { id, user: currentUser(), now: clock.now(), find, findJob, correctionOf };
       const { job, ...facts } = kindOf({ kind }).create(input, context);
       const unsent = { savedAt: context.now, sealed: true, refusal: null, syncedAt: null };
       return { kind, id, job: labelOf(job), ...unsent, ...facts };

@@ -4,7 +4,7 @@ import { attempt } from './attempt.js';
 
 /**
  * The kinds of item, by their stored name. Each has:
- * - `create(input, { id, user, now, find, findJob })`: the item's `job`, `body` and other facts.
+ * - `create(input, { id, user, now, find, findJob, correctionOf })`: the item's `job`, `body` and other facts.
  * - `send(item, { api, kept, store, find, shotLocks })`: makes the request, and gives facts to keep from the reply.
  * - `show(record, item)`: the record as screens see it once this item applies.
  * - `isOn(job, item)`: whether the backend's copy of the job has it, as a restored one may not.
