@@ -52,9 +52,9 @@ export function JobResults({ navigation, wide }) {
     () => (
       <JobsMap
         jobs={result?.jobs}
-        {...{ filters, resultKey }}
-        {...card}
-        {...(beside && { pointed: pointed?.address, onShow: setMarkedId })}
+        {...{ ...card, filters, resultKey }}
+        pointed={beside ? pointed?.address : null}
+        onShow={beside ? setMarkedId : null}
       />
     ),
     [result, filters, resultKey, card, beside, pointed],

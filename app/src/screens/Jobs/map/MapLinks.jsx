@@ -1,26 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Chip } from '#/components/atoms/Chip';
 import { SideScroll } from '#/components/atoms/SideScroll';
-import { Text } from '#/components/atoms/Text';
-import { Touchable } from '#/components/atoms/Touchable';
 import { formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
-import { TOUCH_TARGET, colors, radius, shadows, space } from '#/core/theme.js';
+import { TOUCH_TARGET, colors, space } from '#/core/theme.js';
 import { isOnMap } from '#domain/map/pins.js';
 import { useOlderSearch } from '../useOlderJobs.js';
 
 function Link({ label, count = 0, onPress }) {
   const text = t(label, { shown: formatCount(count) });
-  return (
-    <Touchable aria-label={text} style={styles.target} onPress={onPress}>
-      <View style={styles.face}>
-        <Text variant="caption" weight="medium" color="primary" maxFontSizeMultiplier={1.3}>
-          {text}
-        </Text>
-      </View>
-    </Touchable>
-  );
+  return <Chip label={text} color={colors.primary} onPress={onPress} />;
 }
 
 /** Leads to the matching jobs that the map does not show: far `away`, with no pin, or older. */
@@ -58,13 +49,5 @@ const styles = StyleSheet.create({
     left: 0,
     flexDirection: 'row',
     pointerEvents: 'box-none',
-  },
-  target: { minHeight: TOUCH_TARGET, justifyContent: 'center' },
-  face: {
-    paddingVertical: 7,
-    paddingHorizontal: 9,
-    borderRadius: radius.md,
-    backgroundColor: colors.page,
-    boxShadow: shadows.raised,
   },
 });
