@@ -59,8 +59,10 @@ async function assertDeliveredOrRefused(world, saved) {
   const { phone, user, job, form, corrects } = saved;
   const unsent = phone.state.unsent.find(({ id }) => id === saved.id);
   if (unsent) {
+    // A full phone can drop a synced correction before the next pull shows it, and offer Correct again.
+    const isRepeat = corrects && phone.wasFull && unsent.failure?.code === 'already_corrected';
     // A restored backend has forgotten whether the phone knew of the cancellation.
-    assert.equal(unsent.failure?.code, 'job_canceled', unsent.failure?.message);
+    if (!isRepeat) assert.equal(unsent.failure?.code, 'job_canceled', unsent.failure?.message);
     assert.ok(restored || corrects || job.status === 'canceled', 'only a canceled job refuses');
     assert.ok(!shownSynced.some(({ id }) => id === saved.id), 'a resent attempt is never refused');
     assert.equal(unsent.syncState, 'failed');
