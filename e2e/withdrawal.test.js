@@ -157,7 +157,7 @@ test('a corrected attempt and its correction lead to each other, and only the au
     const phone = await phoneOf(user);
     await phone.openJob(job);
     await atTheDoor(phone).row('Corrected').click();
-    await phone.text('The correction says: Served, at 2400 Folsom St').waitFor();
+    await phone.text('The correction says: Service by posting, at 2400 Folsom St').waitFor();
     assert.equal(await phone.button('Correct').count(), 0);
     await phone.button('Show correction').click();
     await phone.text('a withdrawn entry that said: Not served').waitFor();

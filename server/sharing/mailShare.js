@@ -1,44 +1,58 @@
 import { mailableContacts } from '#domain/notices/recipients.js';
 import { findCompany } from '../accounts/companies.js';
-import { insertRows } from '../db/rows.js';
+import { companyDay } from '../accounts/companyDay.js';
 import { touchJobs } from '../jobs/changes.js';
 import { abandonMails, queueMails } from '../mail/mails.js';
-import { shareMail } from './shareMail.js';
+import { fullDay, paragraphs } from '../mail/text.js';
 
-async function queueShareMails(change, { user, job, share }, emails) {
-  const company = await findCompany(change, user.companyId);
-  const mail = {
-    ...shareMail({ company, user, job, share }),
-    companyId: company.id,
-    jobId: job.id,
-    replyTo: user.email,
-  };
-  // Mailing a link also ends the pause that a restore put on it.
-  await change.db
-    .updateTable('shares')
-    .set({
-      sentSinceRestore: change.db
-        .selectFrom('companies')
-        .select('restoredAt')
-        .where('id', '=', company.id),
-    })
-    .where('id', '=', share.id)
-    .execute();
-  await touchJobs(change, [job.id]);
-  return queueMails(
+const counted = ({ length }, noun) => `${length} ${noun}${length === 1 ? '' : 's'}`;
+
+function contents({ includeSummary, attemptIds, attachmentIds, includePhotos }) {
+  return [
+    attachmentIds.length > 0 && `- ${counted(attachmentIds, 'signed affidavit')}`,
+    includeSummary && '- The job summary',
+    attemptIds.length > 0 &&
+      `- ${counted(attemptIds, 'attempt')}${includePhotos ? ', with photos' : ''}`,
+  ].filter(Boolean);
+}
+
+export const lastDay = (company, share) => fullDay(companyDay(company, new Date(share.expiresAt)));
+
+/** The mail names the job only by its number: the details are behind the link, which expires. */
+const shareMail = ({ company, user, job, share }) => ({
+  subject: `${company.name} shared job ${job.number} with you`,
+  body: paragraphs(
+    [
+      `${user.displayName} of ${company.name} shared job ${job.number} with you:`,
+      ...contents(share),
+    ],
+    share.url,
+    `Anyone with this link can open it. It expires on ${lastDay(company, share)}.`,
+    `Reply to this mail to reach ${user.displayName}.`,
+  ),
+});
+
+/**
+ * Mails a share's link to `emails`, which also ends the pause that a restore put on it. A new mail
+ * replaces each one's last, since inboxes drop a Message-ID that they have seen.
+ */
+export async function mailShare(change, { user, job, share }, emails) {
+  const { db } = change;
+  const { companyId } = job;
+  const earlier = db.selectFrom('shareRecipients').where('shareId', '=', share.id);
+  await abandonMails(change, earlier.where('email', 'in', emails).select('mailId'));
+
+  const words = shareMail({ company: await findCompany(change, companyId), user, job, share });
+  const mail = { ...words, companyId, jobId: job.id, replyTo: user.email };
+  const mailIds = await queueMails(
     change,
     emails.map((recipient) => ({ ...mail, recipient })),
   );
-}
 
-/** Makes `emails` the share's recipients, and mails each. `sending` is `{ user, job, share }`. */
-export async function mailShare(change, sending, emails) {
-  const { job, share } = sending;
-  const mailIds = await queueShareMails(change, sending, emails);
-  const staff = await change.db
+  const staff = await db
     .selectFrom('users')
     .select('email')
-    .where('companyId', '=', job.companyId)
+    .where('companyId', '=', companyId)
     .where('email', 'in', emails)
     .execute();
   const insiders = new Set([...staff, ...mailableContacts(job.client)].map(({ email }) => email));
@@ -48,19 +62,16 @@ export async function mailShare(change, sending, emails) {
     outsider: Number(!insiders.has(email)),
     mailId: mailIds[index],
   }));
-  await insertRows(change.db, 'shareRecipients', rows);
-}
+  const replaceMail = (conflict) =>
+    conflict
+      .columns(['shareId', 'email'])
+      .doUpdateSet(({ ref }) => ({ mailId: ref('excluded.mailId') }));
+  await db.insertInto('shareRecipients').values(rows).onConflict(replaceMail).execute();
 
-/** Each gets a new mail in place of their last: inboxes drop one whose Message-ID they have seen. */
-export async function mailShareAgain(change, sending, emails) {
-  const ofShare = (query) => query.where('shareId', '=', sending.share.id);
-  const earlier = ofShare(change.db.selectFrom('shareRecipients')).where('email', 'in', emails);
-  await abandonMails(change, earlier.select('mailId'));
-  const mailIds = await queueShareMails(change, sending, emails);
-  for (const [index, email] of emails.entries()) {
-    await ofShare(change.db.updateTable('shareRecipients'))
-      .set({ mailId: mailIds[index] })
-      .where('email', '=', email)
-      .execute();
-  }
+  const sentSinceRestore = db
+    .selectFrom('companies')
+    .select('restoredAt')
+    .where('id', '=', companyId);
+  await db.updateTable('shares').set({ sentSinceRestore }).where('id', '=', share.id).execute();
+  await touchJobs(change, [job.id]);
 }

@@ -7,8 +7,8 @@ import { stampedPhoto } from '../files/stamp.js';
 import { sendPage } from '../http/pages.js';
 import { readJob } from '../jobs/read.js';
 import { readShares } from '../jobs/readShares.js';
+import { lastDay } from './mailShare.js';
 import { sharedAttempts, sharedPanels } from './sharedView.js';
-import { lastDay } from './shareMail.js';
 
 const PAGE = new URL('./page.eta', import.meta.url);
 const ENDED_PAGE = new URL('./ended.eta', import.meta.url);

@@ -54,17 +54,18 @@ function locationOf({ gpsVerified, distanceM, unverifiedReason }) {
     : `${t('verification.unverified')} · ${t(`verification.reason.${unverifiedReason}`)}`;
 }
 
-const recordedAs = (attempt) => `“${t(`outcome.${attempt.outcome}`)}”, ${fullTime(attempt)}`;
+const headline = (attempt, job) =>
+  describeService(attempt, job, t)?.headline ?? t(`outcome.${attempt.outcome}`);
 
 function attemptPanel(attempt, share, job) {
   const service = describeService(attempt, job, t);
   const corrected = job.attempts.find(({ id }) => id === attempt.corrects);
   return {
-    heading: `Attempt · ${service?.headline ?? t(`outcome.${attempt.outcome}`)}`,
+    heading: `Attempt · ${headline(attempt, job)}`,
     warnings: service?.doubts.map(({ text }) => text),
     facts: present([
       ['Time', fullTime(attempt)],
-      ['Corrects', corrected && `The withdrawn entry ${recordedAs(corrected)}`],
+      ['Corrects', corrected && `A withdrawn entry, “${headline(corrected, job)}”`],
       ['Clock', clockStatement(attempt, t)],
       ['Address', fullAddress(attempt.address)],
       ['Location', locationOf(attempt)],
@@ -86,8 +87,8 @@ function withdrawnPanel(attempt, job) {
     warnings: ['This attempt was entered in error, and has been withdrawn.'],
     facts: present([
       ['Time', fullTime(attempt)],
-      ['Recorded as', t(`outcome.${attempt.outcome}`)],
-      ['Corrected by', correction && `The next entry, ${recordedAs(correction)}`],
+      ['Recorded as', headline(attempt, job)],
+      ['Corrected by', correction && `The next entry, “${headline(correction, job)}”`],
     ]),
   };
 }

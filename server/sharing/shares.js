@@ -12,7 +12,7 @@ import { changeJobs } from '../jobs/changes.js';
 import { endShares } from '../jobs/endShares.js';
 import { readJob, readJobFor } from '../jobs/read.js';
 import { readShares } from '../jobs/readShares.js';
-import { mailShare, mailShareAgain } from './mailShare.js';
+import { mailShare } from './mailShare.js';
 
 const LIFETIME_MS = SHARE_DAYS * DAY_MS;
 
@@ -90,7 +90,7 @@ export const resendShare = (context, user, shareId, { id, recipients }) =>
         throw invalid({ recipients: 'Not a recipient of this share' });
       }
       const job = await readJob(change, share.jobId);
-      await mailShareAgain(change, { user, job, share }, [...new Set(recipients)]);
+      await mailShare(change, { user, job, share }, [...new Set(recipients)]);
       return readShare(change, user, shareId);
     }),
   );

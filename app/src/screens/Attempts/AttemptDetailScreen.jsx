@@ -3,19 +3,17 @@ import { useEffect, useRef } from 'react';
 import { Text } from '#/components/atoms/Text';
 import { Fact } from '#/components/molecules/Fact';
 import { Notice } from '#/components/molecules/Notice';
-import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Panel } from '#/components/molecules/Panel';
-import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { useAttempt } from '#/hooks/attempts/useAttempts.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { clockStatement } from '#domain/attempts/clock.js';
 import { describeService } from '#domain/attempts/service.js';
 import { localStamp } from '#domain/dates.js';
 import { streetLine } from '#domain/geo/address.js';
 import { formatAttemptTime, localZone } from '#domain/timeZones.js';
 import { NoticeList } from '../Sharing/NoticeList';
+import { StackScreen } from '../StackScreen';
 import { AmendButtons } from './detail/AmendButtons';
 import { AttemptGone } from './detail/AttemptGone';
 import { LocationPanel } from './detail/LocationPanel';
@@ -36,10 +34,12 @@ const inLocalZone = (time) =>
   );
 
 /** Names the other half of a correction. `relation` is 'corrects' or 'correctedBy'. */
-function CorrectionLink({ jobId, attemptId, relation, navigation }) {
+function CorrectionLink({ job, attemptId, relation, navigation }) {
+  const jobId = job.id;
   const other = useAttempt(jobId, attemptId);
   if (!other) return null;
-  const entry = { outcome: t(`outcome.${other.outcome}`), address: streetLine(other.address) };
+  const outcome = describeService(other, job, t)?.headline ?? t(`outcome.${other.outcome}`);
+  const entry = { outcome, address: streetLine(other.address) };
   const onPress = () => navigation.replace('AttemptDetail', { jobId, attemptId });
   const action = { label: t(`correction.show.${relation}`), onPress };
   return <Notice icon="pencil-outline" text={t(`correction.${relation}`, entry)} action={action} />;
@@ -48,7 +48,6 @@ function CorrectionLink({ jobId, attemptId, relation, navigation }) {
 export function AttemptDetailScreen({ navigation, route: { params } }) {
   const attempt = useAttempt(params.jobId, params.attemptId);
   const job = useJob(params.jobId) ?? attempt?.job;
-  const status = useSyncStatus();
 
   // Scrolls up after a withdrawal: its button is at the bottom, and its notice at the top.
   const scroller = useRef(null);
@@ -61,16 +60,10 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
   if (!attempt) return <AttemptGone onBack={navigation.goBack} />;
 
   const { outcome, withdrawal, receivedAt } = attempt;
-  const link = { jobId: params.jobId, navigation };
+  const link = { job, navigation };
   const service = describeService(attempt, job, t);
   return (
-    <Screen
-      grouped
-      title={job.recipientName}
-      onBack={navigation.goBack}
-      banner={<OfflineBanner status={status} />}
-      scrollProps={{ ref: scroller }}
-    >
+    <StackScreen grouped title={job.recipientName} scrollProps={{ ref: scroller }}>
       <Panel>
         <Text role="heading" aria-level={2} variant="headline" style={withdrawal && STRUCK_THROUGH}>
           {t(`outcome.${outcome}`)}
@@ -117,6 +110,6 @@ export function AttemptDetailScreen({ navigation, route: { params } }) {
         <Fact label={t('attempt.received')} value={receivedAt && inLocalZone(receivedAt)} />
       </Panel>
       <AmendButtons attempt={attempt} navigation={navigation} />
-    </Screen>
+    </StackScreen>
   );
 }

@@ -3,7 +3,6 @@ import { View } from 'react-native';
 import { downloadStampedPhoto } from '#/actions/documents.js';
 import { Button } from '#/components/atoms/Button';
 import { ChangeShield } from '#/components/atoms/ChangeShield';
-import { dotted } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useAttempt } from '#/hooks/attempts/useAttempts.js';
 import { useDraft, useDraftService } from '#/hooks/attempts/useDrafts.js';
@@ -12,19 +11,12 @@ import { useJob } from '#/hooks/jobs/useJobs.js';
 import { formatStamp } from '#domain/dates.js';
 import { AttemptGone } from './detail/AttemptGone';
 import { PhotoGallery } from './photos/PhotoGallery';
-import { describeAccuracy, describeCoordinates } from './wording.js';
 
 /** Shows a saved attempt's photos or, given a `draftId`, those that may still be removed. */
 export function PhotoViewerScreen({ navigation, route: { params } }) {
   const Viewer = params.draftId ? DraftPhotos : AttemptPhotos;
   return <Viewer navigation={navigation} {...params} />;
 }
-
-const captionsOf = (capturedAt, fix) => [
-  capturedAt && formatStamp(capturedAt, 'EEE, MMM d, yyyy · h:mm:ss a'),
-  dotted([describeCoordinates(fix?.lat, fix?.lng), describeAccuracy(fix?.accuracyM)]) ||
-    t('photos.noLocation'),
-];
 
 async function stampedCopy({ attemptedAt, photoIds }, jobNumber, index) {
   const time = formatStamp(attemptedAt, 'yyyy-MM-dd HHmm');
@@ -49,7 +41,6 @@ function AttemptPhotos({ navigation, jobId, attemptId, index }) {
       attemptId={attemptId}
       photos={photos}
       initialIndex={index}
-      captions={(shown) => captionsOf(photos[shown].capturedAt, photos[shown])}
       button={(shown) => (
         <Button
           mode="outlined"
@@ -81,7 +72,6 @@ function DraftPhotos({ navigation, draftId, index }) {
       attemptId={draftId}
       photos={photos}
       initialIndex={index}
-      captions={(shown) => captionsOf(photos[shown].capturedAt, photos[shown].fix)}
       button={(shown) => (
         <View>
           <Button

@@ -2,9 +2,7 @@ import { Button } from '#/components/atoms/Button';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { Fact } from '#/components/molecules/Fact';
 import { Notice } from '#/components/molecules/Notice';
-import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Panel } from '#/components/molecules/Panel';
-import { Screen } from '#/components/molecules/Screen';
 import { dotted, formatRecentTime, formatStampTime } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useUnsent, useUnsentAddresses } from '#/hooks/attempts/useAttempts.js';
@@ -12,6 +10,7 @@ import { useDrafts } from '#/hooks/attempts/useDrafts.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { fullAddress } from '#domain/geo/address.js';
 import { isStuck } from '#domain/jobs/withUnsent.js';
+import { StackScreen } from '../StackScreen';
 import { AttemptRow } from './AttemptRow';
 import { DraftRow } from './DraftRow';
 import { Refusal } from './Refusal';
@@ -46,11 +45,9 @@ export function UnsentScreen({ navigation }) {
   );
 
   return (
-    <Screen
+    <StackScreen
       grouped
       title={t('unsent.title')}
-      onBack={navigation.goBack}
-      banner={<OfflineBanner status={status} />}
       buttons={
         <Button
           icon="sync"
@@ -102,6 +99,6 @@ export function UnsentScreen({ navigation }) {
           }
         />
       )}
-    </Screen>
+    </StackScreen>
   );
 }

@@ -31,11 +31,7 @@ export function startTime(photos) {
 }
 
 export const describeWithdrawal = ({ byName, at, reason }) =>
-  t('withdrawal.by', {
-    name: byName,
-    time: formatRecentTime(Date.parse(at)),
-    reason,
-  });
+  t('withdrawal.by', { name: byName, time: formatRecentTime(Date.parse(at)), reason });
 
 /** "Withdrawn" or "Corrected" for an attempt that no longer stands, else null. */
 export const withdrawalLabel = ({ withdrawal }) =>

@@ -2,21 +2,18 @@ import { useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { signAffidavit } from '#/actions/affidavits.js';
 import { Button } from '#/components/atoms/Button';
-import { EmptyState } from '#/components/molecules/EmptyState';
 import { Notice } from '#/components/molecules/Notice';
-import { OfflineBanner } from '#/components/molecules/OfflineBanner';
-import { Screen } from '#/components/molecules/Screen';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
+import { StackScreen } from '../StackScreen';
 import { affidavitWarnings, signingBlocks } from './affidavitWarnings.js';
+import { DocumentProblem } from './DocumentProblem';
 import { PdfView } from './PdfView';
 import { SignDialog } from './SignDialog';
-import { useAffidavitFacts } from './useAffidavitFacts.js';
-import { useUnsignedAffidavit } from './useUnsignedAffidavit.js';
+import { useAffidavitFacts, useUnsignedAffidavit } from './useAffidavit.js';
 
 const reasonOf = (error) => (error.status === 404 ? t('affidavit.jobGone') : describeError(error));
 
@@ -26,19 +23,8 @@ function failureText(error) {
   return t(`affidavit.failure.${refused ? 'refused' : 'unknown'}`, { reason: reasonOf(error) });
 }
 
-function Notices({ errors, warnings }) {
-  if (errors.length + warnings.length === 0) return null;
-  return (
-    <ScrollView style={styles.notices} contentContainerStyle={styles.noticeList} tabIndex={0}>
-      {errors.length > 0 && <Notice tone="error" text={errors.join('\n')} />}
-      {warnings.length > 0 && <Notice tone="warning" text={warnings.join('\n')} />}
-    </ScrollView>
-  );
-}
-
-export function AffidavitPreview({ job, answers, navigation, onEdit }) {
+export function AffidavitPreview({ job, answers, onEdit }) {
   const { user } = useSession();
-  const status = useSyncStatus();
   const facts = useAffidavitFacts(job, answers);
   const { content, unsigned, progress, error, retry } = useUnsignedAffidavit(job.id, facts);
   // Both hold the PDF itself, so that a preview that replaces it has to be shown and confirmed anew.
@@ -47,6 +33,8 @@ export function AffidavitPreview({ job, answers, navigation, onEdit }) {
   const signing = useAction(() => signAffidavit(job, unsigned));
 
   const blocks = signingBlocks(facts);
+  const errors = signing.error ? [failureText(signing.error), ...blocks] : blocks;
+  const warnings = affidavitWarnings(facts, job, user.id);
   const cancel = () => setConfirming(null);
   const confirm = () => {
     cancel();
@@ -54,10 +42,8 @@ export function AffidavitPreview({ job, answers, navigation, onEdit }) {
   };
 
   return (
-    <Screen
+    <StackScreen
       title={t('affidavit.title')}
-      onBack={navigation.goBack}
-      banner={<OfflineBanner status={status} />}
       grouped
       scroll={false}
       buttons={[
@@ -78,17 +64,14 @@ export function AffidavitPreview({ job, answers, navigation, onEdit }) {
         />,
       ]}
     >
-      <Notices
-        errors={signing.error ? [failureText(signing.error), ...blocks] : blocks}
-        warnings={affidavitWarnings(facts, job, user.id)}
-      />
+      {errors.length + warnings.length > 0 && (
+        <ScrollView style={styles.notices} contentContainerStyle={styles.noticeList} tabIndex={0}>
+          {errors.length > 0 && <Notice tone="error" text={errors.join('\n')} />}
+          {warnings.length > 0 && <Notice tone="warning" text={warnings.join('\n')} />}
+        </ScrollView>
+      )}
       {error ? (
-        <EmptyState
-          icon="alert-circle-outline"
-          title={t('affidavit.obstacle.failed.title')}
-          hint={reasonOf(error)}
-          action={{ label: t('action.retry'), onPress: retry }}
-        />
+        <DocumentProblem name="preview" hint={reasonOf(error)} onRetry={retry} />
       ) : (
         <PdfView
           key={content}
@@ -101,7 +84,7 @@ export function AffidavitPreview({ job, answers, navigation, onEdit }) {
       {confirming === unsigned && (
         <SignDialog facts={facts} onConfirm={confirm} onEdit={onEdit} onCancel={cancel} />
       )}
-    </Screen>
+    </StackScreen>
   );
 }
 

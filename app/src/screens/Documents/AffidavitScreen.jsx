@@ -4,7 +4,7 @@ import { AffidavitPreview } from './AffidavitPreview';
 import { AffidavitSigned } from './AffidavitSigned';
 import { AffidavitForm } from './details/AffidavitForm';
 import { SigningObstacle, useSigningObstacle } from './SigningObstacle';
-import { useAffidavitProgress } from './useAffidavitProgress.js';
+import { useAffidavitProgress } from './useAffidavit.js';
 
 function Affidavit(props) {
   const { user } = useSession();

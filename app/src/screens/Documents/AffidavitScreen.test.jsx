@@ -163,8 +163,8 @@ test('a job that a colleague served is theirs to sign', async () => {
   await openServedJob({
     attempts: [recorded(attemptOf()), recorded(servingAttempt(), standIn.admin)],
   });
-  await press('Sign affidavit');
-  await screen.findByText(/signed by whoever made it/);
+  await screen.findByRole('button', { name: 'Record attempt' });
+  expect(screen.queryByRole('button', { name: 'Sign affidavit' })).toBeNull();
 });
 
 test('signing waits for a connection, and then sees what changed meanwhile', async () => {

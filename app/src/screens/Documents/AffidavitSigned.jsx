@@ -4,7 +4,7 @@ import { Notice } from '#/components/molecules/Notice';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
-import { useStartOverOnLeaving } from './useAffidavitProgress.js';
+import { useStartOverOnLeaving } from './useAffidavit.js';
 
 /** The end of signing, with the offer to send the affidavit to the client's contacts. */
 export function AffidavitSigned({ job, filed, navigation }) {

@@ -7,8 +7,6 @@ import { Text } from '#/components/atoms/Text';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { Notice } from '#/components/molecules/Notice';
-import { OfflineBanner } from '#/components/molecules/OfflineBanner';
-import { Screen } from '#/components/molecules/Screen';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
@@ -16,27 +14,16 @@ import { showToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { layout } from '#/styles/layout.js';
 import { isBlank } from '#domain/signature/strokes.js';
 import { visibleInk } from '#domain/signature/visibleInk.js';
+import { StackScreen } from '../StackScreen';
+import { DocumentProblem } from './DocumentProblem';
 import { loadInk } from './loadInk';
 import { SignaturePad } from './SignaturePad';
 
-function PadPlaceholder({ error, retry }) {
-  if (!error) return <EmptyState busy title={t('documents.opening')} />;
-  return (
-    <EmptyState
-      icon="draw"
-      title={t('signature.padFailed')}
-      hint={t('signature.padFailedHint')}
-      action={{ label: t('action.retry'), onPress: retry }}
-    />
-  );
-}
-
 export function SignatureScreen({ navigation }) {
-  const { value: ink, ...loading } = useLoadedOnline(loadInk);
+  const { value: ink, error, retry } = useLoadedOnline(loadInk);
   const [strokes, setStrokes] = useState([]);
   const [refused, setRefused] = useState(null);
   const blankError = refused === strokes && 'signature.blank';
@@ -53,10 +40,8 @@ export function SignatureScreen({ navigation }) {
   });
 
   return (
-    <Screen
+    <StackScreen
       title={t('signature.title')}
-      onBack={navigation.goBack}
-      banner={<OfflineBanner status={useSyncStatus()} />}
       grouped
       scroll={false}
       contentStyle={styles.content}
@@ -77,7 +62,9 @@ export function SignatureScreen({ navigation }) {
         />,
       ]}
     >
-      {ink ? (
+      {error && <DocumentProblem name="pad" onRetry={retry} />}
+      {!ink && !error && <EmptyState busy title={t('documents.opening')} />}
+      {ink && (
         <>
           <SignaturePad
             invalid={Boolean(blankError)}
@@ -101,11 +88,9 @@ export function SignatureScreen({ navigation }) {
             </Text>
           </ScrollView>
         </>
-      ) : (
-        <PadPlaceholder {...loading} />
       )}
       <DiscardDialog guard={guard} question={t('signature.discard')} />
-    </Screen>
+    </StackScreen>
   );
 }
 

@@ -1,13 +1,11 @@
 import { useCallback } from 'react';
 import { syncNow } from '#/actions/sync.js';
 import { EmptyState } from '#/components/molecules/EmptyState';
-import { OfflineBanner } from '#/components/molecules/OfflineBanner';
-import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { affidavitRefusal, signableAttempts } from '#domain/affidavit/rules.js';
+import { StackScreen } from '../StackScreen';
 
 function obstacleOn(job, user) {
   if (!job || !user) return { name: 'gone' };
@@ -50,12 +48,8 @@ function describe({ name, refusal, retry }, navigation) {
 export function SigningObstacle({ obstacle, navigation }) {
   const words = t(`affidavit.obstacle.${obstacle.name}`, { returnObjects: true });
   return (
-    <Screen
-      title={t('affidavit.title')}
-      onBack={navigation.goBack}
-      banner={<OfflineBanner status={useSyncStatus()} />}
-    >
+    <StackScreen title={t('affidavit.title')}>
       <EmptyState {...words} {...describe(obstacle, navigation)} />
-    </Screen>
+    </StackScreen>
   );
 }

@@ -3,6 +3,7 @@ import { Button } from '#/components/atoms/Button';
 import { ActionProblem } from '#/components/molecules/ActionProblem';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { Screen } from '#/components/molecules/Screen';
+import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
@@ -10,7 +11,6 @@ import { mailableContacts } from '#domain/notices/recipients.js';
 import { shareFormSchema } from '#domain/schemas/share.js';
 import { ContentsPanel } from './ContentsPanel';
 import { RecipientsPanel } from './RecipientsPanel';
-import { useShareRecipients } from './useShareRecipients.js';
 
 const NOTHING_CHOSEN = {
   recipients: [],
@@ -39,7 +39,6 @@ export function ShareForm({ job, attachmentId, send, doubt, ...toolbar }) {
       return send.run(choices);
     },
   });
-  const groups = useShareRecipients(job, form.values.recipients);
   const guard = useLeaveGuard(form.dirty);
 
   // The form can be longer than the screen, so the first error also shows in the banner.
@@ -49,15 +48,16 @@ export function ShareForm({ job, attachmentId, send, doubt, ...toolbar }) {
       {...toolbar}
       grouped
       banner={
-        <>
-          <ActionProblem
-            text={fault && t(fault)}
-            error={send.error}
-            online={online}
-            offlineText={t('share.offline')}
-          />
-          {doubt}
-        </>
+        <ActionProblem
+          text={
+            fault
+              ? t(fault)
+              : doubt && send.error && t('share.unanswered', { reason: describeError(send.error) })
+          }
+          error={send.error}
+          online={online}
+          offlineText={t('share.offline')}
+        />
       }
       buttons={
         <Button
@@ -68,7 +68,8 @@ export function ShareForm({ job, attachmentId, send, doubt, ...toolbar }) {
         />
       }
     >
-      <RecipientsPanel groups={groups} form={form} />
+      {doubt}
+      <RecipientsPanel job={job} form={form} />
       <ContentsPanel job={job} form={form} />
       <DiscardDialog guard={guard} />
     </Screen>

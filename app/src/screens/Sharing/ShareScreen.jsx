@@ -6,8 +6,8 @@ import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { MissingJobScreen } from '../Jobs/MissingJobScreen';
-import { ShareDetails } from './ShareDetails';
 import { ShareForm } from './ShareForm';
+import { ShareDetails } from './SharesPanel';
 import { useShare } from './useShare.js';
 
 export function ShareScreen({ navigation, route }) {
@@ -17,7 +17,7 @@ export function ShareScreen({ navigation, route }) {
 
   const toolbar = { title: t('share.title', { number: job.number }), onBack: navigation.goBack };
   const doubt = maybeSentTo.length > 0 && (
-    <Notice tone="warning" flush text={t('share.maybeSent', { emails: maybeSentTo.join(', ') })} />
+    <Notice tone="warning" text={t('share.maybeSent', { emails: maybeSentTo.join(', ') })} />
   );
   if (!shares) {
     const { attachmentId } = route.params;
@@ -29,9 +29,9 @@ export function ShareScreen({ navigation, route }) {
     <Screen
       {...toolbar}
       grouped
-      banner={doubt}
       buttons={<Button label={t('share.done')} onPress={() => navigation.goBack()} />}
     >
+      {doubt}
       {shares.length > 1 && <Notice tone="warning" text={t('share.earlierWent')} />}
       {shares.map((share, index) => (
         <Panel key={share.id}>

@@ -1,3 +1,2 @@
 // A download of its own, so that opening Jobs does not wait for pdf-lib.
-export const buildPdf = async (content) =>
-  (await import('./bundledAffidavitPdf.js')).buildWithBundledFonts(content);
+export const buildPdf = async (content) => (await import('./buildPdf.js')).buildPdf(content);

@@ -1,15 +1,60 @@
+import { useFormik } from 'formik';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { editNotes } from '#/actions/attempts.js';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
+import { DiscardDialog } from '#/components/molecules/DiscardDialog';
+import { Notice } from '#/components/molecules/Notice';
 import { Panel } from '#/components/molecules/Panel';
 import { formatStampTime } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useClockCheck } from '#/hooks/common/useClockCheck.js';
+import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { layout } from '#/styles/layout.js';
 import { mayEditNotes } from '#domain/attempts/noteWindow.js';
-import { NotesEditor } from './NotesEditor';
+import { noteFormSchema } from '#domain/schemas/attempt.js';
+import { NotesField } from '../NotesField';
+
+function NotesEditor({ attempt, onDone }) {
+  const form = useFormik({
+    initialValues: { notes: attempt.notes },
+    validationSchema: noteFormSchema,
+    async onSubmit(values, { setStatus }) {
+      const { notes } = noteFormSchema.cast(values);
+      try {
+        if (notes !== attempt.notes) await editNotes(attempt, notes);
+        onDone();
+      } catch (error) {
+        setStatus(error.message);
+      }
+    },
+  });
+  const guard = useLeaveGuard(form.dirty);
+  const [canceling, setCanceling] = useState(false);
+  const cancel = () => (form.dirty ? setCanceling(true) : onDone());
+
+  return (
+    <>
+      <NotesField
+        autoFocus
+        value={form.values.notes}
+        error={form.errors.notes}
+        onChangeText={form.handleChange('notes')}
+      />
+      {form.status && <Notice tone="error" text={form.status} />}
+      <View style={[layout.wrap, styles.buttons]}>
+        <Button mode="text" label={t('action.cancel')} onPress={cancel} />
+        <Button label={t('attempt.saveNotes')} busy={form.isSubmitting} onPress={form.submitForm} />
+      </View>
+      <DiscardDialog guard={guard} />
+      <DiscardDialog
+        guard={{ asking: canceling, stay: () => setCanceling(false), leave: onDone }}
+      />
+    </>
+  );
+}
 
 export function NotesPanel({ attempt }) {
   const { user } = useSession();
@@ -50,4 +95,7 @@ export function NotesPanel({ attempt }) {
   );
 }
 
-const styles = StyleSheet.create({ footer: { justifyContent: 'space-between', marginBottom: -8 } });
+const styles = StyleSheet.create({
+  buttons: { justifyContent: 'flex-end' },
+  footer: { justifyContent: 'space-between', marginBottom: -8 },
+});

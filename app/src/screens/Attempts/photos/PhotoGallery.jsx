@@ -6,15 +6,26 @@ import { IconButton } from '#/components/atoms/IconButton';
 import { Text } from '#/components/atoms/Text';
 import { Notice } from '#/components/molecules/Notice';
 import { Screen } from '#/components/molecules/Screen';
+import { dotted } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { layout } from '#/styles/layout.js';
+import { formatStamp } from '#domain/dates.js';
 import { photoColors } from '../photoColors.js';
 import { usePhotoSource } from '../usePhotoSource.js';
+import { describeAccuracy, describeCoordinates } from '../wording.js';
 import { ZoomablePhoto } from './ZoomablePhoto';
 
 const labelOf = (index, photos) => t('photos.title', { position: index + 1, total: photos.length });
+
+/** A photo's time and place. A draft's photo has its place under `fix`. */
+function captionOf(photo) {
+  const { lat, lng, accuracyM } = photo.fix ?? photo;
+  const place = dotted([describeCoordinates(lat, lng), describeAccuracy(accuracyM)]);
+  const time = photo.capturedAt && formatStamp(photo.capturedAt, 'EEE, MMM d, yyyy · h:mm:ss a');
+  return [time, place || t('photos.noLocation')].filter(Boolean).join('\n');
+}
 
 /** Says why the photo in view is still a thumbnail. */
 function FullPhotoNotice({ failed, retry }) {
@@ -30,8 +41,8 @@ function FullPhotoNotice({ failed, retry }) {
   );
 }
 
-/** Full-screen photos to swipe and zoom. `captions` and `button` are given the index in view. */
-export function PhotoGallery({ jobId, attemptId, photos, initialIndex = 0, captions, button }) {
+/** Full-screen photos to swipe and zoom. `button` is given the index in view. */
+export function PhotoGallery({ jobId, attemptId, photos, initialIndex = 0, button }) {
   const navigation = useNavigation();
   const gallery = useRef(null);
   const [frame, setFrame] = useState(null);
@@ -97,21 +108,14 @@ export function PhotoGallery({ jobId, attemptId, photos, initialIndex = 0, capti
       </View>
       <View style={[layout.row, styles.footer]}>
         {step(-1, 'chevron-left', 'photos.previous')}
-        <View style={layout.fill}>
-          {captions(index)
-            .filter(Boolean)
-            .map((line) => (
-              <Text
-                key={line}
-                variant="caption"
-                color="onPrimary"
-                maxFontSizeMultiplier={1.4}
-                style={styles.caption}
-              >
-                {line}
-              </Text>
-            ))}
-        </View>
+        <Text
+          variant="caption"
+          color="onPrimary"
+          maxFontSizeMultiplier={1.4}
+          style={styles.caption}
+        >
+          {captionOf(photos[index])}
+        </Text>
         {step(1, 'chevron-right', 'photos.next')}
       </View>
     </Screen>
@@ -123,5 +127,5 @@ const styles = StyleSheet.create({
   frame: { flex: 1, overflow: 'hidden' },
   notice: { position: 'absolute', left: space.md, right: space.md, bottom: space.sm },
   footer: { gap: 0, paddingVertical: space.xs },
-  caption: { textAlign: 'center' },
+  caption: { flex: 1, textAlign: 'center' },
 });

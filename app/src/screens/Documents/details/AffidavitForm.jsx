@@ -4,20 +4,74 @@ import { useState } from 'react';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { ActionProblem } from '#/components/molecules/ActionProblem';
+import { DateField } from '#/components/molecules/DateField';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { Panel } from '#/components/molecules/Panel';
 import { Screen } from '#/components/molecules/Screen';
+import { SelectField } from '#/components/molecules/SelectField';
+import { SwitchRow } from '#/components/molecules/SwitchRow';
 import { t } from '#/core/i18n.js';
 import { useToday } from '#/hooks/common/useToday.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { JOB_FACTS } from '#domain/affidavit/facts.js';
+import { FEDERAL, STATES } from '#domain/affidavit/laws.js';
 import { signableAttempts } from '#domain/affidavit/rules.js';
 import { affidavitFormSchema } from '#domain/schemas/affidavit.js';
-import { AdditionsPanel } from './AdditionsPanel';
 import { AttemptChoices } from './AttemptChoices';
-import { DeclarationPanel } from './DeclarationPanel';
 import { LatinPanel } from './LatinPanel';
 import { AnswerField } from './PrintedField';
+
+/** What only the signer knows: a mailing, and a paragraph of their own. */
+function AdditionsPanel({ form }) {
+  const { mailed, mailedOn } = form.values;
+  return (
+    <Panel title={t('affidavit.form.additions')} icon="email-outline">
+      <SwitchRow
+        label={t('affidavit.form.mailed')}
+        value={mailed}
+        onChange={(value) => form.setFieldValue('mailed', value)}
+      />
+      {mailed && (
+        <>
+          <DateField
+            label={t('affidavit.fact.mailedOn')}
+            placeholder={t('affidavit.form.chooseDate')}
+            value={mailedOn}
+            error={(mailedOn || form.submitCount > 0) && form.errors.mailedOn}
+            onChange={(day) => form.setFieldValue('mailedOn', day)}
+          />
+          <AnswerField form={form} name="mailedTo" multiline numberOfLines={2} />
+        </>
+      )}
+      <AnswerField form={form} name="statement" multiline autoCorrect />
+    </Panel>
+  );
+}
+
+const lawOptions = () => [
+  { value: FEDERAL, label: t('affidavit.form.federal') },
+  ...Object.entries(STATES).map(([value, label]) => ({ value, label })),
+];
+
+function DeclarationPanel({ form, onEditSigner }) {
+  return (
+    <Panel title={t('affidavit.form.declaration')} icon="draw">
+      <SelectField
+        label={t('affidavit.fact.law')}
+        placeholder={t('affidavit.form.chooseLaw')}
+        value={form.values.law}
+        options={lawOptions()}
+        onChange={(law) => form.setFieldValue('law', law)}
+      />
+      <SwitchRow
+        label={t('affidavit.form.notary')}
+        value={form.values.notary}
+        onChange={(value) => form.setFieldValue('notary', value)}
+      />
+      <Button mode="outlined" label={t('affidavit.signer.edit')} onPress={onEditSigner} />
+    </Panel>
+  );
+}
 
 /** Asks for what the record lacks. Going back is Cancel, and returns to the preview. */
 export function AffidavitForm({ job, answers, navigation, onSubmit, onCancel }) {

@@ -3,7 +3,7 @@ import { Panel } from '#/components/molecules/Panel';
 import { dotted, formatAttemptStamp } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { TYPED_TEXTS, unprintableTexts } from '#domain/affidavit/facts.js';
-import { useAffidavitFacts } from '../useAffidavitFacts.js';
+import { useAffidavitFacts } from '../useAffidavit.js';
 import { PrintedField } from './PrintedField';
 
 /** A field for each recorded text that cannot be printed. Texts with a field elsewhere need none. */

@@ -1,6 +1,11 @@
-import { useEffect, useState } from 'react';
+import { useCallback, useEffect, useState } from 'react';
+import { previewAffidavit } from '#/actions/affidavits.js';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { useToday } from '#/hooks/common/useToday.js';
+import { useSession } from '#/hooks/session/useSession.js';
 import { setEdits, startOver, useAffidavitInProgress } from '#/store/affidavitsInProgress.js';
 import { answersWith, editsOf, recordedAnswers } from '#domain/affidavit/answers.js';
+import { affidavitFacts } from '#domain/affidavit/facts.js';
 
 /**
  * A job's affidavit: its `answers`, the form that edits them, and `filed` once the backend has it.
@@ -24,6 +29,29 @@ export function useAffidavitProgress(job, user) {
       closeForm();
     },
   };
+}
+
+/** What this user's affidavit would state today, with these answers. */
+export function useAffidavitFacts(job, answers) {
+  const { user, company } = useSession();
+  return affidavitFacts({ job, user, company, answers, day: useToday() });
+}
+
+/**
+ * The `unsigned` PDF of these facts, once it is made; new `content` makes a new one. While its
+ * photos arrive, `progress` is `{ position, total }`.
+ */
+export function useUnsignedAffidavit(jobId, facts) {
+  const { signatureId } = useSession().user;
+  // Compared as text, so that a sync that changes nothing on the paper keeps the PDF.
+  const content = JSON.stringify({ jobId, signatureId, facts });
+  const [progress, setProgress] = useState(null);
+  const make = useCallback(
+    (signal) => previewAffidavit(JSON.parse(content), { onProgress: setProgress, signal }),
+    [content],
+  );
+  const { value: unsigned, error, retry } = useLoadedOnline(make);
+  return { content, unsigned, progress, error, retry };
 }
 
 /** On leaving the screen, starts the job's next affidavit. Edits that were never filed stay. */
