@@ -52,10 +52,8 @@ export function WithdrawAttemptScreen({ navigation, route: { params } }) {
   const job = useJob(params.jobId);
   const others = useOthersAtDoor(attempt);
   const [tickedIds, setTickedIds] = useState([]);
-  const chosen = [
-    ...others.map((other) => other.attempt).filter(({ id }) => tickedIds.includes(id)),
-    attempt,
-  ];
+  const ticked = others.map((other) => other.attempt).filter(({ id }) => tickedIds.includes(id));
+  const chosen = [...ticked, attempt];
   const form = useFormik({
     initialValues: { reason: '' },
     validationSchema: withdrawalFormSchema,

@@ -223,7 +223,7 @@ test('doubts and a changed address show above the preview, and a missing mailing
   });
   await openPreview();
   await screen.findByText(
-    /that same name.*already served.*under 18.*address has changed.*Apt 3.*Apt 8/s,
+    /seems to be the recipient.*already served.*under 18.*address has changed.*Apt 3.*Apt 8/s,
   );
 
   await waitFor(() => expect(screen.getByRole('button', { name: 'Sign' })).toBeEnabled());

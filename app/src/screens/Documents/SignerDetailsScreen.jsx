@@ -1,18 +1,15 @@
 import { useFormik } from 'formik';
 import { saveSignerDetails } from '#/actions/affidavits.js';
-import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
-import { ActionProblem } from '#/components/molecules/ActionProblem';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
-import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { showToast } from '#/core/toast.js';
 import { useAction } from '#/hooks/common/useAction.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { SIGNER_DETAILS } from '#domain/affidavit/facts.js';
 import { signerDetailsSchema } from '#domain/schemas/affidavit.js';
+import { ActionScreen } from '../ActionScreen';
 import { AnswerField } from './details/PrintedField';
 
 const KEYBOARDS = {
@@ -23,7 +20,6 @@ const KEYBOARDS = {
 
 export function SignerDetailsScreen({ navigation }) {
   const { user } = useSession();
-  const { online } = useSyncStatus();
   const form = useFormik({
     initialValues: Object.fromEntries(SIGNER_DETAILS.map((name) => [name, user[name] ?? ''])),
     validationSchema: signerDetailsSchema,
@@ -38,23 +34,18 @@ export function SignerDetailsScreen({ navigation }) {
   });
 
   return (
-    <Screen
+    <ActionScreen
       title={t('affidavit.signer.title')}
       onBack={navigation.goBack}
-      banner={
-        <ActionProblem
-          error={save.error}
-          online={online}
-          offlineText={t('affidavit.signer.offline')}
-        />
-      }
-      buttons={<Button label={t('action.save')} busy={save.busy} onPress={form.submitForm} />}
+      action={save}
+      button={{ label: t('action.save'), onPress: form.submitForm }}
+      offlineText={t('affidavit.signer.offline')}
     >
       <Text color="secondary">{t('affidavit.signer.hint')}</Text>
       {SIGNER_DETAILS.map((name) => (
         <AnswerField key={name} form={form} name={name} {...KEYBOARDS[name]} />
       ))}
       <DiscardDialog guard={guard} />
-    </Screen>
+    </ActionScreen>
   );
 }

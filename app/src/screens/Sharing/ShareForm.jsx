@@ -1,14 +1,11 @@
 import { useFormik } from 'formik';
-import { Button } from '#/components/atoms/Button';
-import { ActionProblem } from '#/components/molecules/ActionProblem';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
-import { Screen } from '#/components/molecules/Screen';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
-import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
 import { shareFormSchema } from '#domain/schemas/share.js';
+import { ActionScreen } from '../ActionScreen';
 import { ContentsPanel } from './ContentsPanel';
 import { RecipientsPanel } from './RecipientsPanel';
 
@@ -30,7 +27,6 @@ const affidavitForClient = (job, attachmentId) => ({
 
 /** With the `attachmentId` of an affidavit, it starts with that and the client's contacts ticked. */
 export function ShareForm({ job, attachmentId, send, doubt, ...toolbar }) {
-  const { online } = useSyncStatus();
   const form = useFormik({
     initialValues: attachmentId ? affidavitForClient(job, attachmentId) : NOTHING_CHOSEN,
     validationSchema: shareFormSchema,
@@ -41,37 +37,23 @@ export function ShareForm({ job, attachmentId, send, doubt, ...toolbar }) {
   });
   const guard = useLeaveGuard(form.dirty);
 
+  const unanswered =
+    doubt && send.error && t('share.unanswered', { reason: describeError(send.error) });
   // The form can be longer than the screen, so the first error also shows in the banner.
   const [fault] = form.submitCount > 0 ? Object.values(form.errors) : [];
   return (
-    <Screen
+    <ActionScreen
       {...toolbar}
       grouped
-      banner={
-        <ActionProblem
-          text={
-            fault
-              ? t(fault)
-              : doubt && send.error && t('share.unanswered', { reason: describeError(send.error) })
-          }
-          error={send.error}
-          online={online}
-          offlineText={t('share.offline')}
-        />
-      }
-      buttons={
-        <Button
-          icon="send"
-          label={t('share.send')}
-          busy={send.busy}
-          onPress={() => form.submitForm()}
-        />
-      }
+      action={send}
+      button={{ icon: 'send', label: t('share.send'), onPress: () => form.submitForm() }}
+      problem={fault ? t(fault) : unanswered}
+      offlineText={t('share.offline')}
     >
       {doubt}
       <RecipientsPanel job={job} form={form} />
       <ContentsPanel job={job} form={form} />
       <DiscardDialog guard={guard} />
-    </Screen>
+    </ActionScreen>
   );
 }

@@ -26,6 +26,7 @@ export function fakeBrowser() {
   jest.spyOn(URL, 'createObjectURL').mockImplementation(addressOf);
   Object.assign(global, {
     Blob,
+    navigator: {},
     async fetch(uri) {
       const found = find(uri);
       const body = found ?? new Blob(['Not found']);
