@@ -123,6 +123,12 @@ test.each([
   expect(screen.queryByRole('button', { name: action })).toBeNull();
 });
 
+test('a notice that a restore left unconfirmed says so', async () => {
+  await openJobWithAttempt([{ id: 'notice', clientEmail: ADA, status: 'sent', sentAt: null }]);
+  await press(/Not served/);
+  await screen.findByText('Sent · not confirmed, because of a restore');
+});
+
 test('going back with only a tick asks first', async () => {
   await openJobWithAttempt();
   await press('Share');
