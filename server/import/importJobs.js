@@ -37,24 +37,25 @@ async function apply(change, { additions, patches, lastImports }, { reformatted 
   const { located } = await retryAddresses(change, 'jobId', idsOf(patches));
   for (const { jobId } of located) changedIds.add(jobId);
   const ids = idsOf([...additions, ...patches]);
-  const addresses = await currentAddresses(change).where('jobId', 'in', ids).execute();
-  const misses = addresses.filter(({ geocodeStatus }) => geocodeStatus === 'failed');
+  const addresses = currentAddresses(change).where('jobId', 'in', ids);
+  const misses = await addresses.where('geocodeStatus', '=', 'failed').execute();
+  const all = await addresses.clearSelect().select('geocodeStatus').execute();
 
   const updated = patches.filter(({ id }) => changedIds.has(id) || reformatted.has(id));
   totals.jobs += ids.length;
   totals.added.push(...additions.map(({ number }) => number));
   totals.updated.push(...updated.map(({ number }) => number));
-  totals.located += addresses.length - misses.length;
+  totals.located += all.length - misses.length;
   totals.misses.push(...misses.map(describeMiss));
 }
 
-async function storeStaged(change, { staged, newIds, problems, header }, show) {
+async function storeStaged(change, { staged, newIds, problems, header, sheetRead }, show) {
   const isInFile = (number) => staged.get(number) !== null;
   const badRows = new Set(problems.map(({ row }) => row));
   const readable = (batch) => batch.filter(({ row }) => !badRows.has(row));
   const reformatted = new Set();
   // This goes first, since another row may have the number that a job gives up.
-  for (const batch of staged.batches()) {
+  for (const batch of sheetRead ? staged.batches() : []) {
     const ids = await applyNumberFormats(change, readable(batch), isInFile);
     for (const id of ids) reformatted.add(id);
   }
@@ -97,7 +98,7 @@ export async function importJobs(context, companyId, path, options = {}) {
   const result = { ignoredSheets: [], ...sheets, ignored: header.ignored };
   try {
     const { problems, ...counts } = await gatherJobs({ rows, header }, staged, show);
-    const file = { header, staged, problems, newIds: idsInOrder(staged.size()) };
+    const file = { ...sheets, header, staged, problems, newIds: idsInOrder(staged.size()) };
     await changeJobs(context, companyId, async (change) => {
       Object.assign(result, counts, await storeStaged(change, file, show));
       if (dryRun) throw DRY_RUN;

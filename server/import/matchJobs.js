@@ -13,7 +13,7 @@ export const isSamePerson = ({ fields }, { recipientName, fileCells }) =>
 const isSameStreet = ({ addresses }, job) =>
   (job.fileCells ?? job).addresses.some((one) => streetOf(one) === streetOf(addresses[0]));
 
-const papersKey = (job) => JSON.stringify([job.recipientName, job.dueDate, job.serviceType]);
+const papersKey = (job) => `${job.recipientName}\n${job.dueDate}\n${job.serviceType}`;
 
 function storedJobOf(fileJob, candidates, isInFile) {
   const { number } = fileJob.fields;

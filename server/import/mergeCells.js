@@ -10,7 +10,12 @@ const OWN_FIELDS = [...fieldsWith('panel').filter((field) => field !== 'number')
 const FIELDS = [...OWN_FIELDS, 'clientName', ...CONTACT_FIELDS];
 const UNKNOWN = '\0';
 
-const mapKeys = (keys, valueOf) => Object.fromEntries(keys.map((key) => [key, valueOf(key)]));
+function mapKeys(keys, valueOf) {
+  const values = {};
+  for (const key of keys) values[key] = valueOf(key);
+  return values;
+}
+
 const BLANKS = mapKeys(FIELDS, (field) => (field in BLANK_JOB ? BLANK_JOB[field] : ''));
 
 /** A job's values, as a file's cells would give them. */
@@ -35,42 +40,54 @@ function lastCells(stored, now, bare = {}) {
 }
 
 /** The client that merged cells describe. A contact's name and phone go with its email. */
-function clientOf(cells, hasColumn, known, keepsEmails) {
+function clientOf(cells, headings, known, keepsEmails) {
   if (!cells.clientName) return null;
   const withEmail = (email) => ({ ...known.find((one) => one.email === email), email });
   const [first, ...others] = keepsEmails ? known : cells.contactEmail.split('; ').map(withEmail);
   const main = {
     ...first,
-    ...(hasColumn('contactName') && { name: cells.contactName }),
-    ...(hasColumn('contactPhone') && { phone: cells.contactPhone }),
+    ...(headings.contactName && { name: cells.contactName }),
+    ...(headings.contactPhone && { phone: cells.contactPhone }),
   };
   const contacts = [main, ...others].filter((contact) => Object.values(contact).some(Boolean));
   return { name: cells.clientName, contacts };
 }
 
+/** The `last` cells, with those that this file has a column for in their place. */
+function cellsOfFile({ fields, addresses }, last, earlierAddresses, headings) {
+  const cells = mapKeys(FIELDS, (at) => (headings[at] ? (fields[at] ?? BLANKS[at]) : last[at]));
+  if (fields.contactEmail) cells.contactEmail = fields.contactEmail.join('; ');
+  cells.addresses = withAbsentParts(addresses.map(plainAddress), earlierAddresses, headings);
+  return cells;
+}
+
+/** What `mergeCells` gives, for a job that is not stored yet. */
+export function newCells(fileJob, headings) {
+  const fileCells = cellsOfFile(fileJob, BLANKS, [], headings);
+  const patch = mapKeys([...OWN_FIELDS, 'addresses'], (field) => fileCells[field]);
+  patch.client = clientOf(fileCells, headings, [], false);
+  return { patch, conflicts: [], fileCells };
+}
+
 /**
- * Merges a file's job with the `stored` one, if any. Gives the `patch` to save; the `conflicts`, as
+ * Merges a file's job with the `stored` one. Gives the `patch` to save; the `conflicts`, as
  * `[field, the app's value, the file's]`; and the `fileCells` and `keptValues` for the next import.
  */
-export function mergeCells({ fields, addresses, bare }, stored, headings) {
-  const hasColumn = (field) => Boolean(headings[field]);
-  const now = stored ? cellsOfJob(stored) : BLANKS;
-  const last = stored ? lastCells(stored, now, bare) : BLANKS;
-  const lastJob = { ...last, ...stored?.keptValues };
-  const given = { ...fields, contactEmail: fields.contactEmail?.join('; ') };
-  const file = { ...last, ...mapKeys(FIELDS.filter(hasColumn), (at) => given[at] ?? BLANKS[at]) };
-  const earlier = last.addresses ?? now.addresses ?? [];
-  file.addresses = withAbsentParts(addresses.map(plainAddress), earlier, headings);
+export function mergeCells(fileJob, headings, stored) {
+  const now = cellsOfJob(stored);
+  const last = lastCells(stored, now, fileJob.bare);
+  const lastJob = { ...last, ...stored.keptValues };
+  const file = cellsOfFile(fileJob, last, last.addresses ?? now.addresses, headings);
 
   const changed = FIELDS.filter((at) => file[at] !== last[at] && file[at] !== now[at]);
   const isEdited = (field) => last[field] === UNKNOWN || now[field] !== lastJob[field];
-  const isOther = (field) => hasColumn(field) && !isSameName(file[field], now[field]);
+  const isOther = (field) => headings[field] && !isSameName(file[field], now[field]);
   const hasOtherClient = file.clientName !== now.clientName && isOther('clientName');
   const takesClient = changed.includes('clientName') && !isEdited('clientName');
   function applies(field) {
     // Contacts belong to their client, and attempts to their recipient.
     if (CONTACT_FIELDS.includes(field) && hasOtherClient) return takesClient;
-    if (field === 'recipientName' && stored?.hasRecords && isOther(field)) return false;
+    if (field === 'recipientName' && stored.hasRecords && isOther(field)) return false;
     return !isEdited(field);
   }
   const applied = changed.filter(applies);
@@ -79,24 +96,24 @@ export function mergeCells({ fields, addresses, bare }, stored, headings) {
   const cells = { ...now, ...mapKeys(applied, (field) => file[field]) };
   const patch = mapKeys(OWN_FIELDS, (field) => cells[field]);
   if (takesClient && hasOtherClient) {
-    patch.client = clientOf(file, hasColumn, [], !hasColumn('contactEmail'));
+    patch.client = clientOf(file, headings, [], !headings.contactEmail);
   } else if (applied.some((field) => !OWN_FIELDS.includes(field))) {
     const keepsEmails = !applied.includes('contactEmail');
-    patch.client = clientOf(cells, hasColumn, stored.client?.contacts ?? [], keepsEmails);
+    patch.client = clientOf(cells, headings, stored.client?.contacts ?? [], keepsEmails);
   }
   const { value, isConflict } = mergeAddresses({
     file: file.addresses,
-    job: now.addresses ?? file.addresses,
+    job: now.addresses,
     lastFile: last.addresses,
     lastJob: lastJob.addresses,
   });
   if (value !== now.addresses) patch.addresses = value;
   if (isConflict) conflicts.push(['line1', now.addresses, file.addresses]);
 
-  const after = cellsOfJob({ ...stored, ...patch });
+  const after = cellsOfJob({ client: stored.client, addresses: value, ...patch });
   const keptFields = FIELDS.filter((field) => after[field] !== file[field]);
   const keptValues = mapKeys(keptFields, (field) => after[field]);
   if (!haveSameText(after.addresses, file.addresses)) keptValues.addresses = after.addresses;
-  const isKept = keptFields.some(hasColumn) || 'addresses' in keptValues;
+  const isKept = keptFields.some((field) => headings[field]) || 'addresses' in keptValues;
   return { patch, conflicts, isKept, fileCells: file, keptValues };
 }

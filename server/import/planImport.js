@@ -1,7 +1,7 @@
 import { fullAddress } from '#domain/geo/address.js';
 import { planAssignee, statusAfterImport } from './fieldWork.js';
 import { isSamePerson } from './matchJobs.js';
-import { mergeCells } from './mergeCells.js';
+import { mergeCells, newCells } from './mergeCells.js';
 import { quote } from './problems.js';
 import { ON_HOLD } from './statusWords.js';
 import { stemOf } from './storedJobs.js';
@@ -48,10 +48,10 @@ const shown = (value) =>
 /** Gives the `job` to add or patch, and its `lastImport`. Notes what the owner must know in `findings`. */
 function planJob(fileJob, stored, file, findings) {
   const { number, assignee: cell } = fileJob.fields;
-  const hold = fileJob.fields.status === ON_HOLD;
-  const status = hold ? undefined : fileJob.fields.status;
-  const fields = { ...fileJob.fields, hold };
-  const { patch, conflicts, ...merged } = mergeCells({ ...fileJob, fields }, stored, file.headings);
+  fileJob.fields.hold = fileJob.fields.status === ON_HOLD;
+  const status = fileJob.fields.hold ? undefined : fileJob.fields.status;
+  const merged = (stored ? mergeCells : newCells)(fileJob, file.headings, stored);
+  const { patch, conflicts } = merged;
   const job = Object.assign(patch, {
     id: stored?.id ?? file.newIds.next().value,
     number: stored?.number ?? number,
