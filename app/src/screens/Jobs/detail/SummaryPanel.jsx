@@ -39,7 +39,7 @@ export function SummaryPanel({ job }) {
           {nearness !== date && ` · ${nearness}`}
         </Text>
       </Text>
-      {dontGo && <Notice tone="warning" text={t(`dontGo.${dontGo.reason}`, dontGo)} />}
+      {dontGo && <Notice tone="error" text={t(`dontGo.${dontGo.reason}`, dontGo)} />}
       {Boolean(job.instructions) && (
         <Text selectable>
           <Text weight="bold">{`${t('jobDetail.instructions')} `}</Text>

@@ -7,7 +7,7 @@ import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useIsOnRoute } from '#/hooks/route/useRouteStops.js';
 import { needsAffidavit } from '#domain/affidavit/signed.js';
-import { acceptsAttempts } from '#domain/jobs/status.js';
+import { isOpen } from '#domain/jobs/status.js';
 import { mayBeRouted } from '#domain/route/stops.js';
 
 // On a narrower screen, or with larger text, the labels need the icons' room.
@@ -45,7 +45,7 @@ export function SummaryActions({ pin: { job, address }, card: { userId, onRecord
       {isOnRoute && button('unroute', () => removeFromRoute(job.id))}
       {!isOnRoute && mayBeRouted(job) && button('route', route)}
       {signs && button('sign', () => onSign(job.id), 'filled')}
-      {!signs && acceptsAttempts(job.status) && button('record', record, 'filled')}
+      {isOpen(job.status) && button('record', record, 'filled')}
       <ChangeShield watch={isOnRoute} />
     </View>
   );

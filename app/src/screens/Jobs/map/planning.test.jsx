@@ -106,3 +106,15 @@ test('a job with two addresses is routed to the pin that was picked', async () =
     await screen.findByRole('button', { name: /^Stop 1, Ed Fox, 5 Work St/ }),
   ).toBeOnTheScreen();
 });
+
+test("a held job's pin is marked and its card cannot route it, and a closed job's has no camera", async () => {
+  addJobAt(standIn, 'Ed Fox', offset(0, 600), 'pending', { hold: true });
+  addJobAt(standIn, 'Flo Gray', offset(0, -600), 'non_served', { closedAt: new Date().toJSON() });
+  await openMapOf(standIn);
+  await expectImages(...NEARBY, 'pin_pending_hold', 'pin_non_served');
+  const offers = (name) => screen.queryByRole('button', { name }) !== null;
+  await tapMarker('pin_pending_hold');
+  expect([offers('Record attempt'), offers('Add to route')]).toEqual([true, false]);
+  await tapMarker('pin_non_served');
+  expect([offers('Navigate'), offers('Record attempt')]).toEqual([true, false]);
+});
