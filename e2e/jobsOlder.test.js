@@ -34,16 +34,17 @@ test('a job too old for the phone is found online, and opens with its documents'
   await text('Summons.pdf').waitFor();
   await page.getByRole('button', { name: 'Share', exact: true }).waitFor();
 
-  await phone.restart();
+  await button('Back').click();
+  await page.getByRole('heading', { name: 'Older jobs' }).waitFor();
+  await button('Back').click();
   // Once it has been opened, the phone finds it too, and the online search still does.
-  await screen.search.fill('oconnor');
   await screen.tab('Map').click();
   await screen.map.waitFor();
   await button('Search older jobs').click();
   await page.getByRole('heading', { name: 'Older jobs' }).waitFor();
   await screen.lists(["Ida O'Connor"]);
-  await button('Back').click();
 
+  await phone.restart();
   await screen.search.fill('nobody at all');
   await button('Search older jobs').click();
   await text('No matches at the office').waitFor();

@@ -68,7 +68,7 @@ test('search answers each keystroke with no signal, and shows why a job matched'
 
   await jobs.search.fill('29th,10001');
   await jobs.lists([OCONNOR]);
-  await jobs.card(OCONNOR).getByText('Address: 9 W 29th St, New York, NY 10001').waitFor();
+  await jobs.card(OCONNOR).getByText('9 W 29th St, 10001 · +1 address').waitFor();
 
   await jobs.search.fill('(*[\\');
   await jobs.lists(NAMES);

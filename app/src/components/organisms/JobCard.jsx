@@ -74,10 +74,10 @@ export function JobCard(props) {
         words={words}
         numberOfLines={4}
       />
+      {facts.instructions !== '' && !quoted && <Instructions text={facts.instructions} />}
       {reasons.map((reason, at) => (
         <Line key={at} {...reason} numberOfLines={2} />
       ))}
-      {facts.instructions !== '' && !quoted && <Instructions text={facts.instructions} />}
       <Progress facts={facts} besideCorner={!plain} />
       {!plain && !onAction && <CornerMark picked={picked} />}
     </Touchable>

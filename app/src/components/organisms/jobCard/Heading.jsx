@@ -38,6 +38,7 @@ const styles = StyleSheet.create({
     flexWrap: 'wrap',
     alignItems: 'center',
     columnGap: 6,
+    rowGap: 2,
   },
   tag: { paddingHorizontal: space.xs, borderWidth: 1, borderRadius: 4 },
 });
