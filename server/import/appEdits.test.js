@@ -138,3 +138,25 @@ test('"Unassigned" is nobody, and rows that are only numbered are skipped', asyn
   );
   await assert.rejects(load([{ ...blank, number: '0042', status: 'served' }]), /it is not a job/);
 });
+
+test("a contact that the app added stays when the file's email changes", async (t) => {
+  const { job, editJob, reimport } = await withImportedJob(t);
+  const { name, contacts } = job.client;
+  const emailsAfter = async (email) =>
+    (await reimport({ client_email: email })).client.contacts.map((contact) => contact.email);
+  await editJob(job, { client: { name, contacts: [...contacts, { email: 'bo@firm.example' }] } });
+  await reimport();
+  assert.deepEqual(await emailsAfter('al@firm.example'), ['al@firm.example', 'bo@firm.example']);
+
+  // An email that the app replaced was no addition, so the file overrules it.
+  await editJob(job, { client: { name, contacts: [{ email: 'cy@firm.example' }] } });
+  await emailsAfter('al@firm.example');
+  assert.deepEqual(await emailsAfter('di@firm.example'), ['di@firm.example']);
+});
+
+test('a status that the file may not change is listed in words', async (t) => {
+  const { job, editJob, reimport } = await withImportedJob(t);
+  await editJob(job, { status: 'canceled' });
+  const { result } = await reimport({ status: 'Attempted' });
+  assert.deepEqual(result.conflicts, ['Job 0042: status stays "Canceled", not "In progress"']);
+});

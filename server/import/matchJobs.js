@@ -15,11 +15,13 @@ const isSameStreet = ({ addresses }, job) =>
 
 const papersKey = (job) => `${job.recipientName}\n${job.dueDate}\n${job.serviceType}`;
 
-function storedJobOf(fileJob, candidates, isInFile) {
+function storedJobOf(fileJob, candidates, inFile) {
   const { number } = fileJob.fields;
   const isNumber = (other) => other !== null && numberKey(other) === numberKey(number);
   const isIt = (job) => isSamePerson(fileJob, job);
-  const mayBeRenamed = (job) => !job.hasRecords && !job.madeInApp && isSameStreet(fileJob, job);
+  const hasOwnRow = (job) => inFile(job.number) && isSamePerson(inFile(job.number), job);
+  const mayBeRenamed = (job) =>
+    !job.hasRecords && !job.madeInApp && isSameStreet(fileJob, job) && !hasOwnRow(job);
   const numbered =
     candidates.find((job) => job.number === number) ??
     candidates.find((job) => isNumber(job.number));
@@ -29,12 +31,12 @@ function storedJobOf(fileJob, candidates, isInFile) {
   );
   if (imported.length > 0 && !imported.includes(numbered)) return imported[0];
   // A spreadsheet drops the zeros of 0042, so 42 is that job unless the file has both.
-  const isElsewhere = (job) => isInFile(job.number) || isInFile(job.fileNumber ?? job.number);
+  const isElsewhere = (job) => inFile(job.number) || inFile(job.fileNumber ?? job.number);
   return numbered ?? candidates.find((job) => isIt(job) && !isElsewhere(job));
 }
 
-/** Makes the function that gives, for each of some file's jobs, the stored job that it is, if any. */
-export async function jobMatcher(change, isInFile) {
+/** Makes the function that finds some file's jobs among the stored. `inFile` finds one by number. */
+export async function jobMatcher(change, inFile) {
   // Releases up to 0.2.0 did not record a file's numbers. A job that was renumbered then is known
   // by its recipient, due date, type, case and street.
   const unrecorded = groupRows(
@@ -44,7 +46,7 @@ export async function jobMatcher(change, isInFile) {
   const twinNumbers = ({ fields }) =>
     (unrecorded.get(papersKey(fields)) ?? [])
       .map(({ number }) => number)
-      .filter((number) => !isInFile(number));
+      .filter((number) => !inFile(number));
   const isTwin = (fileJob, job) =>
     !job.fileCells &&
     [fileJob.fields.caseNumber ?? null, fileJob.bare?.caseNumber].includes(job.caseNumber) &&
@@ -55,7 +57,7 @@ export async function jobMatcher(change, isInFile) {
     const withStem = await storedJobs(change, numbers);
     return fileJobs.map(
       (job) =>
-        storedJobOf(job, withStem(job.fields.number), isInFile) ??
+        storedJobOf(job, withStem(job.fields.number), inFile) ??
         twinNumbers(job)
           .flatMap(withStem)
           .find((twin) => isTwin(job, twin)),
@@ -67,7 +69,7 @@ export async function jobMatcher(change, isInFile) {
  * Renumbers the jobs that are stored under a cell's bare number, such as 142 for "2027-0142", as
  * 0.2.0 stored them. Gives their ids.
  */
-export async function applyNumberFormats(change, fileJobs, isInFile) {
+export async function applyNumberFormats(change, fileJobs, inFile) {
   const formatted = fileJobs.filter(({ bare }) => bare?.number);
   if (formatted.length === 0) return [];
   const numbers = formatted.flatMap(({ fields, bare }) => [fields.number, bare.number]);
@@ -78,7 +80,7 @@ export async function applyNumberFormats(change, fileJobs, isInFile) {
     const job = withStem(fileJob.bare.number).find((one) => one.number === fileJob.bare.number);
     const hasNumber = (one) => [one.number, one.fileNumber].includes(number);
     if (!job?.importedStatus || withStem(number).some(hasNumber)) continue;
-    if (isSamePerson(fileJob, job) || (!isInFile(job.number) && isSameStreet(fileJob, job))) {
+    if (isSamePerson(fileJob, job) || (!inFile(job.number) && isSameStreet(fileJob, job))) {
       patches.set(job.id, { id: job.id, number });
     }
   }

@@ -78,3 +78,13 @@ test('two jobs whose numbers were swapped keep their own rows', async (t) => {
   assert.deepEqual((await load(rows)).updated, []);
   assert.deepEqual(names(await jobs()), ['0042 Bob Ray', '0043 María Núñez']);
 });
+
+test("a renumbered job's old number may go to a housemate, in either row order", async (t) => {
+  for (const order of ['slice', 'toReversed']) {
+    const { row, load, job, jobs, editJob } = await withImportedJob(t);
+    await editJob(job, { number: '42-A' });
+    const housemate = { ...row, recipient_name: 'Bob Ray' };
+    await load([housemate, { ...row, number: '42-A' }][order]());
+    assert.deepEqual(names(await jobs()), ['0042 Bob Ray', '42-A María Núñez']);
+  }
+});

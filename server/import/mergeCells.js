@@ -53,6 +53,13 @@ function clientOf(cells, headings, known, keepsEmails) {
   return { name: cells.clientName, contacts };
 }
 
+/** The `known` contacts that the app added beside all of the `last` file's, and this `file` lacks. */
+function addedContacts(known, last, file) {
+  const [before, now] = [last, file].map(({ contactEmail }) => contactEmail.split('; '));
+  const hasAll = before.every((email) => known.some((one) => one.email === email));
+  return hasAll ? known.filter(({ email }) => ![...before, ...now].includes(email)) : [];
+}
+
 /** The `last` cells, with those that this file has a column for in their place. */
 function cellsOfFile({ fields, addresses }, last, earlierAddresses, headings) {
   const cells = mapKeys(FIELDS, (at) => (headings[at] ? (fields[at] ?? BLANKS[at]) : last[at]));
@@ -99,7 +106,9 @@ export function mergeCells(fileJob, headings, stored) {
     patch.client = clientOf(file, headings, [], !headings.contactEmail);
   } else if (applied.some((field) => !OWN_FIELDS.includes(field))) {
     const keepsEmails = !applied.includes('contactEmail');
-    patch.client = clientOf(cells, headings, stored.client?.contacts ?? [], keepsEmails);
+    const known = stored.client?.contacts ?? [];
+    patch.client = clientOf(cells, headings, known, keepsEmails);
+    if (!keepsEmails) patch.client?.contacts.push(...addedContacts(known, last, file));
   }
   const { value, isConflict } = mergeAddresses({
     file: file.addresses,

@@ -1,4 +1,5 @@
 import { fullAddress } from '#domain/geo/address.js';
+import { t } from '../common/wording.js';
 import { planAssignee, statusAfterImport } from './fieldWork.js';
 import { isSamePerson } from './matchJobs.js';
 import { mergeCells, newCells } from './mergeCells.js';
@@ -64,7 +65,8 @@ function planJob(fileJob, stored, file, findings) {
   const keepsStatus = status && status !== job.status;
   const isStatusConflict = keepsStatus && status !== stored.importedStatus;
   const isRenumbered = stemOf(job.number) !== stemOf(number);
-  if (isStatusConflict) conflicts.push(['status', job.status, status]);
+  if (isStatusConflict)
+    conflicts.push(['status', t(`status.${job.status}`), t(`status.${status}`)]);
   if (assignment.isConflict) conflicts.push(['assignee', file.nameOfUser(stored.assigneeId), cell]);
   if (isRenumbered && !stored.fileNumber) conflicts.push(['number', job.number, number]);
   for (const [field, kept, refused] of conflicts) {
