@@ -1,8 +1,6 @@
-import { createRequire } from 'node:module';
 import { Argument, Command, InvalidArgumentError, Option } from 'commander';
 import { ROLES } from '#domain/schemas/account.js';
-
-const { version } = createRequire(import.meta.url)('../../package.json');
+import manifest from '../../package.json' with { type: 'json' };
 
 const MOST_DEMO_JOBS = 100_000;
 
@@ -44,7 +42,8 @@ const run =
   async (...args) =>
     (await import(`./commands/${file}.js`))[name](...args);
 
-const companyOption = () => new Option('--company <name>', 'which company, if there are several');
+const companyCommand = (parent, usage) =>
+  parent.command(usage).option('--company <name>', 'which company, if there are several');
 
 const yesOption = () => new Option('--yes', 'do not ask, even if this is the last admin');
 
@@ -57,7 +56,7 @@ function jobCount(text) {
 
 export const program = new Command('psj')
   .description('Run the Process Service Job backend, and look after its data.')
-  .version(version)
+  .version(manifest.version)
   .showHelpAfterError('Add --help to see how to use this command.')
   .addHelpText('after', `${FIRST_STEPS_HELP}\n${SETTINGS_HELP}`);
 
@@ -85,19 +84,13 @@ company
 company.command('list').description('list the companies').action(run('company', 'list'));
 
 const user = program.command('user').description('add, list, change and remove users');
-user
-  .command('add <email>')
+companyCommand(user, 'add <email>')
   .description('add a user')
   .requiredOption('--name <name>', 'their name, as it appears on affidavits')
   .addOption(new Option('--role <role>', 'their role').choices(ROLES).makeOptionMandatory())
-  .addOption(companyOption())
   .addHelpText('after', PASSWORD_HELP)
   .action(run('user', 'add'));
-user
-  .command('list')
-  .description('list the users')
-  .addOption(companyOption())
-  .action(run('user', 'list'));
+companyCommand(user, 'list').description('list the users').action(run('user', 'list'));
 user
   .command('role <email>')
   .description("change a user's role")
@@ -120,17 +113,14 @@ program
   .description("print a bearer token with a user's access, for the office system")
   .action(run('user', 'token'));
 
-program
-  .command('import <file>')
+companyCommand(program, 'import <file>')
   .description('add and update jobs from an .xlsx or CSV file, all or nothing')
   .option('--sheet <name>', "the workbook's sheet to read (default: the first with jobs)")
   .option('--dry-run', 'check the file and say what would change, but save nothing')
-  .addOption(companyOption())
   .addHelpText('after', IMPORT_HELP)
   .action(run('import', 'importFile'));
 
-program
-  .command('addresses <file>')
+companyCommand(program, 'addresses <file>')
   .description('load address points, to put jobs on the map')
   .option('--state <states>', 'keep only these states, such as NY,NJ', commaList)
   .option(
@@ -139,22 +129,17 @@ program
     commaList,
   )
   .option('--replace', 'forget the points that were loaded before')
-  .addOption(companyOption())
   .addHelpText('after', ADDRESSES_HELP)
-  .action(run('addresses', 'loadAddresses'));
+  .action(run('import', 'loadAddresses'));
 
-program
-  .command('map <file>')
+companyCommand(program, 'map <file>')
   .description("install the street map that browsers draw (a PMTiles cut of Protomaps' basemap)")
-  .addOption(companyOption())
   .action(run('map', 'installMap'));
 
-program
-  .command('export <file>')
+companyCommand(program, 'export <file>')
   .description('write every attempt, and each job without one, to a new CSV file')
   .option('--from <day>', 'the first day, such as 2027-01-01')
   .option('--to <day>', 'the last day')
-  .addOption(companyOption())
   .action(run('export', 'exportFile'));
 
 program

@@ -1,3 +1,4 @@
+import { count, figure } from '../common/progress.js';
 import { groupRows, inBatches } from '../db/rows.js';
 import { letOthersWrite, write } from '../db/transactions.js';
 import { houseNumberKey, localityKeys, streetKey, unitKey } from './addressWords.js';
@@ -9,8 +10,6 @@ import { streetName, streetStem } from './streetNames.js';
 const NO_STEM = '';
 // Each transaction is short, so that phones can upload between two of them.
 const POINTS_PER_TRANSACTION = 100_000;
-
-const stemOf = (street) => streetStem(streetName(street));
 
 export const houseKey = (street, number) => `${street}|${number}`;
 
@@ -33,11 +32,8 @@ async function addMissingStems({ db, companyId }) {
     .returningAll()
     .execute();
   for (const batch of inBatches(stemless)) {
-    await db
-      .insertInto('streets')
-      .values(batch.map((row) => ({ ...row, stem: stemOf(row.street) })))
-      .onConflict((conflict) => conflict.doNothing())
-      .execute();
+    const rows = batch.map((row) => ({ ...row, stem: streetStem(streetName(row.street)) }));
+    await db.insertInto('streets').orIgnore().values(rows).execute();
   }
 }
 
@@ -52,12 +48,12 @@ async function forgetPoints({ db, companyId }) {
  * with `replace` puts them in the place of the company's. They may be a stream; one that fails or is
  * empty changes nothing. Gives how many there were.
  */
-export async function storePoints(context, companyId, points, { replace, onSaved } = {}) {
+export async function storePoints(context, companyId, points, { replace, show } = {}) {
   try {
     const total = await stagePoints(context, points, toRow);
     for (let saved = 0; saved < total; saved += POINTS_PER_TRANSACTION) {
       if (saved > 0) await letOthersWrite();
-      onSaved?.(saved, total);
+      show?.(() => `Saving: ${figure(saved)} of ${count(total, 'point')}`);
       await write({ ...context, companyId }, async (change) => {
         if (replace && saved === 0) await forgetPoints(change);
         await saveStaged(change, saved, POINTS_PER_TRANSACTION);

@@ -70,11 +70,11 @@ export function readDegrees(cell) {
     : new Unreadable('is not a number of degrees, such as -122.4194');
 }
 
-export const readPostalCode = (cell) =>
+const readPostalCode = (cell) =>
   fiveDigitZip(cell) ??
   (/[a-df-z]/i.test(cell) ? cell : new Unreadable('is not a ZIP code of five or nine digits'));
 
-export function readRegion(cell) {
+function readRegion(cell) {
   const code = regionKey(modernState(cell));
   return code.length === 2 ? code.toUpperCase() : cell;
 }
@@ -88,11 +88,22 @@ export function readJobNumber(text, cell = text) {
   );
 }
 
-export const readEmails = (cell) =>
+const readEmails = (cell) =>
   cell
     .replace(/^mailto:/i, '')
     .split(/[\s,;]+/)
     .filter(Boolean);
+
+/** The reader of each field that is more than text. */
+export const SPELLINGS = {
+  number: readJobNumber,
+  dueDate: readDate,
+  contactEmail: readEmails,
+  region: readRegion,
+  postalCode: readPostalCode,
+  lat: readDegrees,
+  lng: readDegrees,
+};
 
 export function readText(cell, { keepLines }) {
   if (cell.includes('\uFFFD')) {

@@ -13,7 +13,6 @@ import { openJobsFile } from './openJobsFile.js';
 import { planImport } from './planImport.js';
 import { describeRows } from './problems.js';
 import { openStagedJobs } from './stagedJobs.js';
-import { saveLastImports } from './storedJobs.js';
 
 const DRY_RUN = new Error('A dry run is rolled back.');
 
@@ -31,7 +30,7 @@ function refusal(problems, ignored) {
 async function apply(change, { additions, patches, lastImports }, { reformatted }, totals) {
   await createJobs(change, additions);
   // Before the patches, since reopening a removed user's job marks its last import.
-  await saveLastImports(change, lastImports);
+  await change.db.insertInto('lastImports').orReplace().values(lastImports).execute();
   const idsOf = (jobs) => jobs.map(({ id }) => id);
   const changedIds = new Set(await updateJobs(change, patches));
   const { located } = await retryAddresses(change, 'jobId', idsOf(patches));
@@ -50,19 +49,18 @@ async function apply(change, { additions, patches, lastImports }, { reformatted 
 }
 
 async function storeStaged(change, { staged, newIds, problems, header, sheetRead }, show) {
-  const isInFile = (number) => staged.get(number) !== null;
   const badRows = new Set(problems.map(({ row }) => row));
   const readable = (batch) => batch.filter(({ row }) => !badRows.has(row));
   const reformatted = new Set();
   // This goes first, since another row may have the number that a job gives up.
   for (const batch of sheetRead ? staged.batches() : []) {
-    const ids = await applyNumberFormats(change, readable(batch), isInFile);
+    const ids = await applyNumberFormats(change, readable(batch), staged.get);
     for (const id of ids) reformatted.add(id);
   }
   const file = {
     ...(await staffLookups(change)),
     headings: { recipientName: 'name', hold: header.headings.status && 'hold', ...header.headings },
-    match: await jobMatcher(change, isInFile),
+    match: await jobMatcher(change, staged.get),
     rowsOfJobs: new Map(),
     reformatted,
     newIds,

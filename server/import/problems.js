@@ -24,16 +24,11 @@ const describeShared = ([first, ...others]) =>
 
 /** A line for each `{ row, column, text }`, in row order. A fault that many rows share is said once. */
 export function describeRows(problems) {
-  const groups = groupRows(
-    problems.toSorted((a, b) => a.row - b.row),
-    'text',
-  );
-  return [...groups.values()]
-    .flatMap((same) =>
-      same.length > LISTED_APART
-        ? [{ row: same[0].row, line: describeShared(same) }]
-        : same.map((one) => ({ row: one.row, line: describeOne(one) })),
-    )
-    .sort((a, b) => a.row - b.row)
-    .map(({ line }) => line);
+  const inOrder = problems.toSorted((a, b) => a.row - b.row);
+  const groups = groupRows(inOrder, 'text');
+  return inOrder.flatMap((problem) => {
+    const same = groups.get(problem.text);
+    if (same.length <= LISTED_APART) return describeOne(problem);
+    return problem === same[0] ? describeShared(same) : [];
+  });
 }

@@ -3,16 +3,7 @@ import { JOB_FIELDS } from '#domain/jobs/fields.js';
 import { addressSchema, jobSchema } from '#domain/schemas/job.js';
 import { remembered } from '../common/remembered.js';
 import { t } from '../common/wording.js';
-import {
-  Unreadable,
-  readDate,
-  readDegrees,
-  readEmails,
-  readJobNumber,
-  readPostalCode,
-  readRegion,
-  readText,
-} from './cells.js';
+import { SPELLINGS, Unreadable, readText } from './cells.js';
 import { JOB_COLUMNS } from './jobColumns.js';
 import { quote } from './problems.js';
 import { readRush, readStatus } from './statusWords.js';
@@ -36,22 +27,10 @@ const MAY_SAY_NO_VALUE = ['line2', 'lat', 'lng', 'contactEmail', 'contactPhone',
 
 const isBlank = (field, cell) => !cell || (MAY_SAY_NO_VALUE.includes(field) && NO_VALUE.test(cell));
 
-const SPELLINGS = {
-  number: readJobNumber,
-  dueDate: readDate,
-  status: readStatus,
-  contactEmail: readEmails,
-  region: readRegion,
-  postalCode: readPostalCode,
-  lat: readDegrees,
-  lng: readDegrees,
-};
-
 // A file is held to the API's rules, a cell at a time, so that each fault has a row and a column.
 const RULES = {
   ...jobSchema.fields,
   ...addressSchema.fields,
-  status: undefined,
   clientName: clientFields.name,
   contactName: contactFields.name,
   contactEmail: clientFields.contacts.of(contactFields.email),
@@ -65,6 +44,7 @@ const cellReader = (field) =>
     const text = readText(cell, { keepLines: JOB_FIELDS[field]?.type === 'longText' });
     if (text instanceof Unreadable) return text;
     if (JOB_FIELDS[field]?.type === 'flag') return readRush(text) ?? false;
+    if (field === 'status') return readStatus(text);
     const value = SPELLINGS[field]?.(text, cell) ?? text;
     return value instanceof Unreadable || !RULES[field] ? value : underRule(RULES[field], value);
   }, 1000);

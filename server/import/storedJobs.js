@@ -84,10 +84,3 @@ export async function storedJobs(change, numbers) {
   const byStem = groupRows(entries, 'stem');
   return (number) => (byStem.get(stemOf(number)) ?? []).map(({ job }) => job);
 }
-
-export async function saveLastImports({ db }, rows) {
-  if (rows.length === 0) return;
-  const ids = rows.map(({ jobId }) => jobId);
-  await db.deleteFrom('lastImports').where('jobId', 'in', ids).execute();
-  await db.insertInto('lastImports').values(rows).execute();
-}

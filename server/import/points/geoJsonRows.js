@@ -6,8 +6,6 @@ export const NO_FEATURE = 'no GeoJSON feature';
 export const GEOJSON_NEEDS =
   'GeoJSON needs one feature on each line. To convert a file: ogr2ogr -f GeoJSONSeq NEW.geojsonl FILE';
 
-const asText = (value) => String(value ?? '').trim();
-
 function parseFeature(line) {
   try {
     // Inside a FeatureCollection, a feature's line ends with a comma.
@@ -23,20 +21,10 @@ function readFeature(line, row) {
   const isPoint = geometry?.type === 'Point' && Array.isArray(geometry.coordinates);
   const [lng, lat] = isPoint ? geometry.coordinates : [];
   const named = {};
-  for (const name in properties) named[name.toLowerCase()] = properties[name];
-  const { number, street, unit, city, region, postcode } = named;
+  for (const name in properties) named[name.toLowerCase()] = String(properties[name] ?? '').trim();
+  const { number, street, unit, city, region, postcode: postalCode } = named;
   if (street === undefined) return { row, unreadable: 'no properties "number" and "street"' };
-  const values = {
-    number: asText(number),
-    street: asText(street),
-    unit: asText(unit),
-    city: asText(city),
-    region: asText(region),
-    postalCode: asText(postcode),
-    lat,
-    lng,
-  };
-  return { row, values };
+  return { row, values: { number, street, unit, city, region, postalCode, lat, lng } };
 }
 
 /** Streams `{ row, values }` or `{ row, unreadable }` for a file with a GeoJSON feature on each line. */

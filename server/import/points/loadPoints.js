@@ -1,14 +1,12 @@
 import fs from 'node:fs/promises';
 import { CommandError } from '../../common/CommandError.js';
-import { count, figure } from '../../common/progress.js';
+import { figure } from '../../common/progress.js';
 import { storePoints } from '../../geocoding/points.js';
 import { readDegrees } from '../cells.js';
 import { readChunks } from '../tables/chunks.js';
 import { areaFilter } from './areaFilter.js';
 import { GEOJSON_NEEDS, NO_FEATURE } from './geoJsonRows.js';
 import { pointRows } from './pointRows.js';
-
-const ROWS_PER_PROGRESS = 1000;
 
 const NO_CITY = /^(not stated|unincorporated|unknown|none)$/i;
 const cityIn = (name = '') => (NO_CITY.test(name) ? '' : name.replace(/^(city|town) of /i, ''));
@@ -19,14 +17,13 @@ const degreesIn = (value) => (typeof value === 'number' ? value : readDegrees(St
 function readPoint({ values, spills, unreadable }, whyOutside) {
   const reason = spills ? 'more cells than the header' : (unreadable ?? whyOutside(values));
   if (reason) return { reason };
-  const { number, street, unit, region, postalCode } = values;
-  if (!number || !street) return { reason: 'no house number or no street' };
+  if (!values.number || !values.street) return { reason: 'no house number or no street' };
   const [lat, lng] = [degreesIn(values.lat), degreesIn(values.lng)];
   if (!(Math.abs(lat) <= 90 && Math.abs(lng) <= 180) || (lat === 0 && lng === 0)) {
     return { reason: 'no latitude and longitude in degrees' };
   }
   const city = cityIn(values.city) || cityIn(values.municipality);
-  return { point: { number, street, unit, city, region, postalCode, lat, lng } };
+  return { point: { ...values, city, lat, lng } };
 }
 
 /**
@@ -49,18 +46,14 @@ export async function loadPoints(context, companyId, path, { replace, show, ...a
         if (point) yield point;
         else if (skipped.has(reason)) skipped.get(reason).rows += 1;
         else skipped.set(reason, { reason, rows: 1, firstRow: row.row });
-        if (row.row % ROWS_PER_PROGRESS === 0)
-          show?.(() => `Reading row ${figure(row.row)}${share()}`);
+        show?.(() => `Reading row ${figure(row.row)}${share()}`);
       }
     } finally {
       file.destroy();
     }
   }
 
-  const loaded = await storePoints(context, companyId, points(), {
-    replace,
-    onSaved: (saved, total) => show?.(() => `Saving: ${figure(saved)} of ${count(total, 'point')}`),
-  });
+  const loaded = await storePoints(context, companyId, points(), { replace, show });
   const [first] = skipped.values();
   if (loaded === 0) {
     const cause = first ? ` Row ${first.firstRow} has ${first.reason}.` : '';

@@ -1,6 +1,6 @@
 import { CommandError } from '../../common/CommandError.js';
 import { ROWS_SEARCHED, chooseHeader, valuesUnder } from './header.js';
-import { DAYS_FROM_1900_TO_1904, sheetRows } from './sheetRows.js';
+import { sheetRows } from './sheetRows.js';
 import { readWorkbook } from './workbook.js';
 
 /** Says that the file is at fault, for any failure of the zip or XML reader. */
@@ -39,9 +39,8 @@ function takeNumbers(values, numbers, { header, layout, book }) {
   for (const [field, index] of header.places) {
     const number = numbers[index];
     if (number === undefined) continue;
-    if (layout.dates.includes(field)) {
-      values[field] = String(number && number + (book.is1904 ? DAYS_FROM_1900_TO_1904 : 0));
-    } else if (layout.unformatted.includes(field)) values[field] = String(number);
+    if (layout.dates.includes(field)) values[field] = String(number && number + book.dayOffset);
+    else if (layout.unformatted.includes(field)) values[field] = String(number);
     else if (values[field] !== String(number)) bare[field] = String(number);
   }
   return bare;

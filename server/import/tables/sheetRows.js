@@ -3,8 +3,6 @@ import { MOST_COLUMNS, NO_SAVED_RESULT, columnIndex } from './header.js';
 import { isTrue } from './workbook.js';
 import { xmlTags } from './xmlTags.js';
 
-export const DAYS_FROM_1900_TO_1904 = 1462;
-
 /** The last row of each merged range, by its first cell. They are listed after the sheet's rows. */
 function mergedRanges(xml) {
   const end = xml.toString('latin1', xml.lastIndexOf('sheetData'));
@@ -12,11 +10,11 @@ function mergedRanges(xml) {
   return new Map(Array.from(ranges, ([, first, lastRow]) => [first, Number(lastRow)]));
 }
 
-function showNumber(number, pattern, is1904) {
+function showNumber(number, pattern, dayOffset) {
   // These two formats shorten a long job number to 2.031E+11.
   if (/^general$|e\+0/i.test(pattern)) return String(Number(number.toPrecision(15)));
   try {
-    return format(pattern, number + (is1904 && isDateFormat(pattern) ? DAYS_FROM_1900_TO_1904 : 0));
+    return format(pattern, number + (dayOffset && isDateFormat(pattern) ? dayOffset : 0));
   } catch {
     return String(number);
   }
@@ -30,7 +28,7 @@ function readCell({ t: type = 'n', s: style = 0 }, { v: value, f: formula, t: in
   if (type === 'b') return { text: isTrue(value) ? 'TRUE' : 'FALSE' };
   const number = Number(value);
   if (type !== 'n' || Number.isNaN(number)) return { text: inline ?? value };
-  return { text: showNumber(number, book.formats[style] ?? 'General', book.is1904), number };
+  return { text: showNumber(number, book.formats[style] ?? 'General', book.dayOffset), number };
 }
 
 /** Streams a sheet's rows that are not empty, as `{ row, cells, numbers, isHidden }`. */

@@ -9,6 +9,8 @@ import { unescaped, xmlTags } from './xmlTags.js';
 // The workbook libraries that give number formats and merged cells hold an object for each cell,
 // which passes the memory limit on a large sheet. So an .xlsx file's few parts are read here.
 
+const DAYS_FROM_1900_TO_1904 = 1462;
+
 /** A Map of the archive's files. Bytes are counted as they unpack, since a stated size may lie. */
 async function unzip(file) {
   const parts = new Map();
@@ -78,6 +80,6 @@ export async function readWorkbook(file) {
     sheets,
     strings: sharedStrings(partAt(ofType('sharedStrings')[0])),
     formats: numberFormats(partAt(ofType('styles')[0])),
-    is1904: isTrue(attributesOf(book, 'workbookPr')[0]?.date1904),
+    dayOffset: isTrue(attributesOf(book, 'workbookPr')[0]?.date1904) ? DAYS_FROM_1900_TO_1904 : 0,
   };
 }
