@@ -38,11 +38,8 @@ export function choosePersonOf(earlier, values, recipientName) {
 }
 
 /** Ticks or unticks another job at `address`, and keeps it as it is now, in case it changes. */
-export function toggleCompanion({ alsoFor, tickedJobs }, job, address) {
-  const { [job.id]: _earlier, ...others } = tickedJobs;
-  return {
-    addressId: address.id,
-    alsoFor: toggled(alsoFor, job.id),
-    tickedJobs: alsoFor.includes(job.id) ? others : { ...others, [job.id]: snapshotOf(job) },
-  };
-}
+export const toggleCompanion = ({ alsoFor, tickedJobs }, job, address) => ({
+  addressId: address.id,
+  alsoFor: toggled(alsoFor, job.id),
+  tickedJobs: { ...tickedJobs, [job.id]: snapshotOf(job) },
+});

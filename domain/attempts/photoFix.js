@@ -9,9 +9,6 @@ const NO_FIX_POSSIBLE = ['denied', 'services_off'];
 
 const radius = (fix) => (fix.accuracyM > 0 ? fix.accuracyM : Infinity);
 
-const lowest = (items, measure) =>
-  items.reduce((best, item) => (measure(item) < measure(best) ? item : best));
-
 /**
  * Of the fixes made from 10 s before a photo to 20 s after it: the nearest in time that is
  * accurate, else the most accurate, else null.
@@ -23,7 +20,7 @@ export function fixForPhoto(photoTime, fixes) {
     .filter(({ time }) => time <= photoTime + FIX_AFTER_PHOTO_MS)
     .sort((a, b) => gap(a) - gap(b));
   if (candidates.length === 0) return null;
-  return candidates.find(isAccurate) ?? lowest(candidates, radius);
+  return candidates.find(isAccurate) ?? candidates.sort((a, b) => radius(a) - radius(b))[0];
 }
 
 /** Whether a photo is still within its 20 s, lacks an accurate fix, and could yet get one. */

@@ -39,27 +39,21 @@ export function withPhrase(notes, phrase) {
   return `${before}${/[.!?,;:]$/.test(before) ? '' : '.'} ${phrase}.`;
 }
 
+/** The notes with everything typed left out, and any stock phrase that is not among `keys`. */
+export function stockPhrasesIn(notes, t, keys = Object.values(PHRASES).flat()) {
+  const stock = worded(keys, t);
+  return (notes.match(/[^.!?,;:\n]+\./g) ?? [])
+    .map((sentence) => sentence.slice(0, -1).trim())
+    .filter((sentence) => stock.includes(sentence))
+    .reduce(withPhrase, '');
+}
+
 /**
  * The notes under another set of phrases: a service by hand and any other visit keep none of each
  * other's. Notes with any typing in them stay as they are.
  */
 export function notesFitting(set, notes, t) {
+  if (stockPhrasesIn(notes, t) !== notes.trim()) return notes;
   const { served, ...others } = PHRASES;
-  const stock = [served, Object.values(others).flat()].map((keys) => worded(keys, t));
-  const sentences = notes
-    .split('.')
-    .map((text) => text.trim())
-    .filter(Boolean);
-  if (!sentences.every((sentence) => stock.flat().includes(sentence))) return notes;
-  const fitting = stock[set === 'served' ? 0 : 1];
-  return sentences.filter((sentence) => fitting.includes(sentence)).reduce(withPhrase, '');
-}
-
-/** The notes with everything typed left out. */
-export function stockPhrasesIn(notes, t) {
-  const stock = worded(Object.values(PHRASES).flat(), t);
-  return (notes.match(/[^.!?,;:\n]+\./g) ?? [])
-    .map((sentence) => sentence.slice(0, -1).trim())
-    .filter((sentence) => stock.includes(sentence))
-    .reduce(withPhrase, '');
+  return stockPhrasesIn(notes, t, set === 'served' ? served : Object.values(others).flat());
 }

@@ -16,28 +16,28 @@ export const findDoor = (addresses, address) =>
 const byNumber = (a, b) => (a.job.number < b.job.number ? -1 : 1);
 
 /** The other open jobs at an address, each as `{ job, addressId }`, by number. */
-export function othersAtDoor(jobs, jobId, address) {
-  const others = [];
-  for (const job of jobs) {
-    const door = isOpen(job.status) && job.id !== jobId && findDoor(job.addresses, address);
-    if (door) others.push({ job, addressId: door.id });
-  }
-  return others.sort(byNumber);
-}
+export const othersAtDoor = (jobs, jobId, address) =>
+  jobs
+    .filter(({ id, status }) => isOpen(status) && id !== jobId)
+    .map((job) => ({ job, addressId: findDoor(job.addresses, address)?.id }))
+    .filter(({ addressId }) => addressId)
+    .sort(byNumber);
 
 /**
- * The jobs that an attempt at `address` can also be for: those of `othersAtDoor`, and every job
+ * The jobs that a draft at `address` can also be for: those of `othersAtDoor`, and every job
  * ticked at that door, whatever has become of it. Each is `{ job, addressId, ticked, current }`. A
  * ticked `job` is as it was when ticked, and `current` is undefined if it has left the phone.
  */
-export function companionsAt(address, { alsoFor, tickedJobs }, others, findJob) {
+export function companionsAt(address, draft, jobs) {
+  if (!address) return [];
+  const { alsoFor, tickedJobs } = draft.values;
   const ticked = alsoFor.flatMap((id) => {
-    const current = findJob(id);
+    const current = jobs.find((job) => job.id === id);
     const job = [tickedJobs[id], current].find((each) => each && findDoor(each.addresses, address));
     if (!job) return [];
     return { job, addressId: findDoor(job.addresses, address).id, ticked: true, current };
   });
-  const unticked = others
+  const unticked = othersAtDoor(jobs, draft.job.id, address)
     .filter(({ job }) => !alsoFor.includes(job.id))
     .map((other) => ({ ...other, ticked: false, current: other.job }));
   return [...ticked, ...unticked].sort(byNumber);

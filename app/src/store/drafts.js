@@ -11,12 +11,12 @@ import { currentAccount, onAccountChange } from './runtime.js';
 
 export const locationFeed = createLocationFeed(location);
 
-/** The signed-in user's drafts by id, and the `service` that changes them. */
-export const useDraftsStore = create(() => ({ byId: {}, loaded: false, service: null }));
+/** The signed-in user's drafts by id, and, once they are read, the `service` that changes them. */
+export const useDraftsStore = create(() => ({ byId: {}, service: null }));
 
 onAccountChange(async (account) => {
   useDraftsStore.getState().service?.stop();
-  useDraftsStore.setState({ byId: {}, loaded: false });
+  useDraftsStore.setState({ byId: {}, service: null });
   if (!account) return;
 
   const update = (change) => account === currentAccount() && useDraftsStore.setState(change);
@@ -27,7 +27,6 @@ onAccountChange(async (account) => {
     compress: async (uri) => compressPhoto(uri, await jpegQuality()),
     onChange: (draft) => update(({ byId }) => ({ byId: { ...byId, [draft.id]: draft } })),
   });
-  update({ service });
   await service.load().catch(ignoreFailure);
-  update({ loaded: true });
+  update({ service });
 });

@@ -6,10 +6,8 @@ import { isWorthKeeping, newestDraftFirst } from '#domain/attempts/draftRules.js
 /** A draft, or undefined until its form has opened. */
 export const useDraft = (id) => useDraftsStore(({ byId }) => byId[id]);
 
-/** The service that edits, saves and discards drafts. */
+/** The service that edits, saves and discards drafts. Null until they are loaded. */
 export const useDraftService = () => useDraftsStore(({ service }) => service);
-
-export const useDraftsLoaded = () => useDraftsStore(({ loaded }) => loaded);
 
 /** The unfinished attempts, newest first: those of one job, or of all. */
 export const useDrafts = (jobId) =>

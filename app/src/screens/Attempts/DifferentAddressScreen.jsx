@@ -1,5 +1,5 @@
 import { useFormik } from 'formik';
-import { useRef, useState } from 'react';
+import { useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { addAddress } from '#/actions/addAddress.js';
 import { Button } from '#/components/atoms/Button';
@@ -13,15 +13,11 @@ import { space } from '#/core/theme.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
 import { leadAddress } from '#domain/jobs/addresses.js';
+import { addressValues } from '#domain/jobs/formValues.js';
 import { addressFormSchema } from '#domain/schemas/job.js';
 import { describeJob } from './wording.js';
 
-const FIELDS = ['line1', 'line2', 'city', 'region', 'postalCode'];
-
-function valuesOf(job, addressId) {
-  const address = job && (job.addresses.find(({ id }) => id === addressId) ?? leadAddress(job));
-  return Object.fromEntries(FIELDS.map((name) => [name, address?.[name] ?? '']));
-}
+const FIELDS = Object.keys(addressValues());
 
 /**
  * Adds an address to a job, offline too, starting from the one with `addressId`. With `forAttempt`
@@ -30,9 +26,9 @@ function valuesOf(job, addressId) {
 export function DifferentAddressScreen({ navigation, route: { params } }) {
   const job = useJob(params.jobId);
   const inputs = useRef({});
-  const [initialValues] = useState(() => valuesOf(job, params.addressId));
+  const present = job?.addresses.find(({ id }) => id === params.addressId);
   const form = useFormik({
-    initialValues,
+    initialValues: addressValues(present ?? (job && leadAddress(job))),
     validationSchema: addressFormSchema,
     async onSubmit(values) {
       const { id, problem } = await addAddress(job, values);
@@ -53,8 +49,9 @@ export function DifferentAddressScreen({ navigation, route: { params } }) {
 
   // The old unit would too easily stay, wrong, on another street.
   function typeStreet(line1) {
-    const asItWas = ['line1', 'line2'].every((name) => form.values[name] === initialValues[name]);
-    form.setValues({ ...form.values, line1, ...(asItWas && { line2: '' }) });
+    const { values, initialValues } = form;
+    const asItWas = ['line1', 'line2'].every((name) => values[name] === initialValues[name]);
+    form.setValues({ ...values, line1, ...(asItWas && { line2: '' }) });
   }
 
   function field(name, props) {

@@ -1,12 +1,7 @@
 import { useEffect, useState } from 'react';
 import { t } from '#/core/i18n.js';
 import { useAttempt } from '#/hooks/attempts/useAttempts.js';
-import {
-  useDraft,
-  useDraftService,
-  useDrafts,
-  useDraftsLoaded,
-} from '#/hooks/attempts/useDrafts.js';
+import { useDraft, useDraftService, useDrafts } from '#/hooks/attempts/useDrafts.js';
 import { useJob, useJobsLoaded } from '#/hooks/jobs/useJobs.js';
 import { jobOfDraft } from '#domain/attempts/draftRules.js';
 import { acceptsAttempts } from '#domain/jobs/status.js';
@@ -21,7 +16,7 @@ import { NoForm, NoNewAttempts } from './record/NoNewAttempts';
  */
 export function RecordAttemptScreen(props) {
   const jobsLoaded = useJobsLoaded();
-  if (useDraftsLoaded() && jobsLoaded) return <LoadedScreen {...props} />;
+  if (useDraftService() && jobsLoaded) return <LoadedScreen {...props} />;
   return <NoForm busy title={t('record.opening')} />;
 }
 

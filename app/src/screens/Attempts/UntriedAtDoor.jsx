@@ -1,5 +1,4 @@
 import { useNavigation } from '@react-navigation/native';
-import { useMemo } from 'react';
 import { Button } from '#/components/atoms/Button';
 import { Panel } from '#/components/molecules/Panel';
 import { t } from '#/core/i18n.js';
@@ -20,10 +19,7 @@ export function UntriedAtDoor({ jobId, attemptId }) {
   const atDoor = useClockCheck(
     (now) => attempt && !attempt.withdrawal && isRecentVisit(attempt, now),
   );
-  const untried = useMemo(
-    () => (atDoor ? untriedAtDoor(jobs, attempt) : []),
-    [atDoor, jobs, attempt],
-  );
+  const untried = atDoor ? untriedAtDoor(jobs, attempt) : [];
   if (untried.length === 0) return null;
 
   return (

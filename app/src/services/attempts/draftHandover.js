@@ -1,9 +1,6 @@
 import { earliestPhoto } from '#domain/attempts/draftRules.js';
 import { awaitsFix } from '#domain/attempts/photoFix.js';
 
-const fixOf = (fix) =>
-  fix && { lat: fix.lat, lng: fix.lng, accuracyM: fix.accuracyM, mocked: fix.mocked };
-
 /** A draft's photos under the ids that they have in one of its attempts. */
 const photosIn = ({ photoIds }, photos) =>
   photoIds
@@ -48,7 +45,7 @@ export function createDraftHandover({ records, files, queue, newId, onSealed }) 
     onSealed(id);
     const { locationIssue } = earliestPhoto(photos);
     for (const attempt of [{ id }, ...companions]) {
-      const fixes = photosIn(attempt, photos).map((photo) => [photo.id, fixOf(photo.fix)]);
+      const fixes = photosIn(attempt, photos).map((photo) => [photo.id, photo.fix]);
       await queue.seal(attempt.id, { fixes: Object.fromEntries(fixes), locationIssue });
     }
   }
@@ -65,7 +62,7 @@ export function createDraftHandover({ records, files, queue, newId, onSealed }) 
         job: attempt.job,
         corrects,
         form: { ...attempt.form, timeZone, priorSyncAt },
-        photos: photosIn(attempt, photos).map((photo) => ({ ...photo, fix: fixOf(photo.fix) })),
+        photos: photosIn(attempt, photos),
         locationIssue,
         sealed,
       });

@@ -19,7 +19,7 @@ test('with an accurate fix the attempt is sealed at Save, and the watch ends', a
   await door.report();
   const { sealed, photos } = await saveAndLeave(door);
   assert.equal(sealed, true);
-  assert.deepEqual(photos[0].fix, { ...DOOR, accuracyM: 10, mocked: false });
+  assert.deepEqual(photos[0].fix, { ...DOOR, accuracyM: 10, mocked: false, time: Date.now() });
   assert.equal(door.gps.watches.size, 0);
 });
 

@@ -3,13 +3,13 @@ import { Button } from '#/components/atoms/Button';
 import { Chip } from '#/components/atoms/Chip';
 import { FieldError } from '#/components/atoms/FieldError';
 import { SideScroll } from '#/components/atoms/SideScroll';
+import { TextField } from '#/components/atoms/TextField';
 import { SwitchRow } from '#/components/molecules/SwitchRow';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { OUTCOMES } from '#domain/attempts/outcomes.js';
 import { notesFitting, phraseSetOf, phrasesFor, withPhrase } from '#domain/attempts/phrases.js';
 import { takesCompanions } from '#domain/attempts/savePlan.js';
-import { NotesField } from '../NotesField';
 import { AlsoFor } from './AlsoFor';
 import { ServedFields } from './ServedFields';
 
@@ -56,11 +56,7 @@ export function AttemptFields({ draft, form, personField, onReveal }) {
           />
         ))}
       </SideScroll>
-      <NotesField
-        value={values.notes}
-        error={errors.notes}
-        onChangeText={(notes) => set({ notes })}
-      />
+      <TextField multiline label={t('attempt.notes')} {...form.bind('notes')} />
       <SwitchRow
         label={t('record.notifyClient')}
         value={values.notifyClient}

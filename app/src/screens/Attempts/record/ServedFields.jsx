@@ -19,13 +19,8 @@ const caption = (key, values) => (
 
 /** The manner comes first, and decides which fields follow. */
 export function ServedFields({ draft, form, personField, onManner }) {
-  const { values, errors, companions, set } = form;
+  const { values, companions, set, bind } = form;
   const { manner, personServed, personDescription } = values;
-  const bind = (name) => ({
-    value: values[name],
-    error: errors[name],
-    onChangeText: (text) => set({ [name]: text }),
-  });
   // Whoever took the papers in the attempt whose photos this draft uses.
   const earlier = useAttempt(null, draft.photos[0]?.source?.attemptId);
   const again = !draft.corrects && choosePersonOf(earlier, values, draft.job.recipientName);

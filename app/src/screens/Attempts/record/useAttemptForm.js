@@ -1,16 +1,15 @@
-import { useMemo, useState } from 'react';
+import { useState } from 'react';
 import { Keyboard } from 'react-native';
 import { t } from '#/core/i18n.js';
+import { useHeldAttempts } from '#/hooks/attempts/useAttempts.js';
 import { useDraftService, useLocationReading } from '#/hooks/attempts/useDrafts.js';
 import { useClockCheck } from '#/hooks/common/useClockCheck.js';
 import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { clock } from '#/services/device/clock.js';
 import { setHere } from '#/store/here.js';
-import { useJobsStore } from '#/store/jobs.js';
-import { useQueueStore } from '#/store/queue.js';
 import { earliestPhoto } from '#domain/attempts/draftRules.js';
 import { placeOf } from '#domain/attempts/outlook.js';
-import { companionsAt, othersAtDoor, reusableAttempt } from '#domain/attempts/sameDoor.js';
+import { companionsAt, reusableAttempt } from '#domain/attempts/sameDoor.js';
 import {
   checkForm,
   companionsToSave,
@@ -18,27 +17,6 @@ import {
   tickedOf,
 } from '#domain/attempts/savePlan.js';
 import { shownAddress } from '#domain/attempts/whichDoor.js';
-
-/** The other jobs at a draft's address, and an attempt there whose photos it may use. */
-function useSameDoor({ job, values, photos }, address) {
-  const jobs = useAllJobs();
-  const findJob = useJobsStore((state) => state.findJob);
-  const findAttempt = useQueueStore((state) => state.findAttempt);
-  const others = useMemo(
-    () => address && othersAtDoor(jobs, job.id, address),
-    [jobs, job.id, address],
-  );
-  const reusing = photos.length === 0 && address;
-  const ownAttempts = useMemo(
-    () =>
-      reusing && jobs.flatMap((each) => each.attempts.flatMap(({ id }) => findAttempt(id) ?? [])),
-    [reusing, jobs, findAttempt],
-  );
-  return {
-    companions: address ? companionsAt(address, values, others, findJob) : [],
-    reusable: useClockCheck((now) => reusing && reusableAttempt(ownAttempts, job, address, now)),
-  };
-}
 
 /**
  * The form of a draft, which holds its values. What is shown, asked about and saved is worked out
@@ -51,7 +29,12 @@ export function useAttemptForm(draft, { currentJob, stopAddressId, onSaved }) {
   const address = useLocationReading((reading) =>
     shownAddress(draft, placeOf(draft.photos, reading).fix, stopAddressId),
   );
-  const { companions, reusable } = useSameDoor(draft, address);
+  const companions = companionsAt(address, draft, useAllJobs());
+  const held = useHeldAttempts();
+  const mayReuse = address && draft.photos.length === 0;
+  const reusable = useClockCheck(
+    (now) => mayReuse && reusableAttempt(held, draft.job, address, now),
+  );
   const ticked = tickedOf(draft, companions);
   const set = (change) => draftService.edit(draft, change);
 
@@ -76,6 +59,13 @@ export function useAttemptForm(draft, { currentJob, stopAddressId, onSaved }) {
     reusable,
     attemptCount: ticked.length + 1,
     set,
+
+    /** The props of a text field. */
+    bind: (name) => ({
+      value: draft.values[name],
+      error: checked.errors[name],
+      onChangeText: (text) => set({ [name]: text }),
+    }),
 
     /** Saves, or asks first. Returns the errors that stopped it, if any. */
     submit() {

@@ -1,6 +1,6 @@
 import { t } from '#app/src/core/i18n.js';
 import { jobOfDraft } from '#domain/attempts/draftRules.js';
-import { companionsAt, othersAtDoor } from '#domain/attempts/sameDoor.js';
+import { companionsAt } from '#domain/attempts/sameDoor.js';
 import {
   checkForm,
   companionsToSave,
@@ -14,13 +14,11 @@ import { shownAddress } from '#domain/attempts/whichDoor.js';
  * draft service. `world` is `{ jobs, fix, stopAddressId }`.
  */
 export function renderForm({ drafts, shown }, start, world) {
-  const findJob = (id) => world.jobs.find((job) => job.id === id);
-  const currentJob = findJob(start.job.id) ?? null;
+  const currentJob = world.jobs.find(({ id }) => id === start.job.id) ?? null;
   const stored = shown.get(start.id);
   const draft = { ...stored, job: jobOfDraft(stored, currentJob) };
   const address = shownAddress(draft, world.fix, world.stopAddressId);
-  const others = address && othersAtDoor(world.jobs, draft.job.id, address);
-  const companions = address ? companionsAt(address, draft.values, others, findJob) : [];
+  const companions = companionsAt(address, draft, world.jobs);
   const ticked = tickedOf(draft, companions);
   const { form, errors } = checkForm(draft, address);
   return {
