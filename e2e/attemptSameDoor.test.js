@@ -185,3 +185,33 @@ test('a ticked job that is canceled is still recorded, and other clients get no 
     ],
   );
 });
+
+test('one photo gives a job no second attempt, through Also for or a kept draft', async (t) => {
+  const { jobs, phone, door } = await arrive(t);
+  const [marcus, dana, roofing] = jobs;
+  const openNext = (job) =>
+    phone.button(`Record attempt for ${job.recipientName} · ${job.number}`).click();
+  await door.record(marcus);
+
+  await openNext(dana);
+  await phone.button('Review photo 1').waitFor();
+  await alsoFor(phone, roofing.recipientName).waitFor();
+  assert.equal(await alsoFor(phone, marcus.recipientName).count(), 0);
+  await door.radio('Bad address').click();
+  await phone.button('Close').click();
+  await phone.button('Keep draft').click();
+  await openNext(dana);
+  assert.ok(await door.radio('Bad address').isChecked());
+  await phone.button('Close').click();
+  await phone.button('Keep draft').click();
+
+  await openNext(roofing);
+  await door.radio('Not served').click();
+  await alsoFor(phone, dana.recipientName).click();
+  await phone.button('Save 2 attempts').click();
+  await door.onJobDetail(roofing);
+  await phone.button('Back').click();
+  await phone.button(/Resume$/).click();
+  await phone.button('Save').click();
+  await phone.text('for Dana Scott already has an attempt from these photos').waitFor();
+});

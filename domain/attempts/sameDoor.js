@@ -3,7 +3,7 @@ import { doorKey } from '../geo/door.js';
 import { isBadAddress } from '../jobs/addresses.js';
 import { isHeld } from '../jobs/due.js';
 import { isOpen } from '../jobs/status.js';
-import { isClosed } from './draftRules.js';
+import { earliestPhoto, isClosed } from './draftRules.js';
 import { standingAttempts } from './standing.js';
 
 // Attempts this close in time are taken for one visit.
@@ -12,6 +12,12 @@ const VISIT_MS = 60 * MINUTE_MS;
 /** The one of `addresses` that is the same door as `address`, if any. */
 export const findDoor = (addresses, address) =>
   addresses.find((other) => doorKey(other) === doorKey(address));
+
+/** Whether a job has an attempt from these photos. A second would give one moment two outcomes. */
+export const hasAttemptFrom = (job, photos) =>
+  standingAttempts(job).some(
+    ({ attemptedAt }) => attemptedAt === earliestPhoto(photos)?.capturedAt,
+  );
 
 const byNumber = (a, b) => (a.job.number < b.job.number ? -1 : 1);
 
@@ -38,7 +44,7 @@ export function companionsAt(address, draft, jobs) {
     return { job, addressId: findDoor(job.addresses, address).id, ticked: true, current };
   });
   const unticked = othersAtDoor(jobs, draft.job.id, address)
-    .filter(({ job }) => !alsoFor.includes(job.id))
+    .filter(({ job }) => !alsoFor.includes(job.id) && !hasAttemptFrom(job, draft.photos))
     .map((other) => ({ ...other, ticked: false, current: other.job }));
   return [...ticked, ...unticked].sort(byNumber);
 }
@@ -59,16 +65,11 @@ export function untriedAtDoor(jobs, attempt) {
     .filter((job) => !isHeld(job));
 }
 
-/**
- * The latest of `attempts` whose photos `job` may use: one for another job at this door, minutes
- * ago. A job that already has an attempt from those photos gets no second one.
- */
+/** The latest of `attempts` whose photos `job` may use: another job's at this door, minutes ago. */
 export const reusableAttempt = (attempts, job, address, now) =>
   attempts
     .filter(({ jobId, withdrawal }) => jobId !== job.id && !withdrawal)
     .filter(({ photos }) => photos.length > 0 && !isClosed(photos, now))
+    .filter(({ photos }) => !hasAttemptFrom(job, photos))
     .filter((attempt) => findDoor([address], attempt.address))
-    .filter(({ attemptedAt }) =>
-      standingAttempts(job).every((own) => own.attemptedAt !== attemptedAt),
-    )
     .sort((a, b) => Date.parse(b.attemptedAt) - Date.parse(a.attemptedAt))[0];

@@ -3,6 +3,7 @@ import { isHeld } from '../jobs/due.js';
 import { attemptFormSchema } from '../schemas/attempt.js';
 import { earliestPhoto, isBackdated, isClosed } from './draftRules.js';
 import { stockPhrasesIn } from './phrases.js';
+import { hasAttemptFrom } from './sameDoor.js';
 import { describeService } from './service.js';
 import { standingServices } from './standing.js';
 import { verifyLocation } from './verification.js';
@@ -32,10 +33,10 @@ export function checkForm({ job, photos, values }, address) {
 
 /** What each ticked job is saved with. Typed notes go only to jobs of the same client. */
 export const companionsToSave = ({ job: { clientId } }, { notes }, ticked, t) =>
-  ticked.map(({ job, addressId }) => ({
+  ticked.map(({ job, addressId, current = job }) => ({
     job,
     addressId,
-    notes: clientId && clientId === job.clientId ? notes : stockPhrasesIn(notes, t),
+    notes: clientId && clientId === current.clientId ? notes : stockPhrasesIn(notes, t),
   }));
 
 // The service that a correction replaces does not make the job "already served".
@@ -49,17 +50,19 @@ function isServedAlready(job, corrects) {
  * `{ kind, …values }` for the form to word. `currentJob` is null once the job has left the phone.
  */
 export function doubtsBeforeSave({ draft, currentJob, address, form, ticked }, now, t) {
-  const { id, corrects, photos } = draft;
+  const { id, corrects, photos, queued } = draft;
   const photo = earliestPhoto(photos);
   const { unverifiedReason, distanceM } = verifyLocation(photo.fix, address);
   const service = describeService({ ...form, id, corrects }, currentJob ?? draft.job, t);
   const isSecond = service?.doubts.some(({ kind }) => kind === 'second_service');
   const state = service && sundayState(address, photo.capturedAt.slice(0, 10));
   const jobs = [currentJob, ...ticked.map(({ current }) => current)].filter(Boolean);
+  const isNew = !corrects && !queued;
   return [
     unverifiedReason === 'too_far' && { kind: 'far', distanceM },
     ...jobs.map((job) => isHeld(job) && { kind: 'held', job }),
     ...jobs.map((job) => !isSecond && isServedAlready(job, corrects) && { kind: 'served', job }),
+    ...jobs.map((job) => isNew && hasAttemptFrom(job, photos) && { kind: 'repeat', job }),
     ...(service?.doubts ?? []),
     state && { kind: 'sunday', state },
     !corrects && isBackdated(photos) && { kind: 'clock' },

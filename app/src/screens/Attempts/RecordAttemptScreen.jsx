@@ -11,7 +11,7 @@ import { NoForm, NoNewAttempts } from './record/NoNewAttempts';
 
 /**
  * Opens the job's draft named by `draftId`, else its newest, else a blank one. Given an attempt's
- * id, `corrects` opens its correction, and `reuse` a new draft with its photos. `addressId` says
+ * id, `corrects` opens its correction, and `reuse` a draft with its photos. `addressId` says
  * where the user was heading, and `typedAddressId` comes back from Different address.
  */
 export function RecordAttemptScreen(props) {
@@ -28,10 +28,10 @@ function LoadedScreen({ route: { params } }) {
   const draftService = useDraftService();
 
   const [start, setStart] = useState(() => {
-    const kept =
-      unfinished.find(({ id }) => id === params.draftId) ??
-      unfinished.find(({ corrects }) => corrects === params.corrects);
-    if (kept && !params.reuse) return { ...kept, resumedFrom: draftTime(kept) };
+    const isAskedFor = ({ corrects, photos }) =>
+      params.reuse ? photos[0]?.source?.attemptId === params.reuse : corrects === params.corrects;
+    const kept = unfinished.find(({ id }) => id === params.draftId) ?? unfinished.find(isAskedFor);
+    if (kept) return { ...kept, resumedFrom: draftTime(kept) };
     if (params.corrects) return earlier && draftService.correction(job, earlier);
     return isOpen ? { ...draftService.blank(job), reused: earlier } : null;
   });
