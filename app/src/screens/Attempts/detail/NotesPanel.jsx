@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { editNotes } from '#/actions/attempts.js';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
+import { TextField } from '#/components/atoms/TextField';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { Notice } from '#/components/molecules/Notice';
 import { Panel } from '#/components/molecules/Panel';
@@ -15,7 +16,6 @@ import { useSession } from '#/hooks/session/useSession.js';
 import { layout } from '#/styles/layout.js';
 import { mayEditNotes } from '#domain/attempts/noteWindow.js';
 import { noteFormSchema } from '#domain/schemas/attempt.js';
-import { NotesField } from '../NotesField';
 
 function NotesEditor({ attempt, onDone }) {
   const form = useFormik({
@@ -37,7 +37,9 @@ function NotesEditor({ attempt, onDone }) {
 
   return (
     <>
-      <NotesField
+      <TextField
+        multiline
+        label={t('attempt.notes')}
         autoFocus
         value={form.values.notes}
         error={form.errors.notes}
