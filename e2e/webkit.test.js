@@ -45,13 +45,15 @@ test('in WebKit a server signs in, searches, opens the map and records', { skip 
   // The app then goes back to the page that it began on.
   await waitFor(() => new URL(performance.getEntriesByType('navigation')[0].name).pathname === '/');
   await find(named('Record attempt for Olive Other'));
+  await find('//*[starts-with(@aria-label, "Synced ")]');
   await evaluate(watchFaultsAndStandAt, northOf(job.addresses[0], 40));
 
   await type(named('Search jobs'), 'nunez');
   await waitFor(() => document.querySelector('[data-testid=match]')?.textContent === 'Núñez');
   await waitFor(() => !document.body.innerText.includes('Olive Other'));
 
-  await tap(withText('tab', 'Map'));
+  // A wide window shows the map already.
+  if (await evaluate(() => window.innerWidth < 960)) await tap(withText('tab', 'Map'));
   await tap(`${named('Map of jobs')}//*[contains(@aria-label, "Núñez")]`);
   await tap(`${named('Selected job')}//*[starts-with(@aria-label, "Record attempt")]`);
 

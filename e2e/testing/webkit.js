@@ -39,7 +39,7 @@ async function startDriver(cleanUps) {
     return child;
   }
 
-  const screen = ['-displayfd', '1', '-nolisten', 'tcp', '-screen', '0', '800x1000x24'];
+  const screen = ['-displayfd', '1', '-nolisten', 'tcp', '-screen', '0', '1280x1000x24'];
   const xvfb = start('Xvfb', screen, { stdio: ['ignore', 'pipe', 'ignore'] });
   const signal = AbortSignal.timeout(PATIENCE.timeoutMs);
   const [display] = await once(createInterface(xvfb.stdout), 'line', { signal });

@@ -28,7 +28,6 @@ export function useSignIn() {
     try {
       const grant = await getGrant();
       if (grant) await completeSignIn(grant);
-      grant?.skipForm?.();
     } catch (error) {
       setProblem(describeError(error));
     }

@@ -13,7 +13,13 @@ export function signInInSameWindow({ url, state, codeVerifier, redirectUri }) {
   return null;
 }
 
-/** The grant, or null. Once it is used, `skipForm` goes back past the form, so that Back can't show it. */
+/** Resolves only if the browser has stayed on this page. */
+function goBack(steps) {
+  history.go(-steps);
+  return new Promise((resolve) => setTimeout(resolve, 10_000));
+}
+
+/** The grant, or null. Its `skipForm` returns to the page before the form, out of Back's reach. */
 export async function takeReturnedGrant() {
   const { state, lengthAtForm, ...request } = JSON.parse(sessionStorage.getItem(KEY)) ?? {};
   const answer = new URLSearchParams(location.search);
@@ -21,9 +27,5 @@ export async function takeReturnedGrant() {
   sessionStorage.removeItem(KEY);
   history.replaceState(null, '', '/');
   const added = history.length - lengthAtForm;
-  return {
-    ...request,
-    code: answer.get('code'),
-    skipForm: () => added > 0 && history.go(-added - 1),
-  };
+  return { ...request, code: answer.get('code'), skipForm: () => added > 0 && goBack(added + 1) };
 }

@@ -152,6 +152,8 @@ export function createSession(platform, report) {
       const { access_token: token } = await createApi(platform).exchangeCode(grant);
       const session = { token, profile: await fetchProfile(token) };
       await saved.write(session);
+      // Before any sync: Safari freezes a page that is left, and its open writes block all others.
+      await grant.skipForm?.();
       enter(session);
     },
 
