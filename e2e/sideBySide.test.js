@@ -36,6 +36,17 @@ test('a wide window shows one result as a list and a map, and each points into t
     return y > 150 && y + height < DESKTOP.height;
   });
 
+  const card = page.getByRole('region', { name: 'Selected job' });
+  const isClearOfCard = async () => {
+    const pin = await named(map, 'Person 16').boundingBox();
+    return pin.y + pin.height < (await card.boundingBox()).y;
+  };
+  assert.equal(await isClearOfCard(), false);
+  await list.hover();
+  await page.mouse.wheel(0, -10_000);
+  await named(list, 'Person 16').hover();
+  await until(isClearOfCard);
+
   await page.getByRole('searchbox').fill('Person 23');
   await named(map, 'Person 47').waitFor({ state: 'detached' });
   await named(list, 'Person 23').waitFor();

@@ -60,8 +60,8 @@ function changeOf(step, earlier, context) {
     return isWithdrawalBy(userId, step) ? null : { kind: 'new', isNew: true };
   }
   if (!isOpenJob(before)) return earlier;
-  // An admin holds everyone's jobs, and may route them.
-  if (!isMine(before) && !routedIds.includes(id))
+  // An admin has everyone's jobs, and may route them. A hold takes one off the route.
+  if (!isMine(before) && !routedIds.includes(id) && earlier?.kind !== 'onHold')
     return earlier?.kind === 'new' && !isUnassigned ? null : earlier;
   if (!isOpenJob(after)) {
     const kind = whyLeft(step, userId);

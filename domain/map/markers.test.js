@@ -5,14 +5,7 @@ import { MAX_ZOOM } from './camera.js';
 import { gridFor } from './grid.js';
 import { markerNear, markersOf, MAX_MARKERS, stopMarkers } from './markers.js';
 import { isOnMap, pinsOf } from './pins.js';
-import {
-  resolveSelection,
-  selectMarker,
-  turnPage,
-  withFocus,
-  withPicks,
-  withPointed,
-} from './selection.js';
+import { resolveSelection, selectMarker, turnPage, withFocus, withPicks } from './selection.js';
 import { jobAt, MISSION, NOWHERE, offset, TODAY } from './testing/places.js';
 
 const PHONE = { width: 390, height: 560 };
@@ -97,7 +90,7 @@ test("a held job is marked so, is never overdue, and does not hide its neighbor'
 
 test('a pin that is pointed at is drawn over its cluster', () => {
   const jobs = inARow(9);
-  const drawn = withPointed(markersAt(11, jobs), pinsOf(jobs, NO_FILTERS, TODAY)[4]);
+  const drawn = withFocus(markersAt(11, jobs), pinsOf(jobs, NO_FILTERS, TODAY)[4]);
   assert.deepEqual(
     drawn.map(({ kind, count, state }) => [kind, count, state]),
     [

@@ -43,5 +43,8 @@ export function boundsOf(points) {
   return { left, top, right, bottom };
 }
 
+export const contains = ({ left, top, right, bottom }, { x, y }) =>
+  x >= left && x <= right && y >= top && y <= bottom;
+
 export const overlap = (a, b) =>
   a.left <= b.right && b.left <= a.right && a.top <= b.bottom && b.top <= a.bottom;

@@ -1,7 +1,7 @@
 import { isOpen } from '../jobs/status.js';
 import { boundsInView } from './camera.js';
 import { jobsOf } from './pins.js';
-import { boundsOf, overlap, unproject, worldMeters } from './projection.js';
+import { boundsOf, contains, overlap, unproject, worldMeters } from './projection.js';
 
 // A region's radius is SPREAD times the radius that holds CORE_SHARE of its pins, and at least a city's.
 const CORE_SHARE = 0.6;
@@ -47,7 +47,7 @@ export function regionsOf(pins) {
 export function elsewhere(regions, camera, size) {
   if (regions.length < 2) return null;
   const view = boundsInView(camera, size);
-  const isOut = ({ x, y }) => x < view.left || x > view.right || y < view.top || y > view.bottom;
+  const isOut = (pin) => !contains(view, pin);
   // A later region may lie all around an earlier one, so the first one in view is the current one.
   const on = regions.findIndex(({ bounds }) => overlap(bounds, view));
   const others = [...regions.slice(on + 1), ...regions.slice(0, Math.max(on, 0))];

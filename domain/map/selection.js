@@ -35,18 +35,12 @@ export function turnPage({ pages, index }, step) {
 const holds = (marker, pin) =>
   marker.kind === 'pin' && marker.pins.some(({ address }) => address.id === pin.address.id);
 
-/** The marker that holds the card's pin is 'focused', and takes on that pin's look. */
-export const withFocus = (markers, focused) =>
-  markers.map((marker) =>
-    holds(marker, focused) ? { ...marker, ...describePins([focused]), state: 'focused' } : marker,
-  );
-
-/** As `withFocus`, and a pin that is inside a cluster is drawn over it. */
-export function withPointed(markers, pin) {
-  const over = { ...toMarker('pin', pin, [pin]), key: 'pointed' };
-  return withFocus(
-    markers.some((marker) => holds(marker, pin)) ? markers : [...markers, over],
-    pin,
+/** The marker that holds a pin is 'focused', and takes on its look. In a cluster, it is drawn on top. */
+export function withFocus(markers, pin) {
+  const alone = { ...toMarker('pin', pin, [pin]), key: `focused ${pin.address.id}` };
+  return (markers.some((marker) => holds(marker, pin)) ? markers : [...markers, alone]).map(
+    (marker) =>
+      holds(marker, pin) ? { ...marker, ...describePins([pin]), state: 'focused' } : marker,
   );
 }
 

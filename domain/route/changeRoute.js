@@ -4,8 +4,9 @@ import { isOpen } from '../jobs/status.js';
 import { LIMITS } from '../limits.js';
 import { jobIdsLeft, stopsLeft } from './stops.js';
 
-// A route is `{ entries: [{ jobId, addressId, addedAt, joinedAt }], order }`. `addedAt` is when the
-// stop was made, and `joinedAt` when this job was put on it. `order` is one of:
+// A route is `{ entries: [{ jobId, addressId, knownIds, addedAt, joinedAt }], order }`. `addedAt` is
+// when the stop was made, and `joinedAt` when this job, with the addresses `knownIds`, was put on
+// it. `order` is one of:
 //   'open'     the stops are as picked, and are ordered whenever they are shown
 //   'nearest'  they were ordered from the user's location, and now hold still
 //   'manual'   the user arranged them, and new stops go last
@@ -40,7 +41,8 @@ export function addJobs(stops, order, picks, now) {
     if (jobIdsLeft([stop]).includes(job.id)) return 'known';
     const addedAt = stop.entries[0]?.addedAt ?? now;
     const others = stop.entries.filter(({ jobId }) => jobId !== job.id);
-    stop.entries = [...others, { jobId: job.id, addressId: address.id, addedAt, joinedAt: now }];
+    const place = { addressId: address.id, knownIds: job.addresses.map(({ id }) => id) };
+    stop.entries = [...others, { jobId: job.id, ...place, addedAt, joinedAt: now }];
     stop.untried = [...stop.untried, job];
     return 'added';
   }
@@ -63,12 +65,12 @@ export function withoutJob(stops, order, jobId) {
 }
 
 /** The route that stores a plan's present order. */
-export const settle = ({ stops, unroutable }, order) => routeOf([...stops, ...unroutable], order);
+export const settle = ({ all }, order) => routeOf(all, order);
 
 export function moveStop(plan, from, to) {
-  const stops = [...plan.stops];
+  const stops = [...plan.all];
   stops.splice(to, 0, ...stops.splice(from, 1));
-  return settle({ ...plan, stops }, 'manual');
+  return routeOf(stops, 'manual');
 }
 
 export const makeNext = (plan, stop) =>

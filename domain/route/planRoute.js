@@ -46,17 +46,19 @@ function withDrives(ordered, here) {
 
 /**
  * The plan from the user's position (or null): the located `stops` in driving
- * order, the `unroutable` ones, the `next` of either kind, and totals for the driving left.
+ * order, the `unroutable` ones, `all` of both, the `next`, and totals for the driving left.
  */
 export function planRoute(allStops, order, here) {
   const located = allStops.filter(({ address }) => hasCoordinates(address));
   const unroutable = allStops.filter(({ address }) => !hasCoordinates(address));
   const stops = withDrives(order === 'open' ? orderAfresh(located, here) : located, here);
+  const all = [...stops, ...unroutable];
   const total = (unit) => stops.reduce((sum, { drive }) => sum + (drive?.[unit] ?? 0), 0);
   return {
     stops,
     unroutable,
-    next: stopsLeft([...stops, ...unroutable])[0] ?? null,
+    all,
+    next: stopsLeft(all)[0] ?? null,
     totalMeters: total('meters'),
     totalSeconds: total('seconds'),
   };

@@ -133,6 +133,16 @@ test('a stop follows its job to a corrected address', () => {
   assert.equal(plan(add([job]).route, [corrected]).next.address, corrected.addresses[0]);
 });
 
+test('a stop at a second address follows that one when the office corrects it', () => {
+  const [home, work, corrected] = [100, 900, 950].map((meters) => east(meters).addresses[0]);
+  const job = { ...east(0), addresses: [home, work] };
+  const { route } = addJobs([], 'open', [{ job, address: work }], at('08:00'));
+  const { next } = plan(route, [{ ...job, addresses: [home, corrected] }]);
+  assert.equal(next.address, corrected);
+  assert.equal(next.addressIds[job.id], corrected.id);
+  assert.equal(plan(route, [{ ...job, addresses: [home] }]).next.address, home);
+});
+
 test('a job with no located address is not routed, and is next once the rest are done', () => {
   const jobs = [jobAt({ ...NOWHERE, area: MISSION }), east(500)];
   const { route } = add(jobs);

@@ -12,7 +12,10 @@ const timeOf = (attempt) => Date.parse(attempt.attemptedAt);
 
 function resolve(entry, job, userId) {
   // The office may have corrected the address since, which gives it a new id.
-  const address = job.addresses.find(({ id }) => id === entry.addressId) ?? leadAddress(job);
+  const address =
+    job.addresses.find(({ id }) => id === entry.addressId) ??
+    job.addresses.find(({ id }) => entry.knownIds?.includes(id) === false) ??
+    leadAddress(job);
   const attempt = standingAttempts(job).find(
     (each) =>
       each.serverId === userId &&
@@ -34,6 +37,7 @@ function toStop(key, members) {
     done: untried.length === 0,
     attempts: members.flatMap(({ attempt }) => attempt ?? []),
     address: (members.find(({ address }) => hasCoordinates(address)) ?? members[0]).address,
+    addressIds: Object.fromEntries(members.map(({ job, address }) => [job.id, address.id])),
     jobs: members.map(({ job }) => job),
     entries: members.map(({ entry }) => entry),
   };

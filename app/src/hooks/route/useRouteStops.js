@@ -8,24 +8,18 @@ import { useToday } from '../common/useToday.js';
 import { useHere } from '../location/useHere.js';
 import { useSession } from '../session/useSession.js';
 
-/** The route's stops in their stored order. They are empty until it is `ready`. */
-export function useRouteStops() {
+/** What `planRoute` gives from the user's position, and the route's `order`. Empty until `ready`. */
+export function useRoutePlan() {
   const today = useToday();
   const userId = useSession().user?.id;
   const { route, restored } = useRouteStore();
   const jobs = useJobsStore();
-  const stops = useMemo(
-    () => stopsOf(route, { findJob: jobs.findJob, userId, today }),
-    [route, jobs, userId, today],
-  );
-  return { stops, order: route.order, ready: restored && jobs.loaded };
-}
-
-/** The route in driving order: what `planRoute` gives. */
-export function useRoutePlan() {
-  const { stops, order } = useRouteStops();
   const { here } = useHere();
-  return useMemo(() => planRoute(stops, order, here), [stops, order, here]);
+  const plan = useMemo(
+    () => planRoute(stopsOf(route, { findJob: jobs.findJob, userId, today }), route.order, here),
+    [route, jobs, userId, today, here],
+  );
+  return { ...plan, order: route.order, ready: restored && jobs.loaded };
 }
 
 /** The Set of the ids of the jobs still to be tried. It renders again only when they change. */
@@ -38,5 +32,3 @@ export function useRoutedIds() {
   );
   return useMemo(() => new Set(ids), [ids]);
 }
-
-export const useIsOnRoute = (jobId) => useRoutedIds().has(jobId);

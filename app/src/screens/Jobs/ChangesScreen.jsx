@@ -1,9 +1,9 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { Screen } from '#/components/molecules/Screen';
-import { formatRecentTime } from '#/core/format.js';
+import { formatCount, formatRecentTime } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useToday } from '#/hooks/common/useToday.js';
@@ -14,10 +14,10 @@ import { NO_FILTERS } from '#domain/filters/filters.js';
 import { CHANGE_KINDS } from '#domain/jobs/changes.js';
 import { countSections } from '#domain/jobs/sections.js';
 import { describeEdits } from './changes/ChangesStrip';
-import { GoneJobs } from './changes/GoneJobs';
 import { JobList } from './list/JobList';
 import { JobRow } from './list/JobRow';
 import { KeepSizeWhenCovered } from './list/KeepSizeWhenCovered';
+import { SectionHeading } from './list/SectionHeading';
 import { useCardProps } from './useCardProps.js';
 
 function ChangeRow({ changeOf, ...card }) {
@@ -30,6 +30,30 @@ function ChangeRow({ changeOf, ...card }) {
         </Text>
       )}
       <JobRow {...card} />
+    </>
+  );
+}
+
+/** Names the jobs that left the phone. Nothing else of them is kept. */
+function GoneJobs({ jobs }) {
+  if (jobs.length === 0) return null;
+  const named = jobs.filter(({ recipientName }) => recipientName);
+  return (
+    <>
+      <SectionHeading name="gone" count={jobs.length} />
+      <View style={styles.gone}>
+        {named.map(({ id, recipientName, number }) => (
+          <Text key={id}>
+            <Text variant="name">{recipientName}</Text> <Text color="secondary">{number}</Text>
+          </Text>
+        ))}
+        {jobs.length > named.length && (
+          <Text>{t('changes.more', { shown: formatCount(jobs.length - named.length) })}</Text>
+        )}
+        <Text variant="caption" color="secondary">
+          {t('changes.goneHint')}
+        </Text>
+      </View>
     </>
   );
 }
@@ -77,5 +101,6 @@ export const ChangesScreen = (props) => useJobsLoaded() && <Changes {...props} /
 
 const styles = StyleSheet.create({
   content: { paddingTop: space.sm },
+  gone: { gap: space.sm, padding: space.md + 2, paddingTop: 2 },
   edits: { paddingHorizontal: space.md + 2 },
 });

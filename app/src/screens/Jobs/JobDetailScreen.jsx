@@ -4,7 +4,7 @@ import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { useJob } from '#/hooks/jobs/useJobs.js';
-import { useIsOnRoute } from '#/hooks/route/useRouteStops.js';
+import { useRoutedIds } from '#/hooks/route/useRouteStops.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { AttemptTimeline } from '../Attempts/AttemptTimeline';
@@ -24,7 +24,7 @@ export function JobDetailScreen({ navigation, route }) {
   const job = useJob(jobId);
   const { user, isAdmin } = useSession();
   const syncStatus = useSyncStatus();
-  const onRoute = useIsOnRoute(jobId);
+  const onRoute = useRoutedIds().has(jobId);
   const open = (screen, params) => navigation.navigate(screen, { jobId, ...params });
 
   // The lower panels are off the screen, so they wait until the upper ones are drawn.

@@ -1,5 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
-import { useMemo, useState } from 'react';
+import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { EmptyState } from '#/components/molecules/EmptyState';
 import { t } from '#/core/i18n.js';
@@ -48,18 +48,6 @@ export function JobResults({ navigation, wide }) {
   const [sortMenuOpen, setSortMenuOpen] = useState(false);
   if (sortMenuOpen && !(sortable && focused)) setSortMenuOpen(false);
 
-  const map = useMemo(
-    () => (
-      <JobsMap
-        jobs={result?.jobs}
-        {...{ ...card, filters, resultKey }}
-        pointed={beside ? pointed?.address : null}
-        onShow={beside ? setMarkedId : null}
-      />
-    ),
-    [result, filters, resultKey, card, beside, pointed],
-  );
-
   return (
     <>
       {result?.total !== 0 && (
@@ -87,7 +75,12 @@ export function JobResults({ navigation, wide }) {
           />
         </Pane>
         <Pane shown={showsMap} style={beside && styles.map}>
-          {map}
+          <JobsMap
+            jobs={result?.jobs}
+            {...{ ...card, filters, resultKey }}
+            pointedId={beside ? pointed?.address?.id : null}
+            onShow={beside ? setMarkedId : null}
+          />
         </Pane>
         {sortMenuOpen && <SortMenu sort={sort} onClose={() => setSortMenuOpen(false)} />}
       </ResultsArea>

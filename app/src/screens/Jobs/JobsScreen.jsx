@@ -15,15 +15,6 @@ import { useJobSearch } from './useJobSearch.js';
 
 const SIDE_BY_SIDE_FROM = 960;
 
-function Banner() {
-  return (
-    <>
-      <OfflineBanner status={useSyncStatus()} />
-      <DraftReminder />
-    </>
-  );
-}
-
 const Content = memo(function Content({ navigation, wide }) {
   if (!useJobSearch(({ restored }) => restored)) return null;
   const openFilters = () => {
@@ -53,7 +44,12 @@ export function JobsScreen({ navigation }) {
           {!selectionBars && <SyncMark onPress={() => navigation.navigate('Unsent')} />}
         </>
       }
-      banner={<Banner />}
+      banner={
+        <>
+          <OfflineBanner status={useSyncStatus()} />
+          <DraftReminder />
+        </>
+      }
       {...selectionBars}
     >
       <KeepSizeWhenCovered />

@@ -13,10 +13,9 @@ import { ChangesStrip } from './changes/ChangesStrip';
  * scrolled list) a new line goes below instead, so that nothing moves.
  */
 export function ResultsArea({ keepsPlace, searching, children }) {
-  const changes = useChanges();
   const selecting = useSelecting();
   const [height, setHeight] = useState(null);
-  const newsCount = changes.unseen.length;
+  const newsCount = useChanges().unseen.length;
   const side = useHeld(keepsPlace ? 'below' : 'above', newsCount === 0);
   const news = newsCount > 0 && !searching ? side : null;
 
@@ -29,7 +28,7 @@ export function ResultsArea({ keepsPlace, searching, children }) {
 
   return (
     <>
-      {news === 'above' && <ChangesStrip changes={changes} />}
+      {news === 'above' && <ChangesStrip />}
       <View
         style={layout.fill}
         onLayout={({ nativeEvent }) => setHeight(nativeEvent.layout.height)}
@@ -38,9 +37,7 @@ export function ResultsArea({ keepsPlace, searching, children }) {
         {/* A new job, or a bar that comes or goes, puts another card under the user's thumb. */}
         {height !== null && <ChangeShield watch={`${height} ${newsCount} ${selecting}`} />}
       </View>
-      {news === 'below' && (
-        <ChangesStrip changes={changes} style={!selecting && { paddingBottom: insets.bottom }} />
-      )}
+      {news === 'below' && <ChangesStrip style={!selecting && { paddingBottom: insets.bottom }} />}
     </>
   );
 }

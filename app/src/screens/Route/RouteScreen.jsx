@@ -9,7 +9,6 @@ import { OfflineBanner } from '#/components/molecules/OfflineBanner';
 import { Screen } from '#/components/molecules/Screen';
 import { t } from '#/core/i18n.js';
 import { useHeld } from '#/hooks/common/useHeld.js';
-import { useChanges } from '#/hooks/jobs/useChanges.js';
 import { startSelecting } from '#/hooks/jobs/useSelection.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { LIMITS } from '#domain/limits.js';
@@ -25,10 +24,8 @@ function StillWhileCovered({ children }) {
 
 export function RouteScreen({ navigation }) {
   const plan = useRouteOrder();
-  const changes = useChanges();
   const [menuKey, setMenuKey] = useState(null);
-  const { next } = plan;
-  const all = [...plan.stops, ...plan.unroutable];
+  const { all, next } = plan;
   const hasStops = plan.ready && all.length > 0;
   const hint = t('route.emptyHint', { limit: LIMITS.routeStops });
   const menuStop = all.find(({ key }) => key === menuKey);
@@ -37,11 +34,8 @@ export function RouteScreen({ navigation }) {
     startSelecting();
     navigation.navigate('Jobs');
   };
-  const openJob = (job) => navigation.navigate('JobDetail', { jobId: job.id });
-  const record = (job, { entries }) => {
-    const { addressId } = entries.find(({ jobId }) => jobId === job.id);
-    navigation.navigate('RecordAttempt', { jobId: job.id, addressId });
-  };
+  const record = (job, { addressIds }) =>
+    navigation.navigate('RecordAttempt', { jobId: job.id, addressId: addressIds[job.id] });
 
   return (
     <Screen
@@ -84,12 +78,12 @@ export function RouteScreen({ navigation }) {
         )}
       </StillWhileCovered>
       {/* Below the stops, so that its arrival moves none of them. */}
-      <ChangesStrip changes={changes} />
+      <ChangesStrip />
       {menuStop && (
         <StopMenu
           plan={plan}
           stop={menuStop}
-          onOpen={openJob}
+          onOpen={(job) => navigation.navigate('JobDetail', { jobId: job.id })}
           onRecord={record}
           onClose={() => setMenuKey(null)}
         />

@@ -11,13 +11,13 @@ import { describeDrive } from './describeStop.js';
 
 const CAPPED = { maxFontSizeMultiplier: 1.3 };
 
-function describeLeft({ stops, unroutable, totalMeters, totalSeconds }) {
+function describeLeft({ all, unroutable, totalMeters, totalSeconds }) {
   const stranded = stopsLeft(unroutable).length;
-  const count = stopsLeft(stops).length + stranded;
+  const count = stopsLeft(all).length;
   if (count === 0) return t('route.allDone');
   if (count === stranded) return t('route.onlyUnroutable', { count });
   return joinFacts(
-    t(count < stops.length + unroutable.length ? 'route.stopsLeft' : 'route.stops', { count }),
+    t(count < all.length ? 'route.stopsLeft' : 'route.stops', { count }),
     ...describeDrive({ meters: totalMeters, seconds: totalSeconds }),
     stranded > 0 && t('route.unroutable', { count: stranded }),
   );

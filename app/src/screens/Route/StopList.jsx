@@ -12,7 +12,7 @@ import { stopHeight, StopRow } from './StopRow';
 
 export function StopList({ plan, onMenu, onRecord }) {
   const today = useToday();
-  const noteCounts = [...plan.stops, ...plan.unroutable].map((stop) => notesOf(stop, today).length);
+  const noteCounts = plan.all.map((stop) => notesOf(stop, today).length);
   const height = stopHeight(Math.max(...noteCounts), useWindowDimensions().fontScale);
   const row = (stop, position) => (
     <StopRow

@@ -2,7 +2,7 @@ import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import { editRoute } from '#/actions/route.js';
 import { useLocate } from '#/hooks/location/useLocate.js';
-import { useRouteStops } from '#/hooks/route/useRouteStops.js';
+import { useRoutePlan } from '#/hooks/route/useRouteStops.js';
 import { routeOf, settle } from '#domain/route/changeRoute.js';
 import { planRoute } from '#domain/route/planRoute.js';
 import { stopsLeft } from '#domain/route/stops.js';
@@ -14,7 +14,8 @@ const keysLeft = ({ stops }) =>
 
 /** The plan for the Route screen, which orders it from a fresh position and then holds it still. */
 export function useRouteOrder() {
-  const { stops, order, ready } = useRouteStops();
+  const plan = useRoutePlan();
+  const { all, order, ready } = plan;
   const { here, locating, locate, refresh } = useLocate();
   const focused = useIsFocused();
   const [positionIsFresh, setPositionIsFresh] = useState(false);
@@ -29,21 +30,18 @@ export function useRouteOrder() {
     };
   }, [focused, refresh]);
 
-  const settles =
-    ready && positionIsFresh && here && order === 'open' && stopsLeft(stops).length > 0;
+  const settles = ready && positionIsFresh && here && order === 'open' && plan.next !== null;
   useEffect(() => {
     if (settles) editRoute((current) => settle(planRoute(current, 'open', here), 'nearest'));
   }, [settles, here]);
 
-  const plan = planRoute(stops, order, here);
   return {
     ...plan,
-    ready,
     here,
     awaitsPosition: !positionIsFresh,
     locating,
     locate,
-    canOptimize: order !== 'open' && keysLeft(plan) !== keysLeft(planRoute(stops, 'open', here)),
+    canOptimize: order !== 'open' && keysLeft(plan) !== keysLeft(planRoute(all, 'open', here)),
     optimize: () => editRoute((current) => routeOf(current, 'open')),
   };
 }

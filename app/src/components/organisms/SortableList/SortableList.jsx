@@ -33,17 +33,7 @@ export function SortableList({ label, rows, rowHeight, shownIndex, header, foote
       <View onLayout={({ nativeEvent }) => setListTop(nativeEvent.layout.height)}>{header}</View>
       <View role="list" aria-label={label} style={{ height: rows.length * rowHeight }}>
         {rows.map((row, index) => (
-          <SortableRow
-            key={row.key}
-            index={index}
-            count={rows.length}
-            height={rowHeight}
-            drag={drag}
-            label={row.label}
-            onDrop={drop}
-          >
-            {row.content}
-          </SortableRow>
+          <SortableRow key={row.key} row={row} index={index} drag={drag} onDrop={drop} />
         ))}
       </View>
       {footer}

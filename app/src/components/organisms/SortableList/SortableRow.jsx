@@ -17,8 +17,8 @@ function slotOf(index, from, to) {
   return index < from && index >= to ? index + 1 : index;
 }
 
-export function SortableRow({ index, count, height, drag, label, onDrop, children }) {
-  const { held, top, scrolled, setAutoScroll } = drag;
+export function SortableRow({ row, index, drag, onDrop }) {
+  const { count, rowHeight: height, held, top, scrolled, setAutoScroll } = drag;
 
   const pan = usePanGesture({
     testID: `drag-${index}`,
@@ -56,13 +56,13 @@ export function SortableRow({ index, count, height, drag, label, onDrop, childre
 
   return (
     <Animated.View role="listitem" style={[styles.row, { height }, position]}>
-      {children}
+      {row.content}
       <GestureDetector gesture={pan}>
         <View
           accessible
           role="slider"
           tabIndex={0}
-          aria-label={label}
+          aria-label={row.label}
           aria-valuemin={1}
           aria-valuemax={count}
           aria-valuenow={index + 1}

@@ -35,5 +35,5 @@ export function useDrag({ count, rowHeight, listTop, viewHeight }) {
     if (up || down) scrollTo(scroller, 0, Math.max(0, scrolled.get() + (up ? -step : step)), false);
   }, false);
 
-  return { scroller, scrolled, held, top, setAutoScroll: autoScroll.setActive };
+  return { count, rowHeight, scroller, scrolled, held, top, setAutoScroll: autoScroll.setActive };
 }

@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { Strip } from '#/components/molecules/Strip';
 import { formatCount, formatRecentTime } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
+import { useChanges } from '#/hooks/jobs/useChanges.js';
 import { CHANGE_KINDS } from '#domain/jobs/changes.js';
 
 /** "address changed, new due date", or nothing if no field was edited. */
@@ -22,8 +23,9 @@ function describeAll({ since, unseen }) {
 }
 
 /** "2 new, 1 canceled since 8:10 AM" or "Marcus Scott: on hold", which opens Changes. */
-export function ChangesStrip({ changes, style }) {
+export function ChangesStrip({ style }) {
   const navigation = useNavigation();
+  const changes = useChanges();
   const [first, second] = changes.unseen;
   if (!first) return null;
   const isNamed = !second && first.kind !== 'new' && first.recipientName;

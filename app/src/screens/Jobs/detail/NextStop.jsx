@@ -9,12 +9,11 @@ import { stopsLeft } from '#domain/route/stops.js';
 /** Where to drive after an attempt on a job of today's route. It draws nothing for any other job. */
 export function NextStop({ jobId }) {
   const plan = useRoutePlan();
-  const stops = [...plan.stops, ...plan.unroutable];
-  if (!stops.some(({ jobs }) => jobs.some(({ id }) => id === jobId))) return null;
+  if (!plan.all.some(({ jobs }) => jobs.some(({ id }) => id === jobId))) return null;
   if (!plan.next) return <Notice icon="flag-checkered" text={t('record.lastStop')} />;
   // This door's own stop may have jobs left, but is not somewhere to drive to.
   const isHere = ({ attempts }) => attempts.some((attempt) => attempt.jobId === jobId);
-  const next = stopsLeft(stops).find((stop) => !isHere(stop));
+  const next = stopsLeft(plan.all).find((stop) => !isHere(stop));
   if (!next) return null;
 
   const street = streetLine(next.address);

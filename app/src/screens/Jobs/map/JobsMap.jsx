@@ -1,5 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
-import { useEffect, useMemo, useState } from 'react';
+import { memo, useEffect, useEffectEvent, useMemo, useState } from 'react';
 import { Keyboard, Platform } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { BUTTONS_HEIGHT, MapButtons } from '#/components/organisms/MapSurface/MapButtons';
@@ -10,9 +10,10 @@ import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { togglePins, useSelecting } from '#/hooks/jobs/useSelection.js';
 import { useLocate } from '#/hooks/location/useLocate.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { centerOn, reveal, zoomInto } from '#domain/map/camera.js';
+import { boundsInView, centerOn, reveal, zoomInto } from '#domain/map/camera.js';
 import { markerNear } from '#domain/map/markers.js';
 import { pinsOf } from '#domain/map/pins.js';
+import { contains } from '#domain/map/projection.js';
 import { elsewhere, regionsOf } from '#domain/map/regions.js';
 import { MapLinks } from './MapLinks';
 import { SummaryCard } from './SummaryCard';
@@ -24,7 +25,7 @@ const USUAL_CARD_HEIGHT = 200;
 // However large its text, the card leaves this much of the map, for its pin and Google's logo.
 const LEAST_MAP = 64;
 
-function MapOfJobs({ size, jobs, filters, resultKey, active, pointed, onShow, ...card }) {
+function MapOfJobs({ size, jobs, filters, resultKey, active, pointedId, onShow, ...card }) {
   const isCovered = !useIsFocused();
   const inFront = active && !isCovered;
   const selecting = useSelecting();
@@ -47,11 +48,18 @@ function MapOfJobs({ size, jobs, filters, resultKey, active, pointed, onShow, ..
   const away = useMemo(() => elsewhere(regions, clusteredAt, size), [regions, clusteredAt, size]);
   const { shown, select, turn, close } = useSummary({ pins, resultKey, inFront, selecting });
   const focused = shown?.pin;
+  const pointed = pointedId && pins.find(({ address }) => address.id === pointedId);
   const view = { size, clusteredAt, cameraNow };
-  const { markers, drawn, stops } = useMarkers({ pins, ...view, selecting, focused, pointed });
+  const { markers, stops } = useMarkers({ pins, ...view, selecting, focused, pointed });
   const shownId = focused?.job.id;
   useEffect(() => void onShow?.(shownId), [onShow, shownId]);
   const covered = shown ? cardHeight : bottom;
+
+  const clearOfCard = useEffectEvent(() => {
+    if (shown && pointed && contains(boundsInView(cameraNow(), size), pointed))
+      move((camera) => reveal(pointed, camera, size, cardHeight));
+  });
+  useEffect(() => clearOfCard(), [pointedId]);
 
   // Android leaks a map each time that a covered screen is re-attached. So the map is unmounted
   // while covered, and its camera is kept.
@@ -105,8 +113,7 @@ function MapOfJobs({ size, jobs, filters, resultKey, active, pointed, onShow, ..
     <>
       {!isAway && (
         <MapSurface
-          {...{ size, destination, stops, covered, allJobs, streetMapUrl, onMove }}
-          markers={drawn}
+          {...{ size, destination, markers, stops, covered, allJobs, streetMapUrl, onMove }}
           // Google's dot keeps the GPS running, even on a map that is out of sight.
           here={inFront ? here : null}
           tilesUrl={mapTilesUrl}
@@ -132,8 +139,8 @@ function MapOfJobs({ size, jobs, filters, resultKey, active, pointed, onShow, ..
 
 /**
  * The matching `jobs` on a map. `resultKey` changes with the search or the filters, not a sync.
- * The `pointed` address is marked, and `onShow` is given the id of the job whose card is open.
+ * The address `pointedId` is marked, and `onShow` is given the id of the job whose card is open.
  */
-export function JobsMap(props) {
+export const JobsMap = memo(function JobsMap(props) {
   return <MapFrame testID="jobs-map">{(size) => <MapOfJobs size={size} {...props} />}</MapFrame>;
-}
+});

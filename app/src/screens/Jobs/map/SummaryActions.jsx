@@ -5,7 +5,6 @@ import { Button } from '#/components/atoms/Button';
 import { ChangeShield } from '#/components/atoms/ChangeShield';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
-import { useIsOnRoute } from '#/hooks/route/useRouteStops.js';
 import { needsAffidavit } from '#domain/affidavit/signed.js';
 import { isOpen } from '#domain/jobs/status.js';
 import { mayBeRouted } from '#domain/route/stops.js';
@@ -22,10 +21,10 @@ const ICONS = {
 };
 
 /** The buttons for a pin's job, at that pin's address. Their short labels fit three on a line. */
-export function SummaryActions({ pin: { job, address }, card: { userId, onRecord, onSign } }) {
+export function SummaryActions({ pin: { job, address }, card }) {
   const { width, fontScale } = useWindowDimensions();
-  const isOnRoute = useIsOnRoute(job.id);
-  const signs = needsAffidavit(job, userId);
+  const isOnRoute = card.routedIds.has(job.id);
+  const signs = needsAffidavit(job, card.userId);
   const button = (name, onPress, mode = 'outlined') => (
     <Button
       mode={mode}
@@ -38,13 +37,13 @@ export function SummaryActions({ pin: { job, address }, card: { userId, onRecord
     />
   );
   const route = () => addToRoute([job], { addressOf: () => address });
-  const record = () => onRecord(job.id, { addressId: address.id });
+  const record = () => card.onRecord(job.id, { addressId: address.id });
   return (
     <View style={styles.actions}>
       {button('navigate', () => navigateTo(address))}
       {isOnRoute && button('unroute', () => removeFromRoute(job.id))}
       {!isOnRoute && mayBeRouted(job) && button('route', route)}
-      {signs && button('sign', () => onSign(job.id), 'filled')}
+      {signs && button('sign', () => card.onSign(job.id), 'filled')}
       {isOpen(job.status) && button('record', record, 'filled')}
       <ChangeShield watch={isOnRoute} />
     </View>

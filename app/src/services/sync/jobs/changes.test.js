@@ -147,6 +147,11 @@ test('an admin is told of their own jobs, those on their route, and new unassign
     ['onHold', routed.id],
     ['gone', mine.id],
   ]);
+
+  phone.state.account.changes.setRouted([]);
+  await backend.editJob(routed, { hold: false });
+  await sync();
+  assert.deepEqual(unseen(phone).at(-1), ['released', routed.id], 'an unseen line stays true');
 });
 
 test('counts are true past 5,000, in a list that Android can read back', () => {

@@ -1,8 +1,9 @@
 import { BELOW_EVERY_RANK } from '#domain/jobs/closedRank.js';
+import { withOwnAddresses } from '#domain/jobs/withOwnAddresses.js';
+import { withUnsent } from '#domain/jobs/withUnsent.js';
 import { forgetRemovedDocuments } from '../../documents/documentFiles.js';
 import { createChangeLog } from './changeLog.js';
 import { createJobCache } from './jobCache.js';
-import { createJobList } from './jobList.js';
 import { createPuller } from './puller.js';
 
 /** How the jobs on the phone fall short of those on the backend. */
@@ -39,12 +40,6 @@ export function createJobSync({
     userId,
     onChange: (latest) => report({ changes: latest }),
   });
-  const jobList = createJobList({
-    jobCache,
-    ownAttempts,
-    ownAddresses,
-    onChange: (jobs) => report({ jobs, openLoaded: true, findJob: jobList.find }),
-  });
   const puller = createPuller({
     api,
     clock,
@@ -54,10 +49,29 @@ export function createJobSync({
     beforeStore: changes.store,
     onFullPull,
   });
+  // The cached jobs with unsent work applied. Null until that work is loaded, as they would be wrong.
+  let shown = null;
   let loaded;
   let coverage;
 
   const isOwnRemoval = ({ id }) => ownAddresses().some((own) => own.id === id && own.removed);
+
+  const find = (id) => shown?.get(id);
+
+  /** Reports a new list, in which all jobs but these keep their identity. */
+  function show(ids) {
+    const byJob = new Map();
+    for (const own of ownAttempts()) byJob.set(own.jobId, [...(byJob.get(own.jobId) ?? []), own]);
+    const addresses = ownAddresses();
+    for (const id of ids) {
+      const job = jobCache.get(id);
+      if (job) shown.set(id, withUnsent(withOwnAddresses(job, addresses), byJob.get(id) ?? []));
+      else shown.delete(id);
+    }
+    report({ jobs: [...shown.values()], openLoaded: true, findJob: find });
+  }
+
+  const refresh = (ids) => shown && ids.length > 0 && show(ids);
 
   function reportCoverage() {
     const latest = coverageOf(jobCache);
@@ -84,7 +98,7 @@ export function createJobSync({
     const { lastSyncAt } = jobCache.position;
     changes.add(steps, { lastSyncAt, announcesArrivals, isOwnRemoval });
     const leaving = [...removedIds, ...olderIds, ...evictedIds];
-    jobList.refresh(jobCache.apply({ jobs, removedIds: leaving }));
+    refresh(jobCache.apply({ jobs, removedIds: leaving }));
     reportCoverage();
   }
 
@@ -92,9 +106,10 @@ export function createJobSync({
   async function load(queueLoaded, onPosition) {
     await Promise.all([jobCache.loadOpen(), changes.load(), queueLoaded]);
     onPosition(jobCache.position);
-    jobList.start(jobCache.ids());
+    shown = new Map();
+    show(jobCache.ids());
     await jobCache.loadClosed();
-    jobList.refresh(jobCache.ids().filter((id) => !jobList.find(id)));
+    refresh(jobCache.ids().filter((id) => !find(id)));
     reportCoverage();
     report({ loaded: true });
     if (jobCache.needsRewrite()) await jobCache.store();
@@ -102,10 +117,10 @@ export function createJobSync({
 
   return {
     changes,
-    find: jobList.find,
+    find,
     findBackendCopy: jobCache.get,
     backendSyncAt: () => jobCache.position.backendSyncAt ?? null,
-    refresh: jobList.refresh,
+    refresh,
     dropClosedShard: jobCache.dropClosedShard,
     dropAnyShard: jobCache.dropAnyShard,
 

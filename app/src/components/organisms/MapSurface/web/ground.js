@@ -63,14 +63,8 @@ function hostedLayer(tilesUrl) {
   return L.tileLayer(tilesUrl, { ...zooms, attribution: credit.innerHTML });
 }
 
-/**
- * Adds what lies beneath the markers, and returns a function that removes it. `onStreets` is given
- * the bounds of the street map.
- */
-export function addGround(map, { tilesUrl, streetMapUrl }, onStreets) {
-  const layers = tilesUrl
-    ? [paintedLayer(null), hostedLayer(tilesUrl)]
-    : [paintedLayer(streetMapUrl, onStreets)];
-  const ground = L.layerGroup(layers).addTo(map);
-  return () => void ground.remove();
-}
+/** What lies beneath the markers. `onStreets` is given the bounds of the street map. */
+export const groundLayer = ({ tilesUrl, streetMapUrl }, onStreets) =>
+  tilesUrl
+    ? L.layerGroup([paintedLayer(null), hostedLayer(tilesUrl)])
+    : paintedLayer(streetMapUrl, onStreets);

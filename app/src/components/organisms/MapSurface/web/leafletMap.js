@@ -1,9 +1,7 @@
 import L from 'leaflet';
 import { MAX_ZOOM, MIN_ZOOM, ZOOM_STEP } from '#domain/map/camera.js';
-import { addGround } from './ground.js';
-import { addHereLayer, addMarkerLayer, addRouteLayer } from './markerLayer.js';
+import { addMarkerLayer } from './markerLayer.js';
 import { listenForTouches } from './touches.js';
-import { addTownLayer } from './townLayer.js';
 
 // Beneath Leaflet's own pane for tiles, which cover both wherever they load.
 function addPanes(map) {
@@ -47,26 +45,11 @@ export function createLeafletMap(element, props) {
   map.attributionControl.setPrefix(false);
   L.control.scale({ metric: false }).addTo(map);
   addPanes(map);
-  const updateTowns = addTownLayer(map);
 
   const report = (atRest) => props().onMove({ ...map.getCenter(), zoom: map.getZoom() }, atRest);
   map.on('move', () => report(false));
   map.on('moveend', () => report(true));
-  listenForTouches(map, {
-    onPress: (place) => props().onPress?.(place),
-    onLongPress: (place) => props().onLongPress?.(place),
-  });
+  listenForTouches(map, props);
 
-  return {
-    moveTo: cameraMover(map),
-    // The top edge stays in place, so that a bar opening below does not shift the map.
-    resize: () => map.invalidateSize({ pan: Boolean(props().holdsMiddle) }),
-    addGround: (sources) =>
-      addGround(map, sources, (streetBounds) => updateTowns({ streetBounds })),
-    updateTowns,
-    showMarkers: addMarkerLayer(map),
-    showRoute: addRouteLayer(map),
-    showHere: addHereLayer(map),
-    remove: () => void map.remove(),
-  };
+  return { leaflet: map, moveTo: cameraMover(map), showMarkers: addMarkerLayer(map) };
 }

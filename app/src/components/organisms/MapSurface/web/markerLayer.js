@@ -4,7 +4,6 @@ import { markerSvg, ROUTE_COLOR } from '#/core/markerArt.js';
 import { DIMMED_OPACITY, exactLook, layerOf, lookName } from '#/core/markerLooks.js';
 import { fonts } from '#/core/theme.js';
 import { markerName } from '../markerName.js';
-import { keyedLayers } from './keyedLayers.js';
 
 // Leaflet stacks markers by their height on screen, in points.
 const zIndexOf = (look) => layerOf(look) * 10_000;
@@ -51,18 +50,26 @@ function update(layer, marker) {
   if (!layer.getLatLng().equals(marker)) layer.setLatLng(marker);
 }
 
-/** Returns a function that shows these markers: jobs as real buttons, and the route's numbers. */
-export const addMarkerLayer = (map) => keyedLayers(map, { create, update });
-
-/** Returns a function that joins these stops by a line. */
-export function addRouteLayer(map) {
-  const line = L.polyline([], { color: ROUTE_COLOR, weight: 3, interactive: false });
-  return (stops) => (stops.length > 1 ? line.setLatLngs(stops).addTo(map) : line.remove());
+/**
+ * Returns a function that shows these markers: jobs as real buttons, and the route's numbers. One
+ * whose `key` stays keeps its element, and so its focus.
+ */
+export function addMarkerLayer(map) {
+  let layers = new Map();
+  return (markers) => {
+    const next = new Map(
+      markers.map((one) => [one.key, layers.get(one.key) ?? create(one).addTo(map)]),
+    );
+    markers.forEach((marker) => update(next.get(marker.key), marker));
+    layers.forEach((layer, key) => next.has(key) || layer.remove());
+    layers = next;
+  };
 }
 
-/** Returns a function that puts the user's dot at a position, or hides it. */
-export function addHereLayer(map) {
+export const routeLine = (stops) =>
+  L.polyline(stops, { color: ROUTE_COLOR, weight: 3, interactive: false });
+
+export function hereDot(here) {
   const icon = L.divIcon({ className: 'job-map-here', iconSize: [18, 18] });
-  const dot = L.marker([0, 0], { icon, pane: 'shadowPane', interactive: false, keyboard: false });
-  return (here) => (here ? dot.setLatLng(here).addTo(map) : dot.remove());
+  return L.marker(here, { icon, pane: 'shadowPane', interactive: false, keyboard: false });
 }

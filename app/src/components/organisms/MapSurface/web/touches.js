@@ -3,7 +3,7 @@ const LONG_PRESS_MS = 500;
 const markerOf = (event) => event.target.closest('.job-map-marker');
 
 /** Reports taps and long presses on the ground or a marker, as the place that was touched. */
-export function listenForTouches(map, { onPress, onLongPress }) {
+export function listenForTouches(map, props) {
   const element = map.getContainer();
   let timer;
   let wasLong = false;
@@ -18,7 +18,7 @@ export function listenForTouches(map, { onPress, onLongPress }) {
     const place = placeOf(event);
     timer = setTimeout(() => {
       wasLong = true;
-      onLongPress(place);
+      props().onLongPress?.(place);
     }, LONG_PRESS_MS);
   });
   element.addEventListener('pointerup', cancel);
@@ -26,7 +26,7 @@ export function listenForTouches(map, { onPress, onLongPress }) {
   element.addEventListener('keydown', () => (wasLong = false));
   element.addEventListener('contextmenu', (event) => event.preventDefault());
   map.on('movestart unload', cancel);
-  map.on('click', ({ originalEvent }) => wasLong || onPress(placeOf(originalEvent)));
+  map.on('click', ({ originalEvent }) => wasLong || props().onPress?.(placeOf(originalEvent)));
 
   // Quick taps on two pins pick both. Only a double tap on the ground zooms.
   map.doubleClickZoom.disable();

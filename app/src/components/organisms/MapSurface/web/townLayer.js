@@ -1,10 +1,8 @@
 import L from 'leaflet';
 import memoizeOne from 'memoize-one';
 import { STREETS_FROM_ZOOM, townsOf, withRoom } from '#domain/map/towns.js';
-import { keyedLayers } from './keyedLayers.js';
 
-// The names wait, so that the markers are drawn first.
-const DELAY_MS = 100;
+const townsOnce = memoizeOne(townsOf);
 
 function createLabel(town) {
   const words = document.createElement('span');
@@ -14,28 +12,16 @@ function createLabel(town) {
 }
 
 /** Names the jobs' towns, except within the bounds of a street map, which names its own. */
-export function addTownLayer(map) {
-  const show = keyedLayers(map, { create: createLabel });
-  const townsOnce = memoizeOne(townsOf);
-  const known = { jobs: [], streetBounds: null };
-  let timer;
-
+export function townLayer(map, jobs, streetBounds) {
+  const layer = L.layerGroup();
   function redraw() {
     const near = map.getBounds().pad(0.5);
-    const hasStreets = known.streetBounds && Math.round(map.getZoom()) >= STREETS_FROM_ZOOM;
-    const streets = hasStreets ? L.latLngBounds(known.streetBounds) : null;
-    const towns = townsOnce(known.jobs).filter(
-      (town) => near.contains(town) && !streets?.contains(town),
-    );
-    show(
-      withRoom(towns, map.getZoom()).map((town) => ({ ...town, key: `${town.lat} ${town.lng}` })),
-    );
+    const hasStreets = streetBounds && Math.round(map.getZoom()) >= STREETS_FROM_ZOOM;
+    const streets = hasStreets ? L.latLngBounds(streetBounds) : null;
+    const towns = townsOnce(jobs).filter((town) => near.contains(town) && !streets?.contains(town));
+    layer.clearLayers();
+    withRoom(towns, map.getZoom()).forEach((town) => layer.addLayer(createLabel(town)));
   }
-  function update(facts) {
-    Object.assign(known, facts);
-    clearTimeout(timer);
-    timer = setTimeout(redraw, DELAY_MS);
-  }
-  map.on('moveend', () => update()).on('unload', () => clearTimeout(timer));
-  return update;
+  layer.getEvents = () => ({ moveend: redraw });
+  return layer.on('add', redraw);
 }
