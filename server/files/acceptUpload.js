@@ -1,9 +1,9 @@
 import { requireAdmin } from '../accounts/authenticate.js';
 import { Refusal, notFound } from '../common/refusal.js';
-import { earlierAnswer, once } from '../db/once.js';
+import { earlierAnswer } from '../db/once.js';
 import { requireJob } from '../jobs/access.js';
 import { admitAttempt } from '../jobs/admission.js';
-import { changeJobs } from '../jobs/changes.js';
+import { changeOnce } from '../jobs/changes.js';
 import { addAttachment } from './attachments.js';
 import { checkImage, documentType, sniffType } from './content.js';
 
@@ -39,9 +39,7 @@ export async function acceptUpload(context, user, fields, file) {
   const mimeType = await typeOf(file);
   const stored = await file.keep();
   const attachment = { ...facts, ...stored, fileName: file.fileName, mimeType, createdBy: user.id };
-  return changeJobs(context, user.companyId, (change) =>
-    once(change, request, () => addAttachment(change, attachment)),
-  );
+  return changeOnce(context, request, (change) => addAttachment(change, attachment));
 }
 
 /**

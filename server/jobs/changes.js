@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { once } from '../db/once.js';
 import { inBatches } from '../db/rows.js';
 import { write } from '../db/transactions.js';
 
@@ -19,6 +20,12 @@ export function changeJobs(context, companyId, work) {
     return work({ ...tx, companyId, syncSeq });
   });
 }
+
+/** `changeJobs` in the user's company, made idempotent by `once`. */
+export const changeOnce = (context, request, work) =>
+  changeJobs(context, request.user.companyId, (change) =>
+    once(change, request, () => work(change)),
+  );
 
 export const syncStamp = (change) => ({ syncSeq: change.syncSeq, updatedAt: change.at });
 
