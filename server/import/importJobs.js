@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { sql } from 'kysely';
 import { CommandError } from '../common/CommandError.js';
 import { count, figure } from '../common/progress.js';
 import { changeJobs } from '../jobs/changes.js';
@@ -97,6 +98,8 @@ export async function importJobs(context, companyId, path, options = {}) {
   try {
     const { problems, ...counts } = await gatherJobs({ rows, header }, staged, show);
     const file = { ...sheets, header, staged, problems, newIds: idsInOrder(staged.size()) };
+    // SQLite would write each large statement's undo journal to a file, under the write lock.
+    await sql`pragma temp_store = memory`.execute(context.db);
     await changeJobs(context, companyId, async (change) => {
       Object.assign(result, counts, await storeStaged(change, file, show));
       if (dryRun) throw DRY_RUN;
