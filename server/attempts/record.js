@@ -66,7 +66,7 @@ async function append(change, user, sent, { clockOffsetS = null, addressCopy, be
   const status = statusAfterAttempt(job.status, attempt.outcome);
   const assigneeId = assigneeAfterAttempt(job, attempt, status);
   await reviseJob(change, job, { status, assigneeId }, { byAttempt: true });
-  if (original && !original.withdrawal) await correctNotices(change, original, attempt);
+  if (original && !original.withdrawal) await correctNotices(change, original);
   if (attempt.notifyClient && !late) await queueNotices(change, attempt);
   return readAttempt(change, attempt.id);
 }

@@ -16,8 +16,7 @@ function enterQueue(tx) {
 
 /**
  * Stores mails inside the transaction that causes them, and gives their ids in order.
- * Each is `{ companyId, recipient, subject, body }`, and may have `replyTo`, `jobId`, or a state of
- * its own if it has already gone.
+ * Each is `{ companyId, recipient, subject, body }`, and may have `replyTo` and `jobId`.
  */
 export async function queueMails(tx, mails) {
   const state = enterQueue(tx);
@@ -34,26 +33,36 @@ export const requeueMails = (tx, ids) =>
     .where('status', '=', 'failed')
     .execute();
 
+/** For a mail that went before a restore, which this copy of the data has not seen go. */
+export const markSent = ({ db }, id, sentAt) =>
+  db
+    .updateTable('mails')
+    .set({ status: 'sent', dueAt: null, sentAt })
+    .where('id', '=', id)
+    .execute();
+
 export const abandonMails = ({ db }, ids) =>
   db.updateTable('mails').set({ status: 'failed', dueAt: null }).where('id', 'in', ids).execute();
 
 /**
- * Takes a mail back. If it was sent, or was itself to correct one that was, `correction`
- * (`{ subject, body }`) follows, and its id is returned. Otherwise the correction goes only if the
- * mail turns out to have been on its way.
+ * Takes a mail back. If it was sent, or was itself to correct one that was, a correction
+ * follows, and its id is returned. Otherwise the correction goes only if the mail turns out to have
+ * been on its way. `correctionFor(wasTold)` gives its `{ subject, body }`.
  */
-export async function correctMail(tx, id, correction) {
+export async function correctMail(tx, id, correctionFor) {
   const { status, ...envelope } = await tx.db
     .selectFrom('mails')
     .select(['status', 'companyId', 'jobId', 'recipient'])
     .where('id', '=', id)
     .executeTakeFirstOrThrow();
-  const [correctionId] = await queueMails(tx, [{ ...envelope, ...correction }]);
+  const isEarlier = (where) => where.and({ correctionId: id, status: 'sent' });
+  const earlier = tx.db.selectFrom('mails').select('id').where(isEarlier);
+  const wasTold = status === 'sent' || Boolean(await earlier.executeTakeFirst());
+  const [correctionId] = await queueMails(tx, [{ ...envelope, ...correctionFor(wasTold) }]);
   const link = tx.db.updateTable('mails').set({ correctionId });
   await link.where('id', '=', id).execute();
   if (status === 'sent') return correctionId;
-  const earlier = link.where('correctionId', '=', id).where('status', '=', 'sent');
-  const wasTold = await earlier.returning('id').executeTakeFirst();
+  await link.where(isEarlier).execute();
   await abandonMails(tx, wasTold ? [id] : [id, correctionId]);
   return wasTold ? correctionId : null;
 }

@@ -3,6 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { HOUR_MS } from '#domain/dates.js';
 import { startMailingBackend } from '../mail/testing/mailingBackend.js';
+import { makePhoto } from '../testing/photos.js';
 import { refusalOf } from '../testing/setUp.js';
 
 const [ADA, BEN, CY] = ['ada', 'ben', 'cy'].map((name) => `${name}@okafor.example`);
@@ -24,7 +25,7 @@ async function setUp(t) {
     backend,
     smtp,
     job,
-    serve: () => backend.addAttempt(backend.server, job, service),
+    serve: (fields) => backend.addAttempt(backend.server, job, { ...service, ...fields }),
     resend: ({ id }) =>
       backend.call(backend.server, 'POST', '/api/notifications', {
         id: randomUUID(),
@@ -73,6 +74,20 @@ test('a notice that is on its way is corrected if it arrives, and dropped if it 
   await backend.context.outbox.wake();
   smtp.refusals.clear();
   assert.deepEqual(await inboxes(), [['Served', 'Correction'], [], []]);
+});
+
+test('a notice that is on its way never brings the facts of a correction since withdrawn', async (t) => {
+  const { backend, smtp, serve, inboxes } = await setUp(t);
+  const photos = [await makePhoto()];
+  const resume = smtp.stall();
+  const { id: corrects, attemptedAt } = await serve({ photos });
+  const wrong = { personServed: 'Luis Ortega', manner: 'substitute' };
+  await backend.withdraw(backend.server, await serve({ photos, corrects, attemptedAt, ...wrong }));
+  resume();
+  assert.deepEqual((await inboxes())[0], ['Served', 'Correction']);
+  const { text } = smtp.messagesTo(ADA)[1];
+  assert.match(text, /entered in error/);
+  assert.doesNotMatch(text, /Luis/);
 });
 
 test('a correction that failed can be sent again', async (t) => {

@@ -47,7 +47,7 @@ const CORRECTED =
   'has corrected its record of this attempt. The details below replace the earlier notice of it.';
 
 /** The reason for a withdrawal is for the office, and stays out. */
-export const correctionMail = ({ replacement, ...about }) =>
+export const correctionMail = (about, replacement) =>
   replacement
     ? mailOf({ ...about, attempt: replacement }, 'Correction', CORRECTED)
     : mailOf(about, 'Correction', WITHDRAWN);

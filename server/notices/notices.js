@@ -2,7 +2,7 @@ import { mailableContacts } from '#domain/notices/recipients.js';
 import { findCompany } from '../accounts/companies.js';
 import { touchJobs } from '../jobs/changes.js';
 import { readJob } from '../jobs/read.js';
-import { abandonMails, correctMail, queueMails, requeueMails } from '../mail/mails.js';
+import { abandonMails, correctMail, markSent, queueMails, requeueMails } from '../mail/mails.js';
 import { correctionMail, noticeMail } from './noticeMail.js';
 
 const noticeTypeOf = ({ outcome }) => (outcome === 'served' ? 'served' : 'attempt_recorded');
@@ -26,12 +26,12 @@ const linkNotice = ({ db }, attempt, { type = noticeTypeOf(attempt), ...notice }
     .values({ attemptId: attempt.id, type, ...notice })
     .execute();
 
-async function addNotice(change, about, clientEmail, state) {
+async function addNotice(change, about, clientEmail) {
   const { company, job, attempt, type = noticeTypeOf(attempt) } = about;
   const envelope = { companyId: company.id, jobId: job.id, recipient: clientEmail };
-  const mail = { ...noticeMail({ ...about, type }), ...envelope, ...state };
-  const [mailId] = await queueMails(change, [mail]);
+  const [mailId] = await queueMails(change, [{ ...noticeMail({ ...about, type }), ...envelope }]);
   await linkNotice(change, attempt, { clientEmail, type, mailId });
+  return mailId;
 }
 
 /**
@@ -55,29 +55,36 @@ export async function queueNotices(change, attempt, type) {
   }
 }
 
-/**
- * Stops the notices of a withdrawn attempt, and sends a correction to each contact who got one. With
- * a `replacement`, that mail gives its facts, and counts as its notice.
- */
-export async function correctNotices(change, attempt, replacement) {
+// A mail gives a replacement's facts only as its notice, so that those can be taken back in turn.
+async function correctNotice(change, about, { id, clientEmail }) {
+  const replacement = about.job.attempts.find(
+    ({ corrects, withdrawal, notices }) =>
+      corrects === about.attempt.id && !withdrawal && !notices.some(to(clientEmail)),
+  );
+  const correctionFor = (wasTold) => correctionMail(about, wasTold && replacement);
+  const mailId = await correctMail(change, id, correctionFor);
+  if (mailId && replacement) await linkNotice(change, replacement, { clientEmail, mailId });
+}
+
+/** Stops the notices of a withdrawn attempt, and sends a correction to each contact who got one. */
+export async function correctNotices(change, attempt) {
   const about = await readAbout(change, attempt);
-  const correction = correctionMail({ ...about, replacement });
-  for (const { id, clientEmail } of about.attempt.notices) {
-    const mailId = await correctMail(change, id, correction);
-    if (mailId && replacement) await linkNotice(change, replacement, { clientEmail, mailId });
-  }
+  for (const notice of about.attempt.notices) await correctNotice(change, about, notice);
 }
 
 /**
  * Records, without sending them again, the notices that went out before a restore, so that a
- * withdrawal can correct them. Only those to the job's own contacts count.
+ * withdrawal, past or to come, corrects them. Only those to the job's own contacts count.
  */
 export async function restoreNotices(change, attempt, notices) {
   const about = await readAbout(change, attempt);
-  for (const email of about.emails) {
-    const sent = notices.find(to(email));
-    if (!sent || about.attempt.notices.some(to(email))) continue;
-    await addNotice(change, about, email, { status: 'sent', sentAt: sent.sentAt, dueAt: null });
+  for (const clientEmail of about.emails) {
+    const told = notices.find(to(clientEmail));
+    const known = about.attempt.notices.find(to(clientEmail));
+    if (!told || (known && (known.status === 'sent' || !told.sentAt))) continue;
+    const id = known?.id ?? (await addNotice(change, about, clientEmail));
+    await markSent(change, id, told.sentAt);
+    if (about.attempt.withdrawal) await correctNotice(change, about, { id, clientEmail });
     await touchJobs(change, [attempt.jobId]);
   }
 }

@@ -8,10 +8,16 @@ import { byJobNumber, restoreBackup, takeBackup } from '#app/testing/simulation/
 import { DAY_MS, MINUTE_MS } from '#domain/dates.js';
 import { placePin } from '../../../../server/jobs/placePin.js';
 import { removeUser } from '../../../../server/jobs/removeUser.js';
+import { dueMails, recordResults } from '../../../../server/mail/mails.js';
 import { accepted } from '../../../../server/testing/client.js';
 import { refusalOf } from '../../../../server/testing/setUp.js';
 
 const SERVED = { outcome: 'served', personServed: 'Maria Núñez', manner: 'personal' };
+
+async function resendNotice(backend, saved) {
+  const notice = { id: crypto.randomUUID(), attemptId: saved.id };
+  accepted(await backend.call(backend.server, 'POST', '/api/notifications', notice));
+}
 
 /** A phone and an office, whose backup is as old as the last `backUp()`, or else the first job. */
 async function setUp(t) {
@@ -122,8 +128,7 @@ test('so too when the backup has the attempt, and lacks its notice', async (t) =
   const { backend, queue, record, sync, backUp, restore, headlines, withdraw } = await setUp(t);
   const saved = await record({ notifyClient: false });
   await backUp();
-  const notice = { id: crypto.randomUUID(), attemptId: saved.id };
-  accepted(await backend.call(backend.server, 'POST', '/api/notifications', notice));
+  await resendNotice(backend, saved);
   await headlines();
   await sync();
   await restore();
@@ -173,4 +178,34 @@ test('one that was Verified at a pin placed since is flagged, also after a secon
     const { gpsVerified, flags } = await stored(saved);
     assert.deepEqual([gpsVerified, flags.includes('verified_before_restore')], [false, true]);
   }
+});
+
+test('a notice that the backup shows as failed, and that went later, is corrected', async (t) => {
+  const { backend, record, sync, backUp, restore, headlines, withdraw } = await setUp(t);
+  const saved = await record({ notifyClient: true });
+  const [mail] = await dueMails(backend.context, 1);
+  await recordResults(backend.context, [{ mail, error: { permanent: true } }]);
+  await backUp();
+  await resendNotice(backend, saved);
+  assert.deepEqual(await headlines(), ['Attempt recorded']);
+  await sync();
+  await restore();
+  await sync();
+  await withdraw(saved);
+  assert.deepEqual(await headlines(), ['Correction']);
+});
+
+test('a lost notice is corrected if the office withdrew its attempt before the phone synced', async (t) => {
+  const { backend, record, sync, backUp, restore, headlines } = await setUp(t);
+  const saved = await record({ notifyClient: false });
+  await backUp();
+  await resendNotice(backend, saved);
+  await headlines();
+  await sync();
+  await restore();
+  await backend.withdraw(backend.admin, saved);
+  await sync();
+  assert.deepEqual(await headlines(), ['Correction']);
+  await sync();
+  assert.deepEqual(await headlines(), []);
 });

@@ -71,5 +71,6 @@ export const attempt = {
   show: (shown, { syncedAt, uploadedIds }) =>
     syncedAt === null ? { ...shown, uploaded: uploadedIds.length } : shown,
   isOn: (job, item) =>
-    copyOn(job, item)?.notices.length >= item.attempt.notices.filter(wasTold).length,
+    copyOn(job, item)?.notices.filter(({ status }) => status !== 'failed').length >=
+    item.attempt.notices.filter(wasTold).length,
 };
