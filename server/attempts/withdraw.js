@@ -1,7 +1,6 @@
 import { mayWithdraw, statusAfterWithdrawal } from '#domain/attempts/withdrawal.js';
 import { Refusal } from '../common/refusal.js';
-import { once } from '../db/once.js';
-import { changeJobs } from '../jobs/changes.js';
+import { changeOnce } from '../jobs/changes.js';
 import { readJob } from '../jobs/read.js';
 import { readAttempt } from '../jobs/readAttempts.js';
 import { reviseJob } from '../jobs/update.js';
@@ -31,21 +30,18 @@ export async function markWithdrawn(change, { id, jobId, withdrawal: earlier }, 
   await reviseJob(change, job, { status, assigneeId }, { byAttempt: true });
 }
 
-async function withdraw(change, user, attemptId, { reason, at }) {
-  const row = await requireAttempt(change, user, attemptId);
-  const withdrawal = { by: user.id, byName: user.displayName, at: at ?? change.at, reason };
-  if (!mayWithdraw(row, user, Date.parse(withdrawal.at))) throw whyNot(row, user);
-  // Two people may withdraw the same attempt while apart. The first to arrive stands.
-  if (row.withdrawal) return;
-  await markWithdrawn(change, row, withdrawal);
-  await correctNotices(change, row);
-}
-
 /** Marks an attempt as entered in error, exactly once, and gives it. */
-export const withdrawAttempt = (context, user, attemptId, { id, ...request }) =>
-  changeJobs(context, user.companyId, (change) =>
-    once(change, { kind: 'withdrawal', id, user, content: [attemptId, request] }, async () => {
-      await withdraw(change, user, attemptId, request);
-      return readAttempt(change, attemptId);
-    }),
-  );
+export function withdrawAttempt(context, user, attemptId, { id, reason, at }) {
+  const request = { kind: 'withdrawal', id, user, content: [attemptId, { reason, at }] };
+  return changeOnce(context, request, async (change) => {
+    const row = await requireAttempt(change, user, attemptId);
+    const withdrawal = { by: user.id, byName: user.displayName, at: at ?? change.at, reason };
+    if (!mayWithdraw(row, user, Date.parse(withdrawal.at))) throw whyNot(row, user);
+    // Two people may withdraw the same attempt while apart. The first to arrive stands.
+    if (!row.withdrawal) {
+      await markWithdrawn(change, row, withdrawal);
+      await correctNotices(change, row);
+    }
+    return readAttempt(change, attemptId);
+  });
+}

@@ -1,11 +1,10 @@
 import { mayRemoveAddress } from '#domain/jobs/withOwnAddresses.js';
 import { LIMITS } from '#domain/limits.js';
 import { Refusal, notFound } from '../common/refusal.js';
-import { once } from '../db/once.js';
 import { maySee } from './access.js';
 import { addAddresses, addressRowsOfJobs, editAddresses, toAddress } from './addresses.js';
 import { admitAttempt } from './admission.js';
-import { changeJobs } from './changes.js';
+import { changeJobs, changeOnce } from './changes.js';
 import { reviseJob } from './update.js';
 
 const findRow = ({ db }, id) =>
@@ -31,11 +30,8 @@ async function append(change, user, jobId, { id, jobVersion, ...text }) {
 /** Adds an address that a holder typed (`fieldAddressSchema`'s output) to a job, exactly once. */
 export function addFieldAddress(context, user, jobId, address) {
   const { jobVersion, ...facts } = address;
-  return changeJobs(context, user.companyId, (change) =>
-    once(change, { kind: 'address', id: address.id, user, content: [jobId, facts] }, () =>
-      append(change, user, jobId, address),
-    ),
-  );
+  const request = { kind: 'address', id: address.id, user, content: [jobId, facts] };
+  return changeOnce(context, request, (change) => append(change, user, jobId, address));
 }
 
 /** Retires an address that was typed in the field. Idempotent. Attempts made there keep it. */

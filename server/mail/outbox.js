@@ -21,7 +21,7 @@ export function startOutbox(context) {
   const results = [];
   let stopping = false;
   let rounds = Promise.resolve();
-  let roundWaiting = false;
+  let waiting = null;
 
   async function deliver(mail) {
     try {
@@ -37,7 +37,7 @@ export function startOutbox(context) {
   }
 
   async function round() {
-    roundWaiting = false;
+    waiting = null;
     do {
       if (results.length > 0) await recordResults(context, results);
       results.length = 0;
@@ -45,12 +45,9 @@ export function startOutbox(context) {
     } while (results.length > 0);
   }
 
-  function wake() {
-    if (roundWaiting) return rounds;
-    roundWaiting = true;
-    rounds = rounds.then(round).catch((err) => log.error({ err }, 'outbox round failed'));
-    return rounds;
-  }
+  const logFailure = (err) => log.error({ err }, 'outbox round failed');
+  // Callers share the next round, since one under way may have missed their mail.
+  const wake = () => (waiting ??= rounds = rounds.then(round).catch(logFailure));
 
   const timer = setInterval(wake, ROUND_EVERY_MS);
   wake();

@@ -2,9 +2,8 @@ import { isNoticeHeld } from '#domain/notices/recipients.js';
 import { noticeSchema } from '#domain/schemas/attempt.js';
 import { Refusal, invalid, notFound } from '../common/refusal.js';
 import { validate } from '../common/validate.js';
-import { once } from '../db/once.js';
 import { requireJob } from '../jobs/access.js';
-import { changeJobs, touchJobs } from '../jobs/changes.js';
+import { changeOnce, touchJobs } from '../jobs/changes.js';
 import { readAttempt } from '../jobs/readAttempts.js';
 import { requeueCorrections } from '../mail/mails.js';
 import { queueNotices } from './notices.js';
@@ -38,10 +37,7 @@ export function apiRoutes(api, context) {
   api.post('/notifications', ({ user, body }, reply) => {
     const content = validate(noticeSchema, body);
     reply.code(201);
-    return changeJobs(context, user.companyId, (change) =>
-      once(change, { kind: 'notice', id: content.id, user, content }, () =>
-        notify(change, user, content),
-      ),
-    );
+    const request = { kind: 'notice', id: content.id, user, content };
+    return changeOnce(context, request, (change) => notify(change, user, content));
   });
 }

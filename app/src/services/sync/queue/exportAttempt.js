@@ -1,11 +1,5 @@
 import { strToU8, zipSync } from 'fflate';
-import { MissingFileError } from '../../storage/errors.js';
-import { photoName } from './items.js';
-
-function nullIfMissing(error) {
-  if (error instanceof MissingFileError) return null;
-  throw error;
-}
+import { nullIfMissing, photoName } from './items.js';
 
 /** A zip of an attempt's photos and facts. A photo that is gone is listed with no file. */
 export async function exportAttempt(attempt, { kept, sha256 }) {

@@ -6,14 +6,9 @@ import { editTimeOf } from '#domain/jobs/withUnsent.js';
 import { noteEditSchema, withdrawalSchema } from '#domain/schemas/attempt.js';
 import { copyOn } from '../items.js';
 
-export class NotesLockedError extends Error {
-  name = 'NotesLockedError';
-  message = t('sync.notesLocked');
-}
-
-export class WithdrawalLockedError extends Error {
-  name = 'WithdrawalLockedError';
-  message = t('withdrawal.locked');
+/** The user may not make this change, or its 24 hours are over. */
+export class LockedError extends Error {
+  name = 'LockedError';
 }
 
 /** What an item keeps of the attempt that it amends, so that it shows even when the job has gone. */
@@ -30,7 +25,7 @@ export const notes = {
   create({ attempt, text }, context) {
     const { id, user, now, find } = context;
     const editTime = Math.max(now, editTimeOf(attempt) + 1, editTimeOf(find(attempt.id)) + 1);
-    if (!mayEditNotes(attempt, user.id, editTime)) throw new NotesLockedError();
+    if (!mayEditNotes(attempt, user.id, editTime)) throw new LockedError(t('sync.notesLocked'));
     const body = noteEditSchema.validateSync({ id, notes: text, editedAt: localStamp(editTime) });
     return { ...amendmentOf(attempt, context), body };
   },
@@ -46,7 +41,7 @@ export const withdrawal = {
   amends: 'attempt',
   create({ attempt, reason }, context) {
     const { id, user, now } = context;
-    if (!mayWithdraw(attempt, user, now)) throw new WithdrawalLockedError();
+    if (!mayWithdraw(attempt, user, now)) throw new LockedError(t('withdrawal.locked'));
     const body = withdrawalSchema.validateSync({ id, reason, at: localStamp(now) });
     const shown = { by: user.id, byName: user.displayName, at: body.at, reason: body.reason };
     return { ...amendmentOf(attempt, context), body, withdrawal: shown };

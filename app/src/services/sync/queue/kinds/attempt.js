@@ -1,25 +1,8 @@
 import { t } from '#app/src/core/i18n.js';
 import { ApiError } from '#app/src/services/api/ApiError.js';
-import { MissingFileError } from '#app/src/services/storage/errors.js';
 import { attemptFacts, hasSameFacts } from '../attemptFacts.js';
 import { copyOn } from '../items.js';
-import { sendPhoto } from './sendPhoto.js';
-
-/** Says whether every photo that had to go was still on the phone. */
-async function uploadPhotos(item, tools) {
-  let { uploadedIds } = item;
-  for (const photo of item.photos.filter(({ id }) => !item.uploadedIds.includes(id))) {
-    try {
-      await sendPhoto({ ...item, uploadedIds }, photo, tools);
-    } catch (error) {
-      // The backend may have it from an earlier try, and will say so if not.
-      if (error instanceof MissingFileError) continue;
-      throw error;
-    }
-    uploadedIds = [...uploadedIds, photo.id];
-  }
-  return uploadedIds.length === item.photos.length;
-}
+import { sendPhotos } from './sendPhotos.js';
 
 // A notice that was last seen queued has probably gone. A corrected one needs nothing more.
 const wasTold = ({ status, correction }) => status !== 'failed' && correction !== 'sent';
@@ -46,7 +29,7 @@ async function send(item, tools) {
   // A correction cannot be stored without its original, so it shares that one's refusal.
   const { refusal } = tools.store.get(item.body.corrects) ?? {};
   if (refusal) throw new ApiError({ status: 409, ...refusal });
-  const whole = await uploadPhotos(item, tools);
+  const whole = await sendPhotos(item, tools);
   try {
     return { attempt: await post(item, tools) };
   } catch (error) {

@@ -1,5 +1,5 @@
 import pLimit from 'p-limit';
-import { photoName, shotOf } from '../items.js';
+import { nullIfMissing, photoName, shotOf } from '../items.js';
 
 const uploadedTwins = (store, photo) =>
   store
@@ -25,13 +25,19 @@ async function copyOrUpload(item, photo, { api, kept, store }) {
   return api.uploadAttachment(fields, filePart);
 }
 
-/** Gets one of an attempt's photos to the backend, and notes that in the item's `uploadedIds`. */
-export function sendPhoto(item, photo, tools) {
+/** Sends the photos that are not among the item's `uploadedIds`, and says whether all now are. */
+export async function sendPhotos(item, tools) {
   const { store, shotLocks } = tools;
-  // Photos of one shot go one after another, so that only the first has to upload the bytes.
-  if (!shotLocks.has(shotOf(photo))) shotLocks.set(shotOf(photo), pLimit(1));
-  return shotLocks.get(shotOf(photo))(async () => {
-    await copyOrUpload(item, photo, tools);
-    await store.advance(item.id, { uploadedIds: [...item.uploadedIds, photo.id] });
-  });
+  let { uploadedIds } = item;
+  for (const photo of item.photos.filter(({ id }) => !item.uploadedIds.includes(id))) {
+    // Photos of one shot go one after another, so that only the first has to upload the bytes.
+    if (!shotLocks.has(shotOf(photo))) shotLocks.set(shotOf(photo), pLimit(1));
+    await shotLocks.get(shotOf(photo))(async () => {
+      // The backend may have a missing one from an earlier try, and will say so if not.
+      if (!(await copyOrUpload(item, photo, tools).catch(nullIfMissing))) return;
+      uploadedIds = [...uploadedIds, photo.id];
+      await store.advance(item.id, { uploadedIds });
+    });
+  }
+  return uploadedIds.length === item.photos.length;
 }
