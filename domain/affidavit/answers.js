@@ -36,15 +36,17 @@ export function recordedAnswers(job, userId) {
 const same = (a, b) => JSON.stringify(a) === JSON.stringify(b);
 const without = (ids, others) => ids.filter((id) => !others.includes(id));
 
-/** Each answer that differs from the record, as `{ was, is }`. */
+/** Each answer that differs from the record, and any mailing's address, as `{ was, is }`. */
 export const editsOf = (recorded, answers) =>
   Object.fromEntries(
     Object.entries(recorded)
       .map(([name, was]) => [name, { was, is: answers[name] }])
-      .filter(([, { was, is }]) => !same(was, is)),
+      .filter(([name, { was, is }]) => !same(was, is) || (name === 'mailedTo' && answers.mailed)),
   );
 
 function edited(name, now, { was, is }) {
+  // Only the signer knows where the copy went, whatever the record says later.
+  if (name === 'mailedTo') return is;
   if (!TICKED_LISTS.includes(name)) return same(now, was) ? is : now;
   return [...new Set([...without(now, without(was, is)), ...without(is, was)])];
 }

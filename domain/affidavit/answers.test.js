@@ -46,3 +46,13 @@ test('edits that 0.2.0 stored still leave out the notes, and retype the person s
     ],
   );
 });
+
+test('a mailing keeps its address when the service is corrected to another', () => {
+  const job = servedJob();
+  const address = { ...servingAttempt().address, line1: '9 Other St' };
+  const later = { attempts: [servingAttempt({ id: 'correction', address })] };
+  const mailedTo = (changes) => answersAfter(job, changes, later).mailedTo;
+  assert.equal(mailedTo({ mailed: true }), recordedAnswers(job, SIGNER.id).mailedTo);
+  assert.equal(mailedTo({ mailed: true, mailedTo: 'PO Box 7' }), 'PO Box 7');
+  assert.match(mailedTo({}), /^9 Other St/);
+});
