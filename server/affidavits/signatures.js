@@ -1,5 +1,6 @@
 import { notFound, Refusal } from '../common/refusal.js';
 import { once } from '../db/once.js';
+import { insertRows } from '../db/rows.js';
 import { write } from '../db/transactions.js';
 import { checkImage, openImage } from '../files/content.js';
 
@@ -29,10 +30,7 @@ export async function saveSignature(context, user, id, file) {
   return write(context, (tx) =>
     once(tx, { kind: 'signature', id, user, content: storageKey }, async () => {
       const signature = { id, userId: user.id, createdAt: tx.at };
-      await tx.db
-        .insertInto('signatures')
-        .values({ ...signature, storageKey })
-        .execute();
+      await insertRows(tx.db, 'signatures', [{ ...signature, storageKey }]);
       await tx.db.updateTable('users').set({ signatureId: id }).where('id', '=', user.id).execute();
       return signature;
     }),

@@ -14,14 +14,13 @@ import { streetLine } from '#domain/geo/address.js';
 import { formatAttemptTime, localZone } from '#domain/timeZones.js';
 import { NoticeList } from '../Sharing/NoticeList';
 import { StackScreen } from '../StackScreen';
+import { SyncLabel, VerificationLabel } from './AttemptLabels';
 import { AmendButtons } from './detail/AmendButtons';
 import { AttemptGone } from './detail/AttemptGone';
 import { LocationPanel } from './detail/LocationPanel';
 import { NotesPanel } from './detail/NotesPanel';
 import { PhotoGrid } from './detail/PhotoGrid';
 import { Refusal } from './Refusal';
-import { SyncLabel } from './SyncLabel';
-import { VerificationLabel } from './VerificationLabel';
 import { FULL_TIME, STRUCK_THROUGH, describeWithdrawal } from './wording.js';
 
 const describeFlag = (attempt, flag) =>

@@ -10,14 +10,19 @@ import { useSession } from '#/hooks/session/useSession.js';
 import { streetLine } from '#domain/geo/address.js';
 import { doorKey } from '#domain/geo/door.js';
 import { isUnsent } from '#domain/jobs/withUnsent.js';
+import { SyncLabel, VerificationLabel } from './AttemptLabels';
 import { AttemptRow } from './AttemptRow';
 import { DraftRow } from './DraftRow';
-import { SyncLabel } from './SyncLabel';
-import { VerificationLabel } from './VerificationLabel';
 import { STRUCK_THROUGH, withdrawalLabel } from './wording.js';
 
 // Each row fetches a photo, so a long history is shown on request.
 const SHOWN_AT_FIRST = 5;
+
+const stoodUntil = ({ withdrawal }) => (withdrawal ? Date.parse(withdrawal.at) : Number.MAX_VALUE);
+
+// A correction has its original's time, and goes above it.
+const newestFirst = (a, b) =>
+  Date.parse(b.attemptedAt) - Date.parse(a.attemptedAt) || stoodUntil(b) - stoodUntil(a);
 
 /** Where the attempt was made, unless that is the job's only address. */
 function describePlace({ addresses }, { address }) {
@@ -64,7 +69,7 @@ function TimelineRow({ job, attempt, onPress }) {
 export function AttemptTimeline({ job, onOpen }) {
   const drafts = useDrafts(job.id);
   const [limit, setLimit] = useState(SHOWN_AT_FIRST);
-  const attempts = [...job.attempts].reverse();
+  const attempts = [...job.attempts].reverse().sort(newestFirst);
   if (attempts.length + drafts.length === 0) return null;
 
   return (

@@ -1,9 +1,8 @@
-import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { dismissAttempt, retryAttempt } from '#/actions/attempts.js';
 import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
-import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { ConfirmButton } from '#/components/molecules/ConfirmButton';
 import { Notice } from '#/components/molecules/Notice';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
@@ -14,12 +13,10 @@ import { isStuck } from '#domain/jobs/withUnsent.js';
 /** Why the backend has not taken an attempt, and what can be done. Dismiss is offered after Export. */
 export function Refusal({ attempt, onDismissed }) {
   const { exportAttempt } = useExportAttempt();
-  const [asking, setAsking] = useState(false);
   const { failure, exported, unsentAmendment } = attempt;
   if (!isStuck(attempt)) return null;
 
   function dismiss() {
-    setAsking(false);
     dismissAttempt(attempt);
     onDismissed?.();
   }
@@ -46,22 +43,21 @@ export function Refusal({ attempt, onDismissed }) {
         />
       </View>
       {exported ? (
-        <Button mode="text" danger label={t('unsent.dismiss')} onPress={() => setAsking(true)} />
+        <ConfirmButton
+          mode="text"
+          danger
+          label={t('unsent.dismiss')}
+          dialog={{
+            question: t('unsent.dismissTitle'),
+            message: t(unsentAmendment ? 'unsent.dismissChange' : 'unsent.dismissAttempt'),
+            cancel: t('unsent.keep'),
+          }}
+          onConfirm={dismiss}
+        />
       ) : (
         <Text variant="caption" color="secondary">
           {t('unsent.exportFirst')}
         </Text>
-      )}
-      {asking && (
-        <ConfirmDialog
-          title={t('unsent.dismissTitle')}
-          message={t(unsentAmendment ? 'unsent.dismissChange' : 'unsent.dismissAttempt')}
-          onDismiss={() => setAsking(false)}
-          actions={[
-            { label: t('unsent.dismiss'), danger: true, onPress: dismiss },
-            { label: t('unsent.keep'), onPress: () => setAsking(false) },
-          ]}
-        />
       )}
     </>
   );

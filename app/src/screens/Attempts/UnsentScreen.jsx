@@ -11,10 +11,10 @@ import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { fullAddress } from '#domain/geo/address.js';
 import { isStuck } from '#domain/jobs/withUnsent.js';
 import { StackScreen } from '../StackScreen';
+import { SyncLabel } from './AttemptLabels';
 import { AttemptRow } from './AttemptRow';
 import { DraftRow } from './DraftRow';
 import { Refusal } from './Refusal';
-import { SyncLabel } from './SyncLabel';
 import { UploadNotice } from './UploadNotice';
 import { describeJob, withdrawalLabel } from './wording.js';
 

@@ -1,19 +1,20 @@
-import { useState } from 'react';
+import { useCallback, useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
-import { signAffidavit } from '#/actions/affidavits.js';
+import { previewAffidavit, signAffidavit } from '#/actions/affidavits.js';
 import { Button } from '#/components/atoms/Button';
 import { Notice } from '#/components/molecules/Notice';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
 import { useAction } from '#/hooks/common/useAction.js';
+import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { StackScreen } from '../StackScreen';
 import { affidavitWarnings, signingBlocks } from './affidavitWarnings.js';
 import { DocumentProblem } from './DocumentProblem';
 import { PdfView } from './PdfView';
 import { SignDialog } from './SignDialog';
-import { useAffidavitFacts, useUnsignedAffidavit } from './useAffidavit.js';
+import { useAffidavitFacts } from './useAffidavit.js';
 
 const reasonOf = (error) => (error.status === 404 ? t('affidavit.jobGone') : describeError(error));
 
@@ -26,7 +27,14 @@ function failureText(error) {
 export function AffidavitPreview({ job, answers, onEdit }) {
   const { user } = useSession();
   const facts = useAffidavitFacts(job, answers);
-  const { content, unsigned, progress, error, retry } = useUnsignedAffidavit(job.id, facts);
+  // Compared as text, so that a sync that changes nothing on the paper keeps the PDF.
+  const content = JSON.stringify({ jobId: job.id, signatureId: user.signatureId, facts });
+  const [progress, setProgress] = useState(null);
+  const make = useCallback(
+    (signal) => previewAffidavit(JSON.parse(content), { onProgress: setProgress, signal }),
+    [content],
+  );
+  const { value: unsigned, error, retry } = useLoadedOnline(make);
   // Both hold the PDF itself, so that a preview that replaces it has to be shown and confirmed anew.
   const [shown, setShown] = useState(null);
   const [confirming, setConfirming] = useState(null);

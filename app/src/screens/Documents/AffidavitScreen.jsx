@@ -1,17 +1,12 @@
 import { useJob } from '#/hooks/jobs/useJobs.js';
-import { useSession } from '#/hooks/session/useSession.js';
 import { AffidavitPreview } from './AffidavitPreview';
 import { AffidavitSigned } from './AffidavitSigned';
 import { AffidavitForm } from './details/AffidavitForm';
-import { SigningObstacle, useSigningObstacle } from './SigningObstacle';
-import { useAffidavitProgress } from './useAffidavit.js';
+import { SigningGate } from './SigningGate';
+import { useAffidavitSteps } from './useAffidavit.js';
 
 function Affidavit(props) {
-  const { user } = useSession();
-  const { answers, filed, editing, openForm, saveForm, closeForm } = useAffidavitProgress(
-    props.job,
-    user,
-  );
+  const { answers, filed, editing, openForm, saveForm, closeForm } = useAffidavitSteps(props.job);
 
   if (editing) {
     return <AffidavitForm {...props} answers={answers} onSubmit={saveForm} onCancel={closeForm} />;
@@ -22,7 +17,9 @@ function Affidavit(props) {
 
 export function AffidavitScreen({ navigation, route }) {
   const job = useJob(route.params.jobId);
-  const obstacle = useSigningObstacle(job);
-  if (obstacle) return <SigningObstacle obstacle={obstacle} navigation={navigation} />;
-  return <Affidavit job={job} navigation={navigation} />;
+  return (
+    <SigningGate job={job} navigation={navigation}>
+      <Affidavit job={job} navigation={navigation} />
+    </SigningGate>
+  );
 }

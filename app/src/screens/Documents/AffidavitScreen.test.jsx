@@ -250,3 +250,14 @@ test('a job that is reassigned during the preview is said to be no longer the si
   await sign();
   await screen.findByText('It was removed, or is no longer yours.');
 });
+
+test('a correction is listed above its original, whose time it shares', async () => {
+  const withdrawal = { at: new Date().toISOString(), byName: 'Sam Rivera', reason: 'Corrected' };
+  const { attemptedAt } = servingAttempt();
+  const original = recorded(attemptOf({ attemptedAt, withdrawal, notes: 'The original' }));
+  const correction = recorded(servingAttempt({ corrects: original.id, notes: 'The correction' }));
+  await openServedJob({ attempts: [correction, original] });
+  const [first, second] = await screen.findAllByText(/^The (original|correction)$/);
+  expect(first).toHaveTextContent('The correction');
+  expect(second).toHaveTextContent('The original');
+});

@@ -1,29 +1,20 @@
 import { Canvas, PaintStyle, Path, Skia, StrokeCap, StrokeJoin } from '@shopify/react-native-skia';
-import { memo } from 'react';
 import { layout } from '#/styles/layout.js';
 import { fitToImage, SIGNATURE_IMAGE, svgPathOf } from '#domain/signature/strokes.js';
 
 const INK = '#000000';
 
-const Stroke = memo(function Stroke({ points }) {
-  return (
-    <Path
-      path={svgPathOf(points)}
-      color={INK}
-      style="stroke"
-      strokeWidth={2.5}
-      strokeCap="round"
-      strokeJoin="round"
-    />
-  );
-});
-
 export function InkCanvas({ strokes }) {
   return (
     <Canvas style={layout.fill}>
-      {strokes.map((points, index) => (
-        <Stroke key={index} points={points} />
-      ))}
+      <Path
+        path={strokes.map(svgPathOf).join('') || 'M0 0'}
+        color={INK}
+        style="stroke"
+        strokeWidth={2.5}
+        strokeCap="round"
+        strokeJoin="round"
+      />
     </Canvas>
   );
 }

@@ -1,6 +1,4 @@
-import { useCallback, useEffect, useState } from 'react';
-import { previewAffidavit } from '#/actions/affidavits.js';
-import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
+import { useEffect, useState } from 'react';
 import { useToday } from '#/hooks/common/useToday.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { setEdits, startOver, useAffidavitInProgress } from '#/store/affidavitsInProgress.js';
@@ -11,7 +9,8 @@ import { affidavitFacts } from '#domain/affidavit/facts.js';
  * A job's affidavit: its `answers`, the form that edits them, and `filed` once the backend has it.
  * If the reply to signing was lost, a sync shows that it was filed, and it may be `editedSince`.
  */
-export function useAffidavitProgress(job, user) {
+export function useAffidavitSteps(job) {
+  const { user } = useSession();
   const { edits, sent, filedId } = useAffidavitInProgress(job.id);
   const attachmentId = filedId ?? job.attachments.find(({ id }) => id in sent)?.id;
   const editedSince = JSON.stringify(sent[attachmentId]) !== JSON.stringify(edits);
@@ -35,23 +34,6 @@ export function useAffidavitProgress(job, user) {
 export function useAffidavitFacts(job, answers) {
   const { user, company } = useSession();
   return affidavitFacts({ job, user, company, answers, day: useToday() });
-}
-
-/**
- * The `unsigned` PDF of these facts, once it is made; new `content` makes a new one. While its
- * photos arrive, `progress` is `{ position, total }`.
- */
-export function useUnsignedAffidavit(jobId, facts) {
-  const { signatureId } = useSession().user;
-  // Compared as text, so that a sync that changes nothing on the paper keeps the PDF.
-  const content = JSON.stringify({ jobId, signatureId, facts });
-  const [progress, setProgress] = useState(null);
-  const make = useCallback(
-    (signal) => previewAffidavit(JSON.parse(content), { onProgress: setProgress, signal }),
-    [content],
-  );
-  const { value: unsigned, error, retry } = useLoadedOnline(make);
-  return { content, unsigned, progress, error, retry };
 }
 
 /** On leaving the screen, starts the job's next affidavit. Edits that were never filed stay. */

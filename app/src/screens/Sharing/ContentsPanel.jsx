@@ -2,6 +2,7 @@ import { ChoiceRow } from '#/components/molecules/ChoiceRow';
 import { Panel } from '#/components/molecules/Panel';
 import { dotted, formatAttemptStamp } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
+import { ticked } from '#/hooks/common/formFields.js';
 import { signedAffidavits } from '#domain/affidavit/signed.js';
 import { SUMMARY_FACTS } from '#domain/sharing/shares.js';
 import { toggled } from '#domain/toggled.js';
@@ -20,52 +21,41 @@ const summaryDetail = () =>
     facts: SUMMARY_FACTS.map((name) => t(`shareSummary.${name}`).toLowerCase()).join(', '),
   });
 
-function AffidavitChoice({ job, affidavit, checked, onPress }) {
+function AffidavitChoice({ job, affidavit, form }) {
   const { name, facts, warning } = describeSigning(job, affidavit);
+  const tick = ticked(form, 'attachmentIds', affidavit.id);
+  const barred = Boolean(warning) && !tick.checked;
   return (
-    <ChoiceRow
-      label={name}
-      detail={dotted([...facts, warning])}
-      disabled={Boolean(warning) && !checked}
-      checked={checked}
-      onPress={onPress}
-    />
+    <ChoiceRow label={name} detail={dotted([...facts, warning])} disabled={barred} {...tick} />
   );
 }
 
 /** What can be shared. Something that was withdrawn after it was ticked stays, to be unticked. */
-export function ContentsPanel({ job, form: { values, setValues } }) {
-  const { includeSummary, attachmentIds, attemptIds, includePhotos } = values;
+export function ContentsPanel({ job, form }) {
+  const { includeSummary, attemptIds, includePhotos } = form.values;
   const attempts = job.attempts.filter(
     ({ id, withdrawal }) => !withdrawal || attemptIds.includes(id),
   );
-  const set = (changes) => setValues({ ...values, ...changes });
+  const affidavits = signedAffidavits(job).reverse();
 
   function toggleAttempt(id) {
-    const ticked = toggled(attemptIds, id);
-    set({ attemptIds: ticked, includePhotos: includePhotos && ticked.length > 0 });
+    const ids = toggled(attemptIds, id);
+    const withPhotos = includePhotos && ids.length > 0;
+    form.setValues({ ...form.values, attemptIds: ids, includePhotos: withPhotos });
   }
 
   return (
     <Panel title={t('share.include')} icon="checkbox-multiple-marked-outline">
-      {signedAffidavits(job)
-        .reverse()
-        .map((affidavit) => (
-          <AffidavitChoice
-            key={affidavit.id}
-            job={job}
-            affidavit={affidavit}
-            checked={attachmentIds.includes(affidavit.id)}
-            onPress={() => set({ attachmentIds: toggled(attachmentIds, affidavit.id) })}
-          />
-        ))}
+      {affidavits.map((affidavit) => (
+        <AffidavitChoice key={affidavit.id} job={job} affidavit={affidavit} form={form} />
+      ))}
       <ChoiceRow
         label={t('share.summary')}
         detail={summaryDetail()}
         checked={includeSummary}
-        onPress={() => set({ includeSummary: !includeSummary })}
+        onPress={() => form.setFieldValue('includeSummary', !includeSummary)}
       />
-      {[...attempts].reverse().map((attempt) => (
+      {attempts.reverse().map((attempt) => (
         <ChoiceRow
           key={attempt.id}
           label={t('share.attempt', { outcome: t(`outcome.${attempt.outcome}`) })}
@@ -81,7 +71,7 @@ export function ContentsPanel({ job, form: { values, setValues } }) {
           detail={t('share.photosDetail')}
           disabled={attemptIds.length === 0}
           checked={includePhotos}
-          onPress={() => set({ includePhotos: !includePhotos })}
+          onPress={() => form.setFieldValue('includePhotos', !includePhotos)}
         />
       )}
     </Panel>

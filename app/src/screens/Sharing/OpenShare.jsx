@@ -1,11 +1,9 @@
-import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { copyLink } from '#/actions/copyLink.js';
 import { resendShare, withdrawShare } from '#/actions/sharing.js';
 import { syncNow } from '#/actions/sync.js';
-import { Button } from '#/components/atoms/Button';
 import { Text } from '#/components/atoms/Text';
-import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { ConfirmButton } from '#/components/molecules/ConfirmButton';
 import { CopyableLink } from '#/components/molecules/CopyableLink';
 import { DeliveryRow } from '#/components/molecules/DeliveryRow';
 import { Notice } from '#/components/molecules/Notice';
@@ -22,32 +20,27 @@ import { localDay } from '#domain/dates.js';
 export function OpenShare({ share }) {
   useDeliveryWatch(share.deliveries, syncNow);
   const withId = useRetryId();
-  const actions = {
-    resend: useAction((recipients) =>
-      withId(recipients, (id) => resendShare(share, { id, recipients })),
-    ),
-    withdraw: useAction(() => withdrawShare(share)),
-  };
-  const [asking, setAsking] = useState(null);
-  const failed = share.deliveries.filter(({ status }) => status === 'failed');
-  const onlyFailed = asking === 'resend' && failed.length > 0 && !share.paused;
-  const recipients = (onlyFailed ? failed : share.deliveries).map(({ email }) => email);
-  const error = actions.withdraw.error ?? actions.resend.error;
-  const dismiss = () => setAsking(null);
-  const confirm = () => {
-    dismiss();
-    actions[asking].run(recipients);
-  };
-  const button = (name, props) => (
-    <Button
-      mode="outlined"
-      label={t(`share.${name}.action`)}
-      busy={actions[name].busy}
-      onPress={() => setAsking(name)}
-      style={styles.button}
-      {...props}
-    />
+  const resend = useAction((recipients) =>
+    withId(recipients, (id) => resendShare(share, { id, recipients })),
   );
+  const withdraw = useAction(() => withdrawShare(share));
+  const error = withdraw.error ?? resend.error;
+  const failed = share.deliveries.filter(({ status }) => status === 'failed' && !share.paused);
+  const button = (name, action, deliveries) => {
+    const emails = deliveries.map(({ email }) => email);
+    const words = t(`share.${name}`, { returnObjects: true, emails: emails.join(', ') });
+    return (
+      <ConfirmButton
+        mode="outlined"
+        label={words.action}
+        dialog={words}
+        danger={action === withdraw}
+        busy={action.busy}
+        onConfirm={() => action.run(emails)}
+        style={styles.button}
+      />
+    );
+  };
 
   return (
     <>
@@ -61,28 +54,13 @@ export function OpenShare({ share }) {
       {share.deliveries.map(({ email, status }) => (
         <DeliveryRow key={email} email={email} status={status} />
       ))}
-      {failed.length > 0 && !share.paused && <Notice tone="warning" text={t('share.mailFailed')} />}
+      {failed.length > 0 && <Notice tone="warning" text={t('share.mailFailed')} />}
       {!share.paused && <CopyableLink url={share.url} onCopy={() => copyLink(share.url)} />}
       {error && <Notice tone="error" text={describeError(error)} />}
       <View style={[layout.wrap, styles.buttons]}>
-        {button('resend')}
-        {button('withdraw', { danger: true })}
+        {button('resend', resend, failed.length > 0 ? failed : share.deliveries)}
+        {button('withdraw', withdraw, share.deliveries)}
       </View>
-      {asking && (
-        <ConfirmDialog
-          title={t(`share.${asking}.question`)}
-          message={t(`share.${asking}.message`, { emails: recipients.join(', ') })}
-          onDismiss={dismiss}
-          actions={[
-            {
-              label: t(`share.${asking}.confirm`),
-              danger: asking === 'withdraw',
-              onPress: confirm,
-            },
-            { label: t('action.cancel'), onPress: dismiss },
-          ]}
-        />
-      )}
     </>
   );
 }

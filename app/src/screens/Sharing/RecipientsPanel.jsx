@@ -8,13 +8,13 @@ import { ChoiceRow } from '#/components/molecules/ChoiceRow';
 import { Panel } from '#/components/molecules/Panel';
 import { t } from '#/core/i18n.js';
 import { space } from '#/core/theme.js';
+import { ticked } from '#/hooks/common/formFields.js';
 import { useLoadedOnline } from '#/hooks/common/useLoadedOnline.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useStaff } from '#/hooks/session/useStaff.js';
 import { layout } from '#/styles/layout.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
 import { recipientSchema } from '#domain/schemas/share.js';
-import { toggled } from '#domain/toggled.js';
 
 /** Who can be ticked, as `{ id, people: [{ name, email }] }` groups. Nobody is listed twice. */
 function useShareRecipients(job, chosen) {
@@ -38,7 +38,8 @@ function useShareRecipients(job, chosen) {
 
 const SHOWN_AT_FIRST = 4;
 
-function RecipientGroup({ title, people, chosen, onToggle }) {
+function RecipientGroup({ title, people, form }) {
+  const chosen = form.values.recipients;
   const [expanded, setExpanded] = useState(false);
   const shown = people.filter(
     ({ email }, index) => expanded || index < SHOWN_AT_FIRST || chosen.includes(email),
@@ -53,8 +54,7 @@ function RecipientGroup({ title, people, chosen, onToggle }) {
           key={email}
           label={name || email}
           detail={name && email}
-          checked={chosen.includes(email)}
-          onPress={() => onToggle(email)}
+          {...ticked(form, 'recipients', email)}
         />
       ))}
       {shown.length < people.length && (
@@ -83,13 +83,7 @@ export function RecipientsPanel({ job, form }) {
   return (
     <Panel title={t('share.recipients')} icon="account-multiple">
       {groups.map(({ id, people }) => (
-        <RecipientGroup
-          key={id}
-          title={t(`share.group.${id}`)}
-          people={people}
-          chosen={recipients}
-          onToggle={(email) => form.setFieldValue('recipients', toggled(recipients, email))}
-        />
+        <RecipientGroup key={id} title={t(`share.group.${id}`)} people={people} form={form} />
       ))}
       <View style={styles.typing}>
         <TextField

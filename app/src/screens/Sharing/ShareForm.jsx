@@ -2,6 +2,7 @@ import { useFormik } from 'formik';
 import { DiscardDialog } from '#/components/molecules/DiscardDialog';
 import { describeError } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
+import { firstError } from '#/hooks/common/formFields.js';
 import { useLeaveGuard } from '#/hooks/common/useLeaveGuard.js';
 import { mailableContacts } from '#domain/notices/recipients.js';
 import { shareFormSchema } from '#domain/schemas/share.js';
@@ -39,8 +40,7 @@ export function ShareForm({ job, attachmentId, send, doubt, ...toolbar }) {
 
   const unanswered =
     doubt && send.error && t('share.unanswered', { reason: describeError(send.error) });
-  // The form can be longer than the screen, so the first error also shows in the banner.
-  const [fault] = form.submitCount > 0 ? Object.values(form.errors) : [];
+  const fault = firstError(form);
   return (
     <ActionScreen
       {...toolbar}

@@ -12,27 +12,19 @@ export function LocationPanel({ attempt }) {
     within: formatBothUnits(VERIFIED_WITHIN_M),
     accuracy: formatBothUnits(VERIFIED_ACCURACY_M),
   };
+  const measure = (key, meters) => t(`attempt.${key}`, { distance: formatBothUnits(meters) });
+  const facts = {
+    coordinates: describeCoordinates(deviceLat, deviceLng) ?? t('attempt.notRecorded'),
+    accuracy: accuracyM > 0 && measure('within', accuracyM),
+    distance: distanceM !== null && measure('fromAddress', distanceM),
+    reason: unverifiedReason && t(`attempt.why.${unverifiedReason}`, rule),
+  };
   return (
     <Panel title={t('attempt.location')} icon="map-marker">
       <Fact label={t('record.address')} value={fullAddress(address)} />
-      <Fact
-        label={t('attempt.coordinates')}
-        value={describeCoordinates(deviceLat, deviceLng) ?? t('attempt.notRecorded')}
-      />
-      <Fact
-        label={t('attempt.accuracy')}
-        value={accuracyM > 0 && t('attempt.within', { distance: formatBothUnits(accuracyM) })}
-      />
-      <Fact
-        label={t('attempt.distance')}
-        value={
-          distanceM !== null && t('attempt.fromAddress', { distance: formatBothUnits(distanceM) })
-        }
-      />
-      <Fact
-        label={t('attempt.reason')}
-        value={unverifiedReason && t(`attempt.why.${unverifiedReason}`, rule)}
-      />
+      {Object.entries(facts).map(([name, value]) => (
+        <Fact key={name} label={t(`attempt.${name}`)} value={value} />
+      ))}
     </Panel>
   );
 }

@@ -34,6 +34,7 @@ function NotesEditor({ attempt, onDone }) {
   const guard = useLeaveGuard(form.dirty);
   const [canceling, setCanceling] = useState(false);
   const cancel = () => (form.dirty ? setCanceling(true) : onDone());
+  const cancelGuard = { asking: true, stay: () => setCanceling(false), leave: onDone };
 
   return (
     <>
@@ -50,10 +51,7 @@ function NotesEditor({ attempt, onDone }) {
         <Button mode="text" label={t('action.cancel')} onPress={cancel} />
         <Button label={t('attempt.saveNotes')} busy={form.isSubmitting} onPress={form.submitForm} />
       </View>
-      <DiscardDialog guard={guard} />
-      <DiscardDialog
-        guard={{ asking: canceling, stay: () => setCanceling(false), leave: onDone }}
-      />
+      <DiscardDialog guard={canceling ? cancelGuard : guard} />
     </>
   );
 }

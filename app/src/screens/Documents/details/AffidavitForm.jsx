@@ -11,6 +11,7 @@ import { Screen } from '#/components/molecules/Screen';
 import { SelectField } from '#/components/molecules/SelectField';
 import { SwitchRow } from '#/components/molecules/SwitchRow';
 import { t } from '#/core/i18n.js';
+import { bound, firstError } from '#/hooks/common/formFields.js';
 import { useToday } from '#/hooks/common/useToday.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { JOB_FACTS } from '#domain/affidavit/facts.js';
@@ -26,19 +27,14 @@ function AdditionsPanel({ form }) {
   const { mailed, mailedOn } = form.values;
   return (
     <Panel title={t('affidavit.form.additions')} icon="email-outline">
-      <SwitchRow
-        label={t('affidavit.form.mailed')}
-        value={mailed}
-        onChange={(value) => form.setFieldValue('mailed', value)}
-      />
+      <SwitchRow label={t('affidavit.form.mailed')} {...bound(form, 'mailed')} />
       {mailed && (
         <>
           <DateField
             label={t('affidavit.fact.mailedOn')}
             placeholder={t('affidavit.form.chooseDate')}
-            value={mailedOn}
             error={(mailedOn || form.submitCount > 0) && form.errors.mailedOn}
-            onChange={(day) => form.setFieldValue('mailedOn', day)}
+            {...bound(form, 'mailedOn')}
           />
           <AnswerField form={form} name="mailedTo" multiline numberOfLines={2} />
         </>
@@ -53,26 +49,6 @@ const lawOptions = () => [
   ...Object.entries(STATES).map(([value, label]) => ({ value, label })),
 ];
 
-function DeclarationPanel({ form, onEditSigner }) {
-  return (
-    <Panel title={t('affidavit.form.declaration')} icon="draw">
-      <SelectField
-        label={t('affidavit.fact.law')}
-        placeholder={t('affidavit.form.chooseLaw')}
-        value={form.values.law}
-        options={lawOptions()}
-        onChange={(law) => form.setFieldValue('law', law)}
-      />
-      <SwitchRow
-        label={t('affidavit.form.notary')}
-        value={form.values.notary}
-        onChange={(value) => form.setFieldValue('notary', value)}
-      />
-      <Button mode="outlined" label={t('affidavit.signer.edit')} onPress={onEditSigner} />
-    </Panel>
-  );
-}
-
 /** Asks for what the record lacks. Going back is Cancel, and returns to the preview. */
 export function AffidavitForm({ job, answers, navigation, onSubmit, onCancel }) {
   const { user } = useSession();
@@ -85,9 +61,9 @@ export function AffidavitForm({ job, answers, navigation, onSubmit, onCancel }) 
   const [asking, setAsking] = useState(false);
   const cancel = () => (form.dirty ? setAsking(true) : onCancel());
   usePreventRemove(true, cancel);
+  const editSigner = () => navigation.navigate('SignerDetails');
 
-  // The first error also shows in the banner, since its field may be scrolled out of view.
-  const [fault] = form.submitCount > 0 ? Object.values(form.errors) : [];
+  const fault = firstError(form);
   return (
     <Screen
       title={t('affidavit.form.title')}
@@ -110,7 +86,16 @@ export function AffidavitForm({ job, answers, navigation, onSubmit, onCancel }) 
       </Panel>
       <AttemptChoices job={job} attempts={signableAttempts(job, user.id)} form={form} />
       <AdditionsPanel form={form} />
-      <DeclarationPanel form={form} onEditSigner={() => navigation.navigate('SignerDetails')} />
+      <Panel title={t('affidavit.form.declaration')} icon="draw">
+        <SelectField
+          label={t('affidavit.fact.law')}
+          placeholder={t('affidavit.form.chooseLaw')}
+          options={lawOptions()}
+          {...bound(form, 'law')}
+        />
+        <SwitchRow label={t('affidavit.form.notary')} {...bound(form, 'notary')} />
+        <Button mode="outlined" label={t('affidavit.signer.edit')} onPress={editSigner} />
+      </Panel>
       <DiscardDialog
         guard={{ asking, stay: () => setAsking(false), leave: onCancel }}
         question={t('affidavit.form.discard')}
