@@ -1,10 +1,9 @@
 import { affidavitKind, affidavitRefusal } from '#domain/affidavit/rules.js';
 import { Refusal } from '../common/refusal.js';
 import { t } from '../common/wording.js';
-import { once } from '../db/once.js';
 import { insertRows } from '../db/rows.js';
 import { showAttachments, requireAttachment } from '../files/attachments.js';
-import { changeJobs } from '../jobs/changes.js';
+import { changeOnce } from '../jobs/changes.js';
 import { readJobFor } from '../jobs/read.js';
 
 const refusal = (code) => new Refusal(409, code, t(`affidavitRefusal.${code}`));
@@ -28,22 +27,21 @@ async function checkAffidavit(change, user, job, signing) {
  */
 export function fileAffidavit(context, user, { jobVersion, ...signing }) {
   const { attemptIds, ...facts } = signing;
-  return changeJobs(context, user.companyId, (change) =>
-    once(change, { kind: 'affidavit', id: signing.id, user, content: signing }, async () => {
-      const job = await readJobFor(change, user, signing.jobId);
-      await checkAffidavit(change, user, job, { ...signing, jobVersion });
-      const row = {
-        ...facts,
-        kind: affidavitKind(job),
-        signerId: user.id,
-        signatureId: user.signatureId,
-        receivedAt: change.at,
-      };
-      const links = attemptIds.map((attemptId) => ({ affidavitId: row.id, attemptId }));
-      await insertRows(change.db, 'affidavits', [row]);
-      await insertRows(change.db, 'affidavitAttempts', links);
-      await showAttachments(change, row.jobId, [row.attachmentId]);
-      return { ...row, attemptIds };
-    }),
-  );
+  const request = { kind: 'affidavit', id: signing.id, user, content: signing };
+  return changeOnce(context, request, async (change) => {
+    const job = await readJobFor(change, user, signing.jobId);
+    await checkAffidavit(change, user, job, { ...signing, jobVersion });
+    const row = {
+      ...facts,
+      kind: affidavitKind(job),
+      signerId: user.id,
+      signatureId: user.signatureId,
+      receivedAt: change.at,
+    };
+    const links = attemptIds.map((attemptId) => ({ affidavitId: row.id, attemptId }));
+    await insertRows(change.db, 'affidavits', [row]);
+    await insertRows(change.db, 'affidavitAttempts', links);
+    await showAttachments(change, row.jobId, [row.attachmentId]);
+    return { ...row, attemptIds };
+  });
 }

@@ -5,10 +5,9 @@ import { SHARE_DAYS } from '#domain/schemas/share.js';
 import { shareState } from '#domain/sharing/shares.js';
 import { newToken } from '../accounts/sessions.js';
 import { invalid, notFound, Refusal } from '../common/refusal.js';
-import { once } from '../db/once.js';
 import { insertRows } from '../db/rows.js';
 import { requireJob } from '../jobs/access.js';
-import { changeJobs } from '../jobs/changes.js';
+import { changeJobs, changeOnce } from '../jobs/changes.js';
 import { endShares } from '../jobs/endShares.js';
 import { readJob, readJobFor } from '../jobs/read.js';
 import { readShares } from '../jobs/readShares.js';
@@ -72,28 +71,26 @@ async function addShare(change, user, wanted) {
 
 /** Stores what was ticked, and queues a mail of their own for each recipient, exactly once. */
 export const createShare = (context, user, content) =>
-  changeJobs(context, user.companyId, (change) =>
-    once(change, { kind: 'share', id: content.id, user, content }, () =>
-      addShare(change, user, content),
-    ),
+  changeOnce(context, { kind: 'share', id: content.id, user, content }, (change) =>
+    addShare(change, user, content),
   );
 
 /** Mails the link again to some of its recipients, once for each `id`. */
-export const resendShare = (context, user, shareId, { id, recipients }) =>
-  changeJobs(context, user.companyId, (change) =>
-    once(change, { kind: 'resend', id, user, content: [shareId, recipients] }, async () => {
-      const share = await readShare(change, user, shareId);
-      if (!['open', 'paused'].includes(shareState(share, change.now()))) {
-        throw new Refusal(409, 'share_ended', 'This link was withdrawn, or has expired.');
-      }
-      if (!recipients.every((email) => share.recipients.includes(email))) {
-        throw invalid({ recipients: 'Not a recipient of this share' });
-      }
-      const job = await readJob(change, share.jobId);
-      await mailShare(change, { user, job, share }, [...new Set(recipients)]);
-      return readShare(change, user, shareId);
-    }),
-  );
+export function resendShare(context, user, shareId, { id, recipients }) {
+  const request = { kind: 'resend', id, user, content: [shareId, recipients] };
+  return changeOnce(context, request, async (change) => {
+    const share = await readShare(change, user, shareId);
+    if (!['open', 'paused'].includes(shareState(share, change.now()))) {
+      throw new Refusal(409, 'share_ended', 'This link was withdrawn, or has expired.');
+    }
+    if (!recipients.every((email) => share.recipients.includes(email))) {
+      throw invalid({ recipients: 'Not a recipient of this share' });
+    }
+    const job = await readJob(change, share.jobId);
+    await mailShare(change, { user, job, share }, [...new Set(recipients)]);
+    return readShare(change, user, shareId);
+  });
+}
 
 export const withdrawShare = (context, user, id) =>
   changeJobs(context, user.companyId, async (change) => {
