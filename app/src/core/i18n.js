@@ -42,7 +42,8 @@ for (const part of [
 const fixedTexts = new Map();
 
 export function t(key, values) {
-  if (values || Array.isArray(key)) return i18n.t(key, values);
-  if (!fixedTexts.has(key)) fixedTexts.set(key, i18n.t(key));
-  return fixedTexts.get(key);
+  if (values) return i18n.t(key, values);
+  const name = String(key);
+  if (!fixedTexts.has(name)) fixedTexts.set(name, i18n.t(key));
+  return fixedTexts.get(name);
 }

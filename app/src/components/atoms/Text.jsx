@@ -3,11 +3,19 @@ import { colors, fonts } from '#/core/theme.js';
 
 /** `color` is a theme color's name or a color; `weight` is regular, medium or bold. */
 export function Text({ variant = 'body', weight, color = 'text', style, ...props }) {
-  const look = { color: colors[color] ?? color, ...(weight && { fontFamily: fonts[weight] }) };
-  return (
-    <NativeText maxFontSizeMultiplier={2} style={[variants[variant], look, style]} {...props} />
-  );
+  const looks = [variants[variant], weights[weight], inks[color] ?? { color }, style];
+  return <NativeText maxFontSizeMultiplier={2} style={looks} {...props} />;
 }
+
+// In a browser a style sheet becomes classes, where an inline style is compiled at every render.
+const sheetOf = (property, values) =>
+  StyleSheet.create(
+    Object.fromEntries(
+      Object.entries(values).map(([name, value]) => [name, { [property]: value }]),
+    ),
+  );
+const weights = sheetOf('fontFamily', fonts);
+const inks = sheetOf('color', colors);
 
 const variants = StyleSheet.create({
   headline: { fontFamily: fonts.bold, fontSize: 22, lineHeight: 28 },

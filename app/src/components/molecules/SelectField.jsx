@@ -2,8 +2,8 @@ import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { space } from '#/core/theme.js';
 import { FieldError } from '../atoms/FieldError';
-import { ChoiceRow } from './ChoiceRow';
 import { FieldButton } from './FieldButton';
+import { RadioList } from './RadioList';
 
 /** Opens its `options`, each `{ value, label, detail }`, in place: menus misbehave on phones. */
 export function SelectField({ label, value, options, placeholder, error, onChange }) {
@@ -24,18 +24,7 @@ export function SelectField({ label, value, options, placeholder, error, onChang
         onPress={() => setOpen(!open)}
       />
       {open && (
-        <View role="radiogroup" aria-label={label} style={styles.options}>
-          {options.map((option) => (
-            <ChoiceRow
-              key={String(option.value)}
-              role="radio"
-              label={option.label}
-              detail={option.detail}
-              checked={option.value === value}
-              onPress={() => choose(option)}
-            />
-          ))}
-        </View>
+        <RadioList {...{ label, options, value }} style={styles.options} onChoose={choose} />
       )}
       <FieldError error={error} />
     </View>

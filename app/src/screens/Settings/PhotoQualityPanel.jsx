@@ -1,7 +1,6 @@
-import { View } from 'react-native';
 import { Text } from '#/components/atoms/Text';
-import { ChoiceRow } from '#/components/molecules/ChoiceRow';
 import { Panel } from '#/components/molecules/Panel';
+import { RadioList } from '#/components/molecules/RadioList';
 import { t } from '#/core/i18n.js';
 import { usePhotoQuality } from './usePhotoQuality.js';
 
@@ -9,18 +8,12 @@ export function PhotoQualityPanel() {
   const { quality, choices, setQuality } = usePhotoQuality();
   return (
     <Panel title={t('settings.photoQuality')} icon="camera">
-      <View role="radiogroup" aria-label={t('settings.photoQuality')}>
-        {choices.map(({ value, label, detail }) => (
-          <ChoiceRow
-            key={value}
-            role="radio"
-            label={label}
-            detail={detail}
-            checked={value === quality}
-            onPress={() => setQuality(value)}
-          />
-        ))}
-      </View>
+      <RadioList
+        label={t('settings.photoQuality')}
+        options={choices}
+        value={quality}
+        onChoose={({ value }) => setQuality(value)}
+      />
       <Text variant="detail" color="secondary">
         {t('settings.photoHint')}
       </Text>

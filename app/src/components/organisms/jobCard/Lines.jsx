@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { t } from '#/core/i18n.js';
 import { Highlighted } from '../../atoms/Highlighted';
 import { IconLabel } from '../../atoms/IconLabel';
@@ -34,12 +35,14 @@ export const DontGo = ({ reason, text }) => (
   />
 );
 
-export const Instructions = ({ text }) => (
-  <IconLabel
-    icon="alert-circle-outline"
-    label={text}
-    variant="detail"
-    color="text"
-    numberOfLines={1}
-  />
-);
+export const Instructions = memo(function Instructions({ text }) {
+  return (
+    <IconLabel
+      icon="alert-circle-outline"
+      label={text}
+      variant="detail"
+      color="text"
+      numberOfLines={1}
+    />
+  );
+});

@@ -1,14 +1,14 @@
 import { memo } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
-import { ChoiceRow } from '#/components/molecules/ChoiceRow';
 import { Notice } from '#/components/molecules/Notice';
+import { RadioList } from '#/components/molecules/RadioList';
 import { t } from '#/core/i18n.js';
 import { colors, radius, shadows, space } from '#/core/theme.js';
 import { useHere } from '#/hooks/location/useHere.js';
 import { setSort, useJobSearch } from '../useJobSearch.js';
 import { CountLineLink } from './CountLine';
 
-const SORTS = ['due', 'nearest'];
+const SORTS = ['due', 'nearest'].map((value) => ({ value, label: t(`jobs.sort.${value}`) }));
 
 export const SortButton = memo(function SortButton({ sort, open, onToggle }) {
   // Tried today has an order of its own.
@@ -43,10 +43,10 @@ export function LocationNotice() {
 export function SortMenu({ sort, onClose }) {
   const { locate } = useHere();
 
-  function choose(option) {
+  function choose({ value }) {
     onClose();
-    setSort(option);
-    if (option === 'nearest') locate();
+    setSort(value);
+    if (value === 'nearest') locate();
   }
 
   return (
@@ -57,17 +57,13 @@ export function SortMenu({ sort, onClose }) {
         style={StyleSheet.absoluteFill}
         onPress={onClose}
       />
-      <View role="radiogroup" aria-label={t('jobs.sort.title')} style={styles.menu}>
-        {SORTS.map((option) => (
-          <ChoiceRow
-            key={option}
-            role="radio"
-            label={t(`jobs.sort.${option}`)}
-            checked={option === sort}
-            onPress={() => choose(option)}
-          />
-        ))}
-      </View>
+      <RadioList
+        label={t('jobs.sort.title')}
+        options={SORTS}
+        value={sort}
+        style={styles.menu}
+        onChoose={choose}
+      />
     </View>
   );
 }

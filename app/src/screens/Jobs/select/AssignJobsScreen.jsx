@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { assignPickedJobs } from '#/actions/manageJobs.js';
 import { Button } from '#/components/atoms/Button';
 import { ActionProblem } from '#/components/molecules/ActionProblem';
-import { ChoiceRow } from '#/components/molecules/ChoiceRow';
+import { RadioList } from '#/components/molecules/RadioList';
 import { Sheet } from '#/components/molecules/Sheet';
 import { formatCount } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
@@ -54,19 +54,13 @@ export function AssignJobsScreen({ navigation }) {
         </View>
       }
     >
-      <View role="radiogroup" aria-label={t('assign.label')}>
-        {options.map((option) => (
-          <ChoiceRow
-            key={String(option.value)}
-            role="radio"
-            label={option.label}
-            detail={option.detail}
-            checked={option.value === choice?.value}
-            disabled={assign.busy}
-            onPress={() => setChoice(option)}
-          />
-        ))}
-      </View>
+      <RadioList
+        label={t('assign.label')}
+        options={options}
+        value={choice?.value}
+        disabled={assign.busy}
+        onChoose={setChoice}
+      />
     </Sheet>
   );
 }
