@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { generateJobs } from '../server/demo/generateJobs.js';
 import { storeInventedJobs } from '../server/demo/storeInventedJobs.js';
 import { ADDRESS } from '../server/testing/backend.js';
+import { generateJobs } from '../server/testing/generateJobs.js';
 import { assertAccessible } from './testing/accessibility.js';
 import { setUpCompany } from './testing/fixtures.js';
 import { jobsScreen, settlesOn } from './testing/jobsScreen.js';

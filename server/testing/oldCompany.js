@@ -1,8 +1,8 @@
 import { addDays, localDay } from '#domain/dates.js';
-import { generateJobs } from '../demo/generateJobs.js';
 import { locatedAddress } from '../demo/inventAddress.js';
 import { storeInventedJobs } from '../demo/storeInventedJobs.js';
 import { CITIES } from '../demo/streets.js';
+import { generateJobs } from './generateJobs.js';
 
 const YEARS_OF_WORK = 3;
 const SERVERS = 8;

@@ -1,6 +1,6 @@
 import { createHash, randomUUID } from 'node:crypto';
 import { addDays, localDay } from '#domain/dates.js';
-import { generateJobs } from '../../../server/demo/generateJobs.js';
+import { generateJobs } from '../../../server/testing/generateJobs.js';
 
 export class Refusal extends Error {
   constructor(status, code, extra) {

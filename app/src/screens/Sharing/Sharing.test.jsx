@@ -1,7 +1,7 @@
 import { act, fireEvent, screen, userEvent } from '@testing-library/react-native';
 import { freshPhone, setOnline } from '#app/testing/fakePhone.js';
 import { openJob, press, renderApp } from '#app/testing/renderApp';
-import { generateJobs } from '../../../../server/demo/generateJobs.js';
+import { generateJobs } from '../../../../server/testing/generateJobs.js';
 
 const ADA = 'ada@okafor.example';
 const client = { id: 'client', name: 'Okafor Law', contacts: [{ name: 'Ada', email: ADA }] };

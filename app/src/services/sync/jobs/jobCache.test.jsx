@@ -1,7 +1,7 @@
 import { fakeAsyncStorage } from '@react-native-async-storage/async-storage';
 import appConfig from '#app/app.config.js';
 import { LIMITS } from '#domain/limits.js';
-import { generateJobs } from '../../../../../server/demo/generateJobs.js';
+import { generateJobs } from '../../../../../server/testing/generateJobs.js';
 import { newId } from '../../device/ids.js';
 import { openArea } from '../../storage/area.js';
 import { keyValue } from '../../storage/keyValue.js';
