@@ -9,8 +9,7 @@ import { t } from '#/core/i18n.js';
 import { useSession } from '#/hooks/session/useSession.js';
 import { useSyncStatus } from '#/hooks/session/useSyncStatus.js';
 import { SignOutDialog } from '../Auth/SignOutDialog';
-import { SavedSignature } from '../Documents/SavedSignature';
-import { SignerDetails } from '../Documents/SignerDetails';
+import { SignaturePanel } from '../Documents/SignaturePanel';
 import { BackupPanel } from './BackupPanel';
 import { PhotoQualityPanel } from './PhotoQualityPanel';
 import { SyncPanel } from './SyncPanel';
@@ -33,10 +32,7 @@ export function SettingsScreen({ navigation }) {
         <Fact label={t('settings.email')} value={user.email} />
         <Fact label={t('settings.company')} value={`${company.name} · ${t(`role.${user.role}`)}`} />
       </Panel>
-      <Panel title={t('settings.signature')} icon="draw">
-        <SavedSignature onRedraw={() => navigation.navigate('Signature')} />
-        <SignerDetails user={user} onEdit={() => navigation.navigate('SignerDetails')} />
-      </Panel>
+      <SignaturePanel user={user} navigation={navigation} />
       <PhotoQualityPanel />
       <SyncPanel status={syncStatus} onSeeUnsent={() => navigation.navigate('Unsent')} />
       {isAdmin && focused && <BackupPanel />}

@@ -1,9 +1,8 @@
-import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { removeAddress } from '#/actions/attempts.js';
 import { navigateTo } from '#/actions/navigateTo.js';
 import { Button } from '#/components/atoms/Button';
-import { ConfirmDialog } from '#/components/molecules/ConfirmDialog';
+import { ConfirmButton } from '#/components/molecules/ConfirmButton';
 import { Panel } from '#/components/molecules/Panel';
 import { describeError, formatDistance, joinFacts } from '#/core/format.js';
 import { t } from '#/core/i18n.js';
@@ -34,33 +33,21 @@ const addressLines = (address, here) => [
 ];
 
 function RemoveButton({ job, address }) {
-  const [asking, setAsking] = useState(false);
   const street = streetLine(address);
-  const close = () => setAsking(false);
-  function remove() {
-    close();
-    removeAddress(job, address).catch((error) => showErrorToast(describeError(error)));
-  }
+  const showFailure = (error) => showErrorToast(describeError(error));
   return (
-    <>
-      <Button
-        mode="text"
-        label={t('jobDetail.remove')}
-        aria-label={t('jobDetail.removeAddress', { street })}
-        onPress={() => setAsking(true)}
-      />
-      {asking && (
-        <ConfirmDialog
-          title={t('jobDetail.removeQuestion', { street })}
-          message={t('jobDetail.removeHint')}
-          actions={[
-            { label: t('jobDetail.remove'), danger: true, onPress: remove },
-            { label: t('jobDetail.keep'), onPress: close },
-          ]}
-          onDismiss={close}
-        />
-      )}
-    </>
+    <ConfirmButton
+      mode="text"
+      label={t('jobDetail.remove')}
+      aria-label={t('jobDetail.removeAddress', { street })}
+      dialog={{
+        question: t('jobDetail.removeQuestion', { street }),
+        message: t('jobDetail.removeHint'),
+        cancel: t('jobDetail.keep'),
+        danger: true,
+      }}
+      onConfirm={() => removeAddress(job, address).catch(showFailure)}
+    />
   );
 }
 
