@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { renewSyncEpoch } from '../server/jobs/changes.js';
+import { markRestored } from '../server/jobs/changes.js';
 import { addShare } from '../server/sharing/testing/shares.js';
 import { assertAccessible } from './testing/accessibility.js';
 import { setUpMailingCompany } from './testing/mail.js';
@@ -161,7 +161,7 @@ test('after a restore a link shows as paused, and Resend opens it', async (t) =>
   const { backend, phoneOf } = await setUpMailingCompany(t);
   const job = await backend.addJob();
   const share = await addShare(backend, job);
-  await renewSyncEpoch(backend.context);
+  await markRestored(backend.context);
   const phone = await phoneOnJob(phoneOf, backend.server, job);
   await phone.text(/^Paused/).waitFor();
   assert.equal(await phone.text('Anyone with the link').count(), 0);

@@ -1,5 +1,5 @@
 import { write } from '../db/transactions.js';
-import { renewSyncEpoch } from '../jobs/changes.js';
+import { markRestored } from '../jobs/changes.js';
 
 // A backup's companies have `copiedAt`, the time of their data. Serving it adds `restoredAt`.
 
@@ -16,5 +16,5 @@ export const markAsCopy = (copy, copiedAt) =>
 
 /** Serving a backup for the first time is what restores it. */
 export async function restoreIfCopy(context) {
-  if ((await readMarks(context.db)).some(isUnservedCopy)) await renewSyncEpoch(context);
+  if ((await readMarks(context.db)).some(isUnservedCopy)) await markRestored(context);
 }

@@ -37,7 +37,7 @@ export async function touchJobs(change, jobIds) {
 }
 
 /** Records that a backup is served from now on. A new epoch makes every phone pull everything. */
-export const renewSyncEpoch = (context) =>
+export const markRestored = (context) =>
   write(context, ({ db, at }) =>
     db.updateTable('companies').set({ syncEpoch: randomUUID(), restoredAt: at }).execute(),
   );

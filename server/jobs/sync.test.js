@@ -6,7 +6,7 @@ import { setRole } from '../accounts/users.js';
 import { jobFields, seedCompany } from '../testing/backend.js';
 import { backendFor } from '../testing/setUp.js';
 import { maySee } from './access.js';
-import { changeJobs, renewSyncEpoch } from './changes.js';
+import { changeJobs, markRestored } from './changes.js';
 import { createJobs } from './create.js';
 import { readJobs } from './read.js';
 import { removeUser } from './removeUser.js';
@@ -72,7 +72,7 @@ test('a new epoch, a new role, or a cursor that is not yours starts a full pull'
   assert.ok(await startsOver('2027-01-06T00:00:00Z'));
   assert.ok(await startsOver((await pull(backend, await backend.addUser())).cursor));
   for (const change of [
-    () => renewSyncEpoch(context),
+    () => markRestored(context),
     () => setRole(context, server, 'admin'),
     // The data folder was put back from a plain copy, which keeps its epoch.
     () => context.db.updateTable('companies').set({ syncSeq: 0 }).execute(),

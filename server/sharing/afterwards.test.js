@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 import { HOUR_MS } from '#domain/dates.js';
-import { renewSyncEpoch } from '../jobs/changes.js';
+import { markRestored } from '../jobs/changes.js';
 import { removeUser } from '../jobs/removeUser.js';
 import { startMailingBackend } from '../mail/testing/mailingBackend.js';
 import { addShare } from './testing/shares.js';
@@ -110,7 +110,7 @@ test('each restore pauses every link until it is sent again', async (t) => {
   const statuses = (suffix = '') =>
     Promise.all(shares.map(async ({ path }) => (await open(backend, path + suffix)).status));
 
-  await renewSyncEpoch(backend.context);
+  await markRestored(backend.context);
   const { body } = await open(backend, shares[0].path);
   assert.match(body, /This link is paused/);
   assert.doesNotMatch(body, /worked until|Núñez/);
@@ -125,6 +125,6 @@ test('each restore pauses every link until it is sent again', async (t) => {
   assert.deepEqual([resent.body.paused, await statuses()], [false, [200, 410, 200]]);
 
   time += HOUR_MS;
-  await renewSyncEpoch(backend.context);
+  await markRestored(backend.context);
   assert.deepEqual(await statuses(), [410, 410, 410]);
 });

@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 import { write } from '../../../server/db/transactions.js';
-import { renewSyncEpoch } from '../../../server/jobs/changes.js';
+import { markRestored } from '../../../server/jobs/changes.js';
 
 const CORRECTED = { line1: '815 Capp St', postalCode: '94110', lat: 37.7551, lng: -122.4174 };
 
@@ -23,7 +23,7 @@ export const restoreBackup = (context, backup) =>
       await tx.db.deleteFrom(table).execute();
       if (backup[table]?.length > 0) await tx.db.insertInto(table).values(backup[table]).execute();
     }
-    await renewSyncEpoch(tx);
+    await markRestored(tx);
   });
 
 /** A backend whose helpers know a job by its number, which a restore leaves as it was. */

@@ -8,7 +8,7 @@ import { isOpen } from '#domain/jobs/status.js';
 import { addJobs as addToRoute, EMPTY_ROUTE } from '#domain/route/changeRoute.js';
 import { jobIdsLeft, stopsOf } from '#domain/route/stops.js';
 import { write } from '../../../../../server/db/transactions.js';
-import { changeJobs, renewSyncEpoch } from '../../../../../server/jobs/changes.js';
+import { changeJobs, markRestored } from '../../../../../server/jobs/changes.js';
 import { updateJobs } from '../../../../../server/jobs/update.js';
 import { addJobs } from './testing/office.js';
 
@@ -76,7 +76,7 @@ async function play(role, schedule) {
     },
     sync,
     restart,
-    fullPull: () => write(backend.context, renewSyncEpoch).then(sync),
+    fullPull: () => write(backend.context, markRestored).then(sync),
   };
 
   for (const { what, which } of schedule) {

@@ -5,7 +5,7 @@ import { createPhone } from '#app/testing/nodePhone/phone.js';
 import { createScheduler } from '#app/testing/nodePhone/scheduler.js';
 import { closedRank } from '#domain/jobs/closedRank.js';
 import { LIMITS } from '#domain/limits.js';
-import { renewSyncEpoch } from '../../../../../server/jobs/changes.js';
+import { markRestored } from '../../../../../server/jobs/changes.js';
 import { seedOldCompany } from '../../../../../server/testing/oldCompany.js';
 import { encode } from '../../storage/format.js';
 import {
@@ -183,7 +183,7 @@ test('after a restore, an attempt on a job that the phone shed is not stored twi
   await finish(phone.state.account.fetchJob(old.id));
   const saved = await finish(phone.record(phone.job(old)));
   const uploads = phone.link.count('/attachments');
-  await renewSyncEpoch(backend.context);
+  await markRestored(backend.context);
   await sync();
 
   assert.deepEqual([phone.job(old), phone.state.unsent], [undefined, []]);
