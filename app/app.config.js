@@ -14,7 +14,7 @@ if (process.env.NODE_ENV === 'production' && backendUrl && !/^https:\/\//i.test(
 export default {
   name: 'Process Service Job',
   slug: 'process-service-job',
-  version: '0.2.0',
+  version: '0.3.0',
   scheme: 'psj',
   orientation: 'portrait',
   userInterfaceStyle: 'light',
