@@ -1,3 +1,4 @@
+import memoizeOne from 'memoize-one';
 import { MINUTE_MS } from '../dates.js';
 import { doorKey } from '../geo/door.js';
 import { isBadAddress } from '../jobs/addresses.js';
@@ -21,13 +22,18 @@ export const hasAttemptFrom = (job, photos) =>
 
 const byNumber = (a, b) => (a.job.number < b.job.number ? -1 : 1);
 
+// Memoized, since the form asks at every render.
+const openAtDoor = memoizeOne((jobs, key) => {
+  const isThere = (address) => doorKey(address) === key;
+  return jobs
+    .filter((job) => isOpen(job.status) && job.addresses.some(isThere))
+    .map((job) => ({ job, addressId: job.addresses.find(isThere).id }))
+    .sort(byNumber);
+});
+
 /** The other open jobs at an address, each as `{ job, addressId }`, by number. */
 export const othersAtDoor = (jobs, jobId, address) =>
-  jobs
-    .filter(({ id, status }) => isOpen(status) && id !== jobId)
-    .map((job) => ({ job, addressId: findDoor(job.addresses, address)?.id }))
-    .filter(({ addressId }) => addressId)
-    .sort(byNumber);
+  openAtDoor(jobs, doorKey(address)).filter(({ job }) => job.id !== jobId);
 
 /**
  * The jobs that a draft at `address` can also be for: those of `othersAtDoor`, and every job

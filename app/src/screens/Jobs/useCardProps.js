@@ -4,9 +4,9 @@ import { useMemo } from 'react';
 import { Keyboard } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { useHeld } from '#/hooks/common/useHeld.js';
+import { useAllJobs } from '#/hooks/jobs/useJobs.js';
 import { useRoutedIds } from '#/hooks/route/useRouteStops.js';
 import { useSession } from '#/hooks/session/useSession.js';
-import { useJobsStore } from '#/store/jobs.js';
 import { countAtSharedDoors } from '#domain/jobs/addresses.js';
 
 const doorCountsOf = memoizeOne(countAtSharedDoors);
@@ -17,7 +17,7 @@ export function useCardProps(navigation, today) {
   const userId = user?.id;
   // A new Map or Set renders every card, so each changes only with its contents, and only in view.
   const focused = useIsFocused();
-  const doorCounts = useHeld(useJobsStore(useShallow(({ jobs }) => doorCountsOf(jobs))), focused);
+  const doorCounts = useShallow(doorCountsOf)(useHeld(useAllJobs(), focused));
   const routedIds = useHeld(useRoutedIds(), focused);
   return useMemo(() => {
     const open = (screen) => (jobId, params) => {
