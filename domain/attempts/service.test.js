@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import i18next from 'i18next';
-import en from '../locales/en.form.json' with { type: 'json' };
+import en from '../locales/en.json' with { type: 'json' };
 import { describeService, isSpelledAlike } from './service.js';
 
 const t = await i18next.createInstance().init({
