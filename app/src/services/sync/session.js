@@ -19,6 +19,7 @@ export function createSession(platform, report) {
   let stopped = false;
   let stopWatching;
   let revoker;
+  let restoring = null;
   let backgroundRun = null;
 
   async function fetchProfile(token) {
@@ -89,14 +90,17 @@ export function createSession(platform, report) {
     }
   }
 
+  async function restore() {
+    const session = await saved.read().catch(ignoreFailure);
+    if (current || stopped) return;
+    if (session) enter(session);
+    else report.session(SIGNED_OUT);
+  }
+
   // Works offline. If storage can't be read, the next return to the foreground retries.
   async function resume() {
-    if (!current) {
-      const session = await saved.read().catch(ignoreFailure);
-      if (current || stopped) return;
-      if (session) enter(session);
-      else report.session(SIGNED_OUT);
-    }
+    // Callers share one read: a second could bring back a session that had ended meanwhile.
+    if (!current) await (restoring ??= restore().finally(() => (restoring = null)));
     refreshUser().catch(ignoreFailure);
   }
 

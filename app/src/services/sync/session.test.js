@@ -24,6 +24,14 @@ test('with no network the app opens signed in, before it reads the jobs', async 
   assert.ok(phone.state.lastSyncAt);
 });
 
+test('a background run at the start does not bring back a session that has just ended', async () => {
+  const { phone, finish } = await setUp();
+  phone.link.fail('401');
+  phone.restart();
+  await finish(phone.session.sendInBackground());
+  assert.deepEqual([phone.state.phase, phone.state.expired], ['signedOut', true]);
+});
+
 test('a 401 in the middle of the queue loses nothing', async () => {
   const { backend, phone, record, setOnline, signIn, steps, settle } = await setUp();
   await setOnline(false);
