@@ -7,7 +7,7 @@ const METERS_PER_FOOT = 0.3048;
 const roundFeet = (feet) => (feet < 100 ? Math.round(feet) : 10 * Math.round(feet / 10));
 
 /** Rounded up, so that 150.4 m never reads as the 150 m that would verify. */
-const wholeMeters = (meters) => Math.ceil(meters - 0.005) || 0;
+export const wholeMeters = (meters) => Math.ceil(meters - 0.005) || 0;
 
 /** Distances as the app and the backend print them, through the translator `t` of either. */
 export function distanceWording(t) {

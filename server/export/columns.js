@@ -1,5 +1,6 @@
 import { formatOffset, formatStamp } from '#domain/dates.js';
 import { fullAddress } from '#domain/geo/address.js';
+import { wholeMeters } from '#domain/geo/distanceWording.js';
 import { t } from '../common/wording.js';
 
 const worded = (kind, value) => value && t(`${kind}.${value}`);
@@ -30,7 +31,7 @@ const ATTEMPT_COLUMNS = {
   notes: ({ notes }) => notes,
   lat: ({ deviceLat }) => deviceLat,
   lng: ({ deviceLng }) => deviceLng,
-  distance_m: ({ distanceM }) => distanceM && Math.round(distanceM),
+  distance_m: ({ distanceM }) => distanceM && wholeMeters(distanceM),
   verdict: ({ gpsVerified }) => (gpsVerified ? 'Verified' : 'Unverified'),
   flags: ({ flags }) => flags.join(' '),
   withdrawn_at: ({ withdrawal }) => withdrawal?.at,

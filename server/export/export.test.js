@@ -95,3 +95,12 @@ test('a bad day or a file that exists is refused, and nothing is written', async
   assert.deepEqual(await fs.readdir(folder), ['jobs.csv']);
   assert.equal(await fs.readFile(path.join(folder, 'jobs.csv'), 'utf8'), 'mine');
 });
+
+test('a distance just too far to verify does not read as the limit', async (t) => {
+  const { addJob, visit, exported } = await company(t);
+  const job = await addJob();
+  const deviceLat = job.addresses[0].lat + 150.4 / 111_195;
+  await visit(job, '2027-01-05T09:00:00-08:00', { deviceLat });
+  const [row] = (await exported()).rows;
+  assert.deepEqual([row.distance_m, row.verdict], ['151', 'Unverified']);
+});
